@@ -1,13 +1,16 @@
 import { availableParallelism } from "node:os";
 import "./scripts/testEnvironment.cjs";
 
+// The app's engines are plain ES modules without React or native code, so they are tested in Node.
+const APP_ENGINES = ["mobile/services", "mobile/storage", "mobile/utils"];
+
 const nodeProject = { testEnvironment: "node", transform: {}, modulePathIgnorePatterns: ["<rootDir>/bench/peers"] };
 
 export default {
   testTimeout: 120_000,
   maxWorkers: Math.min(4, availableParallelism()),
   projects: [
-    { ...nodeProject, displayName: "server", roots: ["core", "backend"], testMatch: ["**/*.test.js"] },
+    { ...nodeProject, displayName: "server", roots: ["core", "backend", ...APP_ENGINES], testMatch: ["**/*.test.js"] },
     { ...nodeProject, displayName: "browser", roots: ["e2e"], testMatch: ["**/*.test.js"] },
   ],
 };

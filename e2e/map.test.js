@@ -1,5 +1,5 @@
 import { SAMPLE_SPOTS } from "../backend/sample/extent.js";
-import { metresPerPoint } from "../core/map-view/camera.js";
+import { metresPerPoint } from "../mobile/utils/map-view/camera.js";
 import { accessibilityFindings, DESKTOP, PHONE, screenshot } from "./support/browser.js";
 import { describeInBrowser } from "./support/suite.js";
 

@@ -1,4 +1,4 @@
-import { courseOf, stretchOf } from "../core/navigate/course.js";
+import { courseOf, stretchOf } from "../mobile/services/navigate/engine/course.js";
 import { accessibilityFindings, screenshot } from "./support/browser.js";
 import { describeInBrowser } from "./support/suite.js";
 

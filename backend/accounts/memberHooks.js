@@ -1,4 +1,4 @@
-import { ApiError } from "../http/apiError.js";
+import { ApiError } from "../apiError.js";
 import { createSessions } from "./sessions.js";
 import { loadSigningSecret } from "./signingSecret.js";
 

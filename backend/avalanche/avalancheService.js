@@ -1,7 +1,7 @@
 import { createHash } from "node:crypto";
 import path from "node:path";
 import { setTimeout as delay } from "node:timers/promises";
-import { SAMPLE_REGION, sampleCaaml } from "../sample/avalanche.js";
+import { SAMPLE_REGION, sampleCaaml } from "./sampleBulletin.js";
 import { alpineDay } from "./alpineTime.js";
 import { openKeptSources } from "./keptSources.js";
 import { listRegions } from "./listRegions.js";

@@ -1,7 +1,7 @@
 import { summarise } from "#core/avalanche/danger.js";
 import { serviceOf } from "#core/avalanche/services.js";
 import { pickBulletin, validityAt } from "#core/avalanche/validity.js";
-import { SAMPLE_REGION } from "../sample/avalanche.js";
+import { SAMPLE_REGION } from "./sampleBulletin.js";
 
 const countryOf = id => (id === SAMPLE_REGION.regionId ? SAMPLE_REGION.country : serviceOf(id)?.country);
 

@@ -1,4 +1,4 @@
-import { ApiError } from "./apiError.js";
+import { ApiError } from "../apiError.js";
 
 const CODES_BY_STATUS = { 404: "not_found", 413: "too_large", 415: "unsupported_type", 429: "rate_limited" };
 

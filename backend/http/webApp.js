@@ -1,7 +1,7 @@
 import path from "node:path";
 import { fileURLToPath } from "node:url";
 import fastifyStatic from "@fastify/static";
-import { ApiError } from "./apiError.js";
+import { ApiError } from "../apiError.js";
 
 const PACKAGED_WEB_DIR = fileURLToPath(new URL("../../mobile/dist", import.meta.url));
 const HASHED_NAME = /[-.][0-9a-f]{32}[.@]/;

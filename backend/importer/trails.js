@@ -4,7 +4,7 @@ import { writeTrailPiece } from "../region/trailFormat.js";
 import { boundsOf } from "../region/world.js";
 import { isMeantForWalkers, wayClosureOf } from "./access.js";
 import { isSet } from "./map-rules/feature.js";
-import { isFerrataWay } from "./tours/select.js";
+import { isFerrataWay } from "#core/trails/select.js";
 
 const WALKABLE = new Set(
   `path footway track steps bridleway cycleway pedestrian via_ferrata ladder living_street residential service road

@@ -1,6 +1,6 @@
 import { sql } from "kysely";
 import { MAX_TOURS_PER_MEMBER } from "#core/own-tours/limits.js";
-import { ApiError } from "../http/apiError.js";
+import { ApiError } from "../apiError.js";
 
 // Both databases know a value's length without reading it.
 const bytesOf = columns =>

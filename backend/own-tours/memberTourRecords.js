@@ -1,6 +1,6 @@
 import { describeTour, contentLengthM, measureContent } from "#core/own-tours/describeTour.js";
 import { MAX_TOUR_LENGTH_M } from "#core/own-tours/limits.js";
-import { ApiError } from "../http/apiError.js";
+import { ApiError } from "../apiError.js";
 import { createNearFinder, namesOf, placeAt } from "../places/nearPlaces.js";
 import { packProfile, roundPosition } from "../tours/storedShape.js";
 import { toRecords } from "../tours/tourRows.js";

@@ -1,4 +1,4 @@
-import { ApiError } from "../http/apiError.js";
+import { ApiError } from "../apiError.js";
 
 /** The refusal for a tour that does not exist, and for one that the caller may not know of. */
 export const noSuchTour = () => new ApiError(404, "not_found", "There is no such tour.");

@@ -1,4 +1,4 @@
-import { ownPhotoLinks } from "../photos/photoLinks.js";
+import { ownPhotoLinks } from "../tours/photoLinks.js";
 import { tourDetails } from "../tours/tourDetails.js";
 
 /** A tour as the caller may see it, or null. Its owner also gets the fields of `ownerFieldsSchema`. */

@@ -1,5 +1,5 @@
 import { measureLines } from "#core/tours/profile.js";
-import { heightsOverSpans, MIN_SPAN_M } from "../importer/tours/heights.js";
+import { heightsOverSpans, MIN_SPAN_M } from "#core/trails/heights.js";
 import { gradeSections } from "./grades.js";
 import { hazardsOn } from "./hazards.js";
 

@@ -1,7 +1,7 @@
 import { rankOf } from "#core/routing/rank.js";
 import { ferrataGradeText } from "#core/tours/grades.js";
-import { isRoad } from "../importer/tours/grading.js";
-import { totalLengthM } from "../importer/tours/sections.js";
+import { isRoad } from "#core/trails/grading.js";
+import { totalLengthM } from "#core/trails/sections.js";
 
 const HARDEST_DIFFICULTY = 6;
 

@@ -1,5 +1,5 @@
 import { MAX_CLOSURE_TEXTS } from "#core/routing/schemas.js";
-import { totalLengthM } from "../importer/tours/sections.js";
+import { totalLengthM } from "#core/trails/sections.js";
 
 /** The `glacierM`, `seasonalM` and `closedWhen` of a route's sections. */
 export const hazardsOn = sections => {

@@ -1,7 +1,7 @@
 import { Piscina } from "piscina";
 import { distanceM } from "#core/geo/distance.js";
 import { MAX_LEG_M, MAX_ROUTE_M } from "#core/routing/schemas.js";
-import { ApiError } from "../http/apiError.js";
+import { ApiError } from "../apiError.js";
 
 const SHORT_ROUTE_M = 25_000;
 // It counts from the request's arrival, so a queue is gone this long after the last one.

@@ -1,5 +1,5 @@
 // Runs in a routing thread, which keeps its own atlas and the trails that it has read.
-import { ApiError } from "../http/apiError.js";
+import { ApiError } from "../apiError.js";
 import { openAtlas } from "../region/atlas.js";
 import { createRouter } from "./router.js";
 

@@ -1,6 +1,6 @@
 import { MAX_SNAP_M } from "#core/routing/schemas.js";
-import { ApiError } from "../http/apiError.js";
-import { totalLengthM } from "../importer/tours/sections.js";
+import { ApiError } from "../apiError.js";
+import { totalLengthM } from "#core/trails/sections.js";
 import { penaltiesFor } from "./costs.js";
 import { describeRoute } from "./describeRoute.js";
 import { Network } from "./network.js";

@@ -1,4 +1,4 @@
-import { ApiError } from "../http/apiError.js";
+import { ApiError } from "../apiError.js";
 import { sharedAbortController } from "./tileService.js";
 
 // Eight full batches, or a hut full of people opening the map: half of what the queue holds.

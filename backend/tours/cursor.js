@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { ApiError } from "../http/apiError.js";
+import { ApiError } from "../apiError.js";
 
 /** A place in a list as opaque text: the list's name and the keys of the last item given. */
 const encodeCursor = (list, keys) => Buffer.from(JSON.stringify([list, ...keys])).toString("base64url");

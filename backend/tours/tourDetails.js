@@ -1,4 +1,4 @@
-import { photoLinks } from "../photos/photoLinks.js";
+import { photoLinks } from "./photoLinks.js";
 import { unpackProfile } from "./storedShape.js";
 import { recordsById, ROW_COLUMNS, toRow, visibleTours } from "./tourRows.js";
 

@@ -1,6 +1,6 @@
 // Replies of Open-Meteo's /v1/forecast: parallel arrays beside `time`, with their units in a twin object.
 import { z } from "zod";
-import { FOOT_M, MILE_M } from "#core/settings/units.js";
+import { FOOT_M, MILE_M } from "#core/units.js";
 
 const DAY_MS = 24 * 3600_000;
 const MAX_DAYS = 16;

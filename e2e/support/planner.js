@@ -1,6 +1,6 @@
 import { randomUUID } from "node:crypto";
 import { mercatorX, mercatorY } from "#core/geo/mercator.js";
-import { worldPoints } from "#core/map-view/camera.js";
+import { worldPoints } from "../../mobile/utils/map-view/camera.js";
 import { registerOnPage } from "./browser.js";
 
 /** Opens the planner from the map at a `view`, as a new member. Resolves to that member's calls from another device. */

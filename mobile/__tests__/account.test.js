@@ -1,7 +1,7 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import http from "../api/http";
-import { accountStore, register, restoreAccount, signIn, signOut } from "../services/account";
+import { accountStore, register, restoreAccount, signIn, signOut } from "../services/account/account";
 import { formatHeight, formatLength } from "../utils/format";
 import { newMember, startBackend } from "./support/backend";
 import { keychain } from "./support/expoSecureStore";

@@ -14,7 +14,7 @@ let source, backend, app, tour;
 
 const launch = async () => {
   app = await coldStart();
-  await app.act(() => require("../services/settings").changeSettings({ units: "metric" }));
+  await app.act(() => require("../services/settings/settings").changeSettings({ units: "metric" }));
 };
 const expectText = (testID, text) => app.waitFor(() => expect(app.screen.getByTestId(testID)).toHaveTextContent(text));
 const moveClock = byMs => jest.spyOn(Date, "now").mockImplementation(() => new Date().getTime() + byMs);
@@ -130,7 +130,7 @@ test("an invented bulletin leaves the phone once the map is real, even offline",
   await app.navigate("Tabs", { screen: "Avalanche" });
   await expectText("bulletin-invented", /Invented/);
 
-  const { mapInfoStore } = require("../services/mapInfo");
+  const { mapInfoStore } = require("../services/map/mapInfo");
   const info = mapInfoStore.getState().value;
   await app.act(() =>
     mapInfoStore.save({ ...info, regions: info.regions.map(region => ({ ...region, sample: false })) })

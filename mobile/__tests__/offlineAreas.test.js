@@ -2,7 +2,7 @@
 import { execFileSync } from "node:child_process";
 import { readdirSync, readFileSync, statSync, truncateSync } from "node:fs";
 import path from "node:path";
-import { isWholeImage } from "@alpine-tours/core/offline/storage/wholeImage.js";
+import { isWholeImage } from "../services/offline/engine/storage/wholeImage";
 import { tileAt } from "@alpine-tours/core/tiles/grid.js";
 import axios from "axios";
 import { Platform } from "react-native";
@@ -204,7 +204,7 @@ test("a cold start in airplane mode with an expired token draws the area, and si
   await lookAt(VILLAGE, 15);
   await expectShown(["stored summer"], { network: "down" });
   await checkConnection();
-  expect(require("../services/account").accountStore.getState().user).toMatchObject({ displayName: "Member" });
+  expect(require("../services/account/account").accountStore.getState().user).toMatchObject({ displayName: "Member" });
 });
 
 test("beside the area the tiles are grey, and a button zooms out to the stored overview", async () => {

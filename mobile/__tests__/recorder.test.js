@@ -3,10 +3,10 @@ import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import axios from "axios";
 import { Polyline } from "react-native-maps";
 import { listJournals } from "../platform/journals";
-import { register, signIn, signOut } from "../services/account";
+import { register, signIn, signOut } from "../services/account/account";
 import { checkConnection } from "../services/connection";
 import { recorderStore } from "../services/recording/recorder";
-import { changeSettings } from "../services/settings";
+import { changeSettings } from "../services/settings/settings";
 import { newMember, startBackend } from "./support/backend";
 import { disk } from "./support/expoFileSystem";
 import { receiver } from "./support/expoLocation";
@@ -133,7 +133,7 @@ describe("across restarts", () => {
     const recorder = require("../services/recording/recorder");
     const { receiver: system } = require("./support/expoLocation");
     system.reset({ permission: "granted", always: "granted", task });
-    require("../services/account").accountStore.setState({ user: { id: "member" } });
+    require("../services/account/account").accountStore.setState({ user: { id: "member" } });
     const track = () => recorder.recorderStore.getState().track;
     const record = async () => {
       await recorder.record();

@@ -20,19 +20,19 @@ const startOn = async contents => {
   await fillPhone(contents);
   jest.resetModules();
   const app = {
-    ...require("../services/account"),
+    ...require("../services/account/account"),
     ...require("../services/avalanche/store"),
     ...require("../services/catalogue/copy"),
     ...require("../services/catalogue/tourDetails"),
     ...require("../services/favourites/favourites"),
-    ...require("../services/lastView"),
-    ...require("../services/myTours/member"),
+    ...require("../services/map/lastView"),
+    ...require("../services/own-tours/member"),
     ...require("../services/offline/areas"),
     ...require("../services/offline/store"),
     ...require("../services/places/offlinePlaces"),
     ...require("../services/planner/planning"),
     ...require("../services/recording/recorder"),
-    ...require("../services/settings"),
+    ...require("../services/settings/settings"),
   };
   stopServices = require("../services/startServices").startServices();
   await waitFor(() => {

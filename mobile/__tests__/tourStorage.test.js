@@ -5,7 +5,7 @@ import { waitFor } from "@testing-library/react-native";
 import { CLI } from "../../scripts/serverProcess.cjs";
 import http from "../api/http";
 import { list, readBytes, readText, writeAtomically } from "../platform/files";
-import { register, signIn, signOut } from "../services/account";
+import { register, signIn, signOut } from "../services/account/account";
 import { catalogueStore, currentCatalogue, refreshCatalogue, restoreCatalogue } from "../services/catalogue/copy";
 import { dropToursFor, keepToursFor, readKeptTour, restoreKeptTours } from "../services/catalogue/tourDetails";
 import { checkConnection } from "../services/connection";

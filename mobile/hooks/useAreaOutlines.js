@@ -1,4 +1,4 @@
-import { outlineOf } from "@alpine-tours/core/offline/outline.js";
+import { outlineOf } from "../services/offline/engine/outline";
 import { MAX_OFFLINE_ZOOM } from "@alpine-tours/core/tiles/grid.js";
 import { useMemo } from "react";
 import { useStore } from "zustand";

@@ -1,4 +1,4 @@
-import { areaStatus } from "@alpine-tours/core/offline/areaStatus.js";
+import { areaStatus } from "../services/offline/engine/areaStatus";
 import { useStore } from "zustand";
 import { offlineStore } from "../services/offline/store";
 import { useConnection } from "./useConnection";

@@ -1,4 +1,4 @@
-import { missingTiles } from "@alpine-tours/core/offline/area.js";
+import { missingTiles } from "../services/offline/engine/area";
 import { useMemo } from "react";
 import { useStore } from "zustand";
 import { useShallow } from "zustand/react/shallow";

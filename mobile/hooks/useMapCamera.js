@@ -1,10 +1,4 @@
-import {
-  cameraForBbox,
-  cameraWithinBbox,
-  clampZoom,
-  paddedCamera,
-  visibleBbox,
-} from "@alpine-tours/core/map-view/camera.js";
+import { cameraForBbox, cameraWithinBbox, clampZoom, paddedCamera, visibleBbox } from "../utils/map-view/camera";
 import { useMemo, useRef, useState } from "react";
 import { createStore } from "zustand/vanilla";
 import { ZOOM_LIMITS } from "../platform/MapSurface";

@@ -1,5 +1,5 @@
 import { useStore } from "zustand";
-import { mapInfoStore } from "../services/mapInfo";
+import { mapInfoStore } from "../services/map/mapInfo";
 
 /** What the server's map covers, `{ version, regions, credits }`, also offline; null before its first answer. */
 export const useMapInfo = () => useStore(mapInfoStore, state => state.value);

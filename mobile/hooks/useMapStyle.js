@@ -1,8 +1,8 @@
-import { seasonAt, styleAt } from "@alpine-tours/core/map-view/season.js";
+import { seasonAt, styleAt } from "../utils/map-view/season";
 import { useSyncExternalStore } from "react";
 import { AppState } from "react-native";
-import { styleChoiceStore } from "../services/mapChoices";
-import { changeSettings, settingsStore } from "../services/settings";
+import { styleChoiceStore } from "../services/map/mapChoices";
+import { changeSettings, settingsStore } from "../services/settings/settings";
 
 // An app can sleep through the first of December.
 const subscribe = listener => {

@@ -1,6 +1,6 @@
 import { useFocusEffect, useNavigation } from "@react-navigation/native";
 import { useCallback, useRef } from "react";
-import { accountStore } from "../services/account";
+import { accountStore } from "../services/account/account";
 
 /** Returns `asMember(action)`: it runs the action now, or opens sign-in and runs it if the user comes back signed in. */
 export const useMemberAction = () => {

@@ -1,7 +1,7 @@
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
 import { useEffect, useState } from "react";
 import { useStore } from "zustand";
-import { openLocationSettings, positionStore, requestPosition } from "../services/position";
+import { openLocationSettings, positionStore, requestPosition } from "../services/position/position";
 import { useFollowedPosition } from "./usePosition";
 
 // A list that followed every fix would reshuffle under the finger.

@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
-import { shownPhotos } from "@alpine-tours/core/own-tours/device/records.js";
-import { loadOwnTour } from "../services/myTours/ownTours";
+import { shownPhotos } from "../services/own-tours/engine/records";
+import { loadOwnTour } from "../services/own-tours/ownTours";
 import { useOwnTours } from "./useOwnTours";
 
 /**

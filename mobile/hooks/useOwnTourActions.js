@@ -5,8 +5,8 @@ import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { showMessage } from "react-native-flash-message";
 import { confirm } from "../services/confirm";
-import { exportGpxFile } from "../services/myTours/gpxFiles";
-import { deleteOwnTour, duplicateOwnTour, retryOwnTour, setVisibility } from "../services/myTours/ownTours";
+import { exportGpxFile } from "../services/own-tours/gpxFiles";
+import { deleteOwnTour, duplicateOwnTour, retryOwnTour, setVisibility } from "../services/own-tours/ownTours";
 import { colors } from "../styles/theme";
 import { describeOwnTourError } from "../utils/describeOwnTourError";
 

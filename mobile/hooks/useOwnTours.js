@@ -1,6 +1,6 @@
 import { useStore } from "zustand";
-import { NOTHING_READ, ownToursStore, restoreOwnTours } from "../services/myTours/member";
-import { syncAll, syncStore } from "../services/sync/sync";
+import { NOTHING_READ, ownToursStore, restoreOwnTours } from "../services/own-tours/member";
+import { syncAll, syncStore } from "../services/own-tours/sync";
 import { useAccount } from "./useAccount";
 
 /**

@@ -1,7 +1,7 @@
 import { MAX_PHOTOS } from "@alpine-tours/core/own-tours/limits.js";
 import { useQuery } from "@tanstack/react-query";
 import { useState } from "react";
-import { ownPhotoUri, pickPictures, preparePhoto } from "../services/photos/photos";
+import { ownPhotoUri, pickPictures, preparePhoto } from "../services/own-tours/photos";
 import { useAccount } from "./useAccount";
 import { useConnection } from "./useConnection";
 

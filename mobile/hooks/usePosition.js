@@ -1,6 +1,6 @@
 import { useEffect } from "react";
 import { useStore } from "zustand";
-import { followPosition, positionStore, requestPosition } from "../services/position";
+import { followPosition, positionStore, requestPosition } from "../services/position/position";
 
 /** Runs the receiver while `isWanted`, without rendering on each fix. */
 export const useFollowedPosition = isWanted => useEffect(() => (isWanted ? followPosition() : undefined), [isWanted]);

@@ -1,5 +1,5 @@
 import { useStore } from "zustand";
-import { changeSettings, currentUnits, settingsStore } from "../services/settings";
+import { changeSettings, currentUnits, settingsStore } from "../services/settings/settings";
 
 /** The settings, with `units` resolved, and `change(changes)`. Until they are restored, the defaults apply. */
 export const useSettings = () => {

@@ -1,5 +1,5 @@
-import { stackLayers } from "@alpine-tours/core/tiles/stack.js";
-import { stackNotice } from "@alpine-tours/core/tiles/stackNotice.js";
+import { stackLayers } from "../services/offline/engine/stack";
+import { stackNotice } from "../services/offline/engine/stackNotice";
 import { useEffect, useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { useStore } from "zustand";

@@ -3,7 +3,7 @@ import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { useTranslation } from "react-i18next";
 import { Platform } from "react-native";
 import SignInScreen from "../components/account-ui/SignInScreen";
-import SosButton from "../components/emergency-ui/elements/SosButton";
+import SosButton from "../components/common/SosButton";
 import EmergencyScreen from "../components/emergency-ui/EmergencyScreen";
 import ConflictScreen from "../components/my-tours-ui/ConflictScreen";
 import NavigateScreen from "../components/navigate-ui/NavigateScreen";

@@ -1,4 +1,4 @@
-import { ZOOM_STEP } from "@alpine-tours/core/map-view/camera.js";
+import { ZOOM_STEP } from "../utils/map-view/camera";
 import { MAX_ZOOM, MIN_ZOOM } from "@alpine-tours/core/tiles/grid.js";
 import L from "leaflet";
 import "leaflet/dist/leaflet.css";

@@ -1,4 +1,4 @@
-import { createExclusively } from "@alpine-tours/core/own-tours/device/exclusively.js";
+import { createExclusively } from "../storage/exclusively";
 
 /** Runs the tasks of one name one after another: across a browser's tabs where it can, else within this app. */
 export const exclusively = globalThis.navigator?.locks

@@ -1,6 +1,6 @@
-import { OFFLINE_FOLDER, tilePath } from "@alpine-tours/core/offline/storage/paths.js";
+import { OFFLINE_FOLDER, tilePath } from "../storage/offlinePaths";
 import { MAX_OFFLINE_ZOOM, TILE_PX } from "@alpine-tours/core/tiles/grid.js";
-import { cropSource } from "@alpine-tours/core/tiles/stackCrops.js";
+import { cropSource } from "../utils/map-view/stackCrops";
 import { Directory, File, Paths } from "expo-file-system";
 import { ImageManipulator, SaveFormat } from "expo-image-manipulator";
 import { Platform } from "react-native";

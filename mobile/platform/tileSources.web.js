@@ -1,4 +1,4 @@
-import { tilePath } from "@alpine-tours/core/offline/storage/paths.js";
+import { tilePath } from "../storage/offlinePaths";
 import { MAX_OFFLINE_ZOOM } from "@alpine-tours/core/tiles/grid.js";
 import { readBytes } from "./files";
 

@@ -1,12 +1,12 @@
-import { restoreAccount } from "./account";
+import { restoreAccount } from "./account/account";
 import { startAvalanche } from "./avalanche/copy";
 import { startCatalogue } from "./catalogue/start";
 import { watchConnection } from "./connection";
 import { startFavourites } from "./favourites/favourites";
-import { watchMapInfo } from "./mapInfo";
+import { watchMapInfo } from "./map/mapInfo";
 import { startOfflineAreas } from "./offline/start";
 import { startRecorder } from "./recording/recorder";
-import { startSync } from "./sync/sync";
+import { startSync } from "./own-tours/sync";
 
 /** Starts what runs beside the screens, and returns the function that stops it. */
 export const startServices = () => {

@@ -1,11 +1,11 @@
-import { FOOT_M, MILE_M } from "@alpine-tours/core/settings/units.js";
+import { FOOT_M, MILE_M } from "@alpine-tours/core/units.js";
 import { format } from "date-fns/format";
 import { formatDistanceStrict } from "date-fns/formatDistanceStrict";
 import { de } from "date-fns/locale/de";
 import { enGB } from "date-fns/locale/en-GB";
 import { it } from "date-fns/locale/it";
 import i18n from "../locales";
-import { currentUnits } from "../services/settings";
+import { currentUnits } from "../services/settings/settings";
 
 export const UNKNOWN = "–";
 

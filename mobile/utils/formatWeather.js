@@ -1,5 +1,5 @@
-import { MILE_M } from "@alpine-tours/core/settings/units.js";
-import { currentUnits } from "../services/settings";
+import { MILE_M } from "@alpine-tours/core/units.js";
+import { currentUnits } from "../services/settings/settings";
 import { formatNumber, UNKNOWN } from "./format";
 
 const INCH_MM = 25.4;

@@ -1,5 +1,5 @@
 import { firstFailing } from "@alpine-tours/core/catalogue/firstFailing.js";
-import { FOOT_M, MILE_M } from "@alpine-tours/core/settings/units.js";
+import { FOOT_M, MILE_M } from "@alpine-tours/core/units.js";
 
 // Without a least span, a valley stroll would look like a mountain.
 const MIN_SPAN_M = 200;

@@ -6,7 +6,7 @@ import { regionsAlong, shapesAt } from "#core/avalanche/shapes.js";
 import { tourDanger, tourExposure } from "#core/avalanche/tourDanger.js";
 import { regionsAt, validityAt } from "#core/avalanche/validity.js";
 import { describeWithRealData, realData } from "../../__tests__/support/realData.js";
-import { sampleCaaml } from "../../sample/avalanche.js";
+import { sampleCaaml } from "../sampleBulletin.js";
 import { listRegions } from "../listRegions.js";
 import { parseCaaml } from "../parseCaaml.js";
 import { readFeed } from "../readFeed.js";

@@ -8,7 +8,7 @@ import {
 } from "#core/accounts/schemas.js";
 import { deleteMember } from "../../accounts/deleteMember.js";
 import { createUser, findUserByPassword, getUser, setPassword } from "../../accounts/users.js";
-import { ApiError } from "../apiError.js";
+import { ApiError } from "../../apiError.js";
 
 const BODY_LIMIT = 4096;
 const PER_ADDRESS = { rateLimit: { max: 60, timeWindow: "1 minute" } };

@@ -1,7 +1,7 @@
 import { sampleLine } from "#core/elevation/sampleLine.js";
 import { elevationRequestSchema, elevationSchema, MAX_ELEVATION_LENGTH_M } from "#core/elevation/schemas.js";
 import { lineLengthM } from "#core/geo/distance.js";
-import { ApiError } from "../apiError.js";
+import { ApiError } from "../../apiError.js";
 
 const REQUESTS_PER_MINUTE = 600;
 

@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { favouritePageSchema, pagingSchema, tourIdSchema } from "#core/tours/schemas.js";
 import { addFavourite, listFavourites, removeFavourite } from "../../tours/favourites.js";
-import { ApiError } from "../apiError.js";
+import { ApiError } from "../../apiError.js";
 
 export default async app => {
   const onRequest = app.requireMember;

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { catalogueState } from "../../tours/catalogueChanges.js";
-import { ApiError } from "../apiError.js";
+import { ApiError } from "../../apiError.js";
 
 const healthSchema = z.object({ service: z.string(), mapVersion: z.string(), catalogueRevision: z.string() });
 

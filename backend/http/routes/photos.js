@@ -5,10 +5,10 @@ import { latSchema, lonSchema } from "#core/geo/position.js";
 import { MAX_PHOTO_BYTES } from "#core/own-tours/limits.js";
 import { tourIdSchema } from "#core/tours/schemas.js";
 import { requireOwnTour } from "../../own-tours/ownership.js";
-import { cleanImage } from "../../photos/cleanImage.js";
-import { photoLink } from "../../photos/photoLinks.js";
-import { addPhoto, readPhoto, removePhoto } from "../../photos/photoStore.js";
-import { ApiError } from "../apiError.js";
+import { cleanImage } from "../../own-tours/photos/cleanImage.js";
+import { photoLink } from "../../tours/photoLinks.js";
+import { addPhoto, readPhoto, removePhoto } from "../../own-tours/photos/photoStore.js";
+import { ApiError } from "../../apiError.js";
 
 const UPLOADS_PER_MINUTE = 300;
 const ROOM_FOR_FORM_BYTES = 100_000;

@@ -3,10 +3,10 @@ import { z } from "zod";
 import { isCovered } from "#core/tiles/coverage.js";
 import { MAX_ZOOM, MIN_ZOOM } from "#core/tiles/grid.js";
 import { mapStyleSchema, tileFormatSchema } from "#core/tiles/schemas.js";
-import { addTileServing } from "../../tiles/addTileServing.js";
+import { addTileServing } from "../addTileServing.js";
 import { serverBusy } from "../../tiles/waitingClients.js";
 import { PRIORITY, QueueFullError } from "../../tiles/workers/drawQueue.js";
-import { ApiError } from "../apiError.js";
+import { ApiError } from "../../apiError.js";
 
 const CONTENT_TYPES = { webp: "image/webp", jpg: "image/jpeg" };
 const KEEP_FOR_A_WEEK = "public, max-age=604800, immutable";

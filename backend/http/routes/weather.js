@@ -1,6 +1,6 @@
 import { weatherQuerySchema, weatherSchema } from "#core/weather/schemas.js";
 import { createForecasts } from "../../weather/forecasts.js";
-import { ApiError } from "../apiError.js";
+import { ApiError } from "../../apiError.js";
 
 const REQUESTS_PER_MINUTE = 120;
 

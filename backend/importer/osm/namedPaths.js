@@ -1,7 +1,7 @@
 import { metresFrom } from "#core/geo/plane.js";
 import { parseSacScale } from "#core/tours/grades.js";
 import { worldLat, worldLon } from "../../region/world.js";
-import { isFerrataWay } from "../tours/select.js";
+import { isFerrataWay } from "#core/trails/select.js";
 import { allNames } from "./tags.js";
 
 const FOOT_HIGHWAYS = new Set(["path", "footway", "steps"]);

@@ -6,7 +6,7 @@ import { classifyNode, isDrawnRoute } from "../map-rules/classify.js";
 import { memo } from "../memo.js";
 import { toPages } from "../scratch/idTable.js";
 import { writeSpillAll } from "../scratch/spill.js";
-import { isTourNode, isTourRelation } from "../tours/select.js";
+import { isTourNode, isTourRelation } from "#core/trails/select.js";
 import { handOver } from "../workers.js";
 import { PbfBlock } from "./pbfBlock.js";
 import { blamingFile, readBlockBytes } from "./pbfFile.js";

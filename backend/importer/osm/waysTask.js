@@ -7,7 +7,7 @@ import { addEvidence } from "../mapped-ground/evidence.js";
 import { memo } from "../memo.js";
 import { IdTable } from "../scratch/idTable.js";
 import { readSpill, writeSpillAll } from "../scratch/spill.js";
-import { isTourWay } from "../tours/select.js";
+import { isTourWay } from "#core/trails/select.js";
 import { addTrail, trailTraitsOf } from "../trails.js";
 import { pathNames, pathPiece } from "./namedPaths.js";
 import { PbfBlock } from "./pbfBlock.js";

@@ -1,6 +1,7 @@
+import { nameWords } from "#core/search/nameWords.js";
 import { distanceM } from "#core/geo/distance.js";
-import { spotOf } from "./sections.js";
-import { nameWords, titleEnds } from "./titles.js";
+import { spotOf } from "#core/trails/sections.js";
+import { titleEnds } from "./titles.js";
 
 const NAMED_END_RADIUS_M = 2500;
 const SUMMIT_RADIUS_M = 100;

@@ -1,10 +1,10 @@
 import { distanceM, lineLengthM } from "#core/geo/distance.js";
 import { parseSacScale } from "#core/tours/grades.js";
-import { hasGap } from "./chain.js";
+import { hasGap } from "#core/tours/chain.js";
 import { orientLines } from "./direction.js";
 import { groupNamedWays } from "./namedWays.js";
-import { sectionsOf, totalLengthM } from "./sections.js";
-import { relationSport, waySport } from "./select.js";
+import { sectionsOf, totalLengthM } from "#core/trails/sections.js";
+import { relationSport, waySport } from "#core/trails/select.js";
 import { isMarkedUnfinished } from "./titles.js";
 import { traceLines } from "./traceLines.js";
 

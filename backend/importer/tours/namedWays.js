@@ -1,10 +1,11 @@
+import { nameWords } from "#core/search/nameWords.js";
 import { bboxAround } from "#core/geo/bbox.js";
 import { distanceM } from "#core/geo/distance.js";
 import { isClosedToWalkers } from "../osm/tags.js";
-import { mayNameAPart, tellingWords, wholeName } from "./ferrataNames.js";
-import { spotOf } from "./sections.js";
-import { waySport } from "./select.js";
-import { givenName, nameWords } from "./titles.js";
+import { mayNameAPart, tellingWords, wholeName } from "#core/trails/ferrataNames.js";
+import { spotOf } from "#core/trails/sections.js";
+import { waySport } from "#core/trails/select.js";
+import { givenName } from "./titles.js";
 
 // Ways of one name belong together across a gap of this size. Trails share names like "Normalweg", so less for them.
 const gapAllowedM = sport => (sport === "hike" ? 100 : 1000);

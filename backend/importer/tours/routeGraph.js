@@ -1,5 +1,5 @@
 import { lineLengthM } from "#core/geo/distance.js";
-import { spotOf } from "./sections.js";
+import { spotOf } from "#core/trails/sections.js";
 
 /** The ways of one route as edges `{ from, to, coordinates, lengthM }` between junctions. Walks are lists of steps. */
 export class RouteGraph {

@@ -1,8 +1,8 @@
 import { distanceM } from "#core/geo/distance.js";
-import { chainPieces } from "./chain.js";
+import { chainPieces } from "#core/tours/chain.js";
 import { reverseLines } from "./direction.js";
 import { draftRelation, mainMembers } from "./drafts.js";
-import { relationSport } from "./select.js";
+import { relationSport } from "#core/trails/select.js";
 import { givenName } from "./titles.js";
 
 // One stage may end at the hut's door and the next start at its signpost.

@@ -1,11 +1,11 @@
 import { sumStages } from "#core/tours/measure.js";
 import { measureLines } from "#core/tours/profile.js";
-import { tourDurationMin } from "../../tours/duration.js";
-import { isRoad } from "./grading.js";
-import { heightsOnRoute } from "./heights.js";
+import { tourDurationMin } from "#core/tours/duration.js";
+import { isRoad } from "#core/trails/grading.js";
+import { heightsOnRoute } from "#core/trails/heights.js";
 import { highestSummitM, placesAlong } from "../../places/nearPlaces.js";
-import { spotOf, totalLengthM } from "./sections.js";
-import { isFerrataWay } from "./select.js";
+import { spotOf, totalLengthM } from "#core/trails/sections.js";
+import { isFerrataWay } from "#core/trails/select.js";
 
 // Terrain models read summits low, but not by more; a greater difference is a wrong height in the map.
 const MAX_SUMMIT_ERROR_M = 150;

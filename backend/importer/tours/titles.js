@@ -1,6 +1,3 @@
-import { LRUCache } from "lru-cache";
-import { contractUmlauts } from "#core/search/fold.js";
-import { sortKey } from "#core/search/sortKey.js";
 import { placeAt } from "../../places/nearPlaces.js";
 
 const BETWEEN_STOPS = /(\s+(?:[-–—>→]|[-=]>)\s+)/;
@@ -9,18 +6,6 @@ const NAMES_A_ROUTE = /(?:weg|route|tour|klettersteig|ferrata|variante|etappe|st
 const UNFINISHED_NAME = /[\s–-]*\bfixme\b.*$/i;
 const UNFINISHED_NOTE = /continu|fortsetz|incomplet|unvollst|vervollst|unfinished|missing|fehlt|lücke/i;
 const SIGNPOST_RADIUS_M = 60;
-
-// The signposts of a valley are compared with the title of every route in it.
-const wordsByName = new LRUCache({
-  max: 20_000,
-  memoMethod: name =>
-    contractUmlauts(sortKey(name.replace(/\(.*?\)/g, " ")))
-      .split(" ")
-      .filter(Boolean),
-});
-
-/** A name's words, alike for all its spellings, without what it has in brackets. */
-export const nameWords = name => wordsByName.get(name) ?? wordsByName.memo(name);
 
 /** The first and last stop of a title such as "Malbun - Gritsch - Steg"; empty for other titles. */
 export const titleEnds = (title = "") => {

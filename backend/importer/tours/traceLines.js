@@ -1,6 +1,6 @@
-import { chainPieces } from "./chain.js";
+import { chainPieces } from "#core/tours/chain.js";
 import { RouteGraph } from "./routeGraph.js";
-import { spotOf, totalLengthM } from "./sections.js";
+import { spotOf, totalLengthM } from "#core/trails/sections.js";
 
 // Shorter side branches are a way that overshoots a junction, or the other half of a roundabout.
 const STUB_M = 60;

@@ -1,6 +1,6 @@
 import { hash } from "node:crypto";
 import { linesOf } from "#core/geo/distance.js";
-import { spotOf } from "./sections.js";
+import { spotOf } from "#core/trails/sections.js";
 
 /** Equal for tours of one sport on the very same line, wherever they start on it and whichever way they go. */
 export const twinKey = ({ sport, geometry }) => {

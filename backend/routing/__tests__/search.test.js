@@ -4,7 +4,7 @@ import FlatQueue from "flatqueue";
 import { lineLengthM } from "#core/geo/distance.js";
 import { describeWithRealData } from "../../__tests__/support/realData.js";
 import { makeDataDir } from "../../__tests__/support/sampleData.js";
-import { totalLengthM } from "../../importer/tours/sections.js";
+import { totalLengthM } from "#core/trails/sections.js";
 import { openAtlas } from "../../region/atlas.js";
 import { penaltiesFor } from "../costs.js";
 import { Network } from "../network.js";

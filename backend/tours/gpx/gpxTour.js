@@ -4,9 +4,9 @@ import { shorten, sportOfType } from "#core/gpx/labels.js";
 import { MAX_DESCRIPTION_LENGTH, MAX_TOUR_LENGTH_M } from "#core/own-tours/limits.js";
 import { heightsFromPoints, measureLines } from "#core/tours/profile.js";
 import { htmlToText } from "../../htmlToText.js";
-import { hasGap } from "../../importer/tours/chain.js";
+import { hasGap } from "#core/tours/chain.js";
 import { namesOf, placeAt, placesAlong } from "../../places/nearPlaces.js";
-import { tourDurationMin } from "../duration.js";
+import { tourDurationMin } from "#core/tours/duration.js";
 import { storedShape } from "../storedShape.js";
 
 const MAX_LENGTH_KM = MAX_TOUR_LENGTH_M / 1000;

@@ -3,7 +3,7 @@ import path from "node:path";
 import { decodeGpx, MAX_GPX_BYTES } from "#core/gpx/decodeGpx.js";
 import { readGpx } from "#core/gpx/readGpx.js";
 import { createNearFinder } from "../../places/nearPlaces.js";
-import { tourDurationMin } from "../duration.js";
+import { tourDurationMin } from "#core/tours/duration.js";
 import { saveCatalogueTours } from "../saveCatalogueTours.js";
 import { gpxTour } from "./gpxTour.js";
 

@@ -1,22 +1,22 @@
 // Saves a phone's invented data as this version writes it, with what the app read back. Run once per release.
 import { encodeBatch } from "@alpine-tours/core/offline/batch.js";
-import { addWaypoint } from "@alpine-tours/core/planner/plan.js";
+import { addWaypoint } from "../../services/planner/engine/plan";
 import { waitFor } from "@testing-library/react-native";
 import { writeFileSync } from "node:fs";
 import path from "node:path";
 import { Platform } from "react-native";
 import { version } from "../../package.json";
-import { accountStore, signIn } from "../../services/account";
+import { accountStore, signIn } from "../../services/account/account";
 import { connectionStore } from "../../services/connection";
 import { favouritesStore, setFavourite, syncFavourites } from "../../services/favourites/favourites";
-import { lastViewStore } from "../../services/lastView";
-import { toursOf } from "../../services/myTours/member";
+import { lastViewStore } from "../../services/map/lastView";
+import { toursOf } from "../../services/own-tours/member";
 import { downloadChoice } from "../../services/offline/actions";
 import { offlineAreas } from "../../services/offline/areas";
 import { offlineStore } from "../../services/offline/store";
 import { openPlanning } from "../../services/planner/planning";
 import { openSession } from "../../services/recording/session";
-import { changeSettings } from "../../services/settings";
+import { changeSettings } from "../../services/settings/settings";
 import { startServices } from "../../services/startServices";
 import { plannedTour, tinyImage } from "../support/memberTours";
 import { readPhone } from "../support/phoneContents";

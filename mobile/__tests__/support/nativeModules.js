@@ -1,8 +1,9 @@
 // Stand-ins for the native side of the libraries. Their JavaScript, and all of the app's, runs for real.
 import { UIManager } from "react-native";
+import { freePort } from "../../../scripts/freePort.cjs";
 
-// Below the range that the system hands out, and different for each test process.
-process.env.EXPO_PUBLIC_API_URL = `http://127.0.0.1:${20_000 + (process.pid % 10_000)}`;
+// The app reads its server's address as it loads, so the port is chosen first.
+process.env.EXPO_PUBLIC_API_URL = `http://127.0.0.1:${freePort()}`;
 
 jest.mock("expo-file-system", () => require("./expoFileSystem"));
 jest.mock("expo-image-manipulator", () => require("./expoImageManipulator"));

@@ -1,5 +1,5 @@
 // Feeds every UrlTile that the app really mounts, and each change of its props, to the platform's model.
-import { visibleBbox } from "@alpine-tours/core/map-view/camera.js";
+import { visibleBbox } from "../../utils/map-view/camera";
 import { runsInBbox, tilesOf } from "@alpine-tours/core/tiles/tileRuns.js";
 import { Platform } from "react-native";
 import { UrlTile } from "react-native-maps";

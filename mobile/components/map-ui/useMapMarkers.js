@@ -1,6 +1,6 @@
 import { useTranslation } from "react-i18next";
-import { useMapLayers } from "../../hooks/useMapLayers";
-import { useTourPins } from "../../hooks/useTourPins";
+import { useMapLayers } from "./useMapLayers";
+import { useTourPins } from "./useTourPins";
 
 /** The Map screen's markers: the tours' pins around `view` (none if it is null), and what the panel is about. */
 export const useMapMarkers = (view, sports, panel) => {

@@ -1,6 +1,6 @@
-import { separatesBy } from "@alpine-tours/core/map-view/pinClusters.js";
+import { separatesBy } from "../../utils/map-view/pinClusters";
 import { useEffect, useEffectEvent, useState } from "react";
-import { useBackButton } from "../../hooks/useBackButton";
+import { useBackButton } from "./useBackButton";
 import { FIT_LIMITS } from "../../hooks/useMapCamera";
 import { useWideWindow } from "../../hooks/useWideWindow";
 import { sizes } from "../../styles/theme";

@@ -1,9 +1,9 @@
-import { differencesBetween } from "@alpine-tours/core/own-tours/differences.js";
+import { differencesBetween } from "../../services/own-tours/engine/differences";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, Text, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { useConflict } from "../../hooks/useConflict";
+import { useConflict } from "./useConflict";
 import { showOwnTourError } from "../../hooks/useOwnTourActions";
 import { confirm } from "../../services/confirm";
 import { readingColumn, sizes, spacing, type } from "../../styles/theme";
@@ -12,7 +12,7 @@ import { describeOwnTourError } from "../../utils/describeOwnTourError";
 import ActionButton from "../common/ActionButton";
 import StateMessage from "../common/StateMessage";
 import ConflictSide from "./sections/ConflictSide";
-import { showMyTours } from "./showMyTours";
+import { showMyTours } from "../tour/showMyTours";
 
 /** Both versions of the tour named by the route's `id`, to keep one or both. */
 const ConflictScreen = ({ route, navigation }) => {

@@ -1,11 +1,11 @@
 import { useLayoutEffect, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { useIsGuidanceReady } from "../../hooks/useGuidance";
+import { useIsGuidanceReady } from "./useGuidance";
 import { useTour } from "../../hooks/useTour";
 import { spacing } from "../../styles/theme";
 import StateMessage from "../common/StateMessage";
-import MissingDetail from "../tour-detail-ui/sections/MissingDetail";
+import MissingDetail from "../tour/MissingDetail";
 import Guidance from "./sections/Guidance";
 
 /** The map that follows a walker along the tour named by the route's `id`. */

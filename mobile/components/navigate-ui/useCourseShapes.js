@@ -1,5 +1,5 @@
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
-import { stretchOf } from "@alpine-tours/core/navigate/course.js";
+import { stretchOf } from "../../services/navigate/engine/course";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { colors } from "../../styles/theme";

@@ -1,16 +1,16 @@
-import { dragCorner, firstSelection, selectionBbox } from "@alpine-tours/core/offline/selection.js";
+import { dragCorner, firstSelection, selectionBbox } from "../../services/offline/engine/selection";
 import { useMemo, useRef, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { useAreaChoice } from "../../hooks/useAreaChoice";
+import { useAreaChoice } from "./useAreaChoice";
 import { useAreaOutlines } from "../../hooks/useAreaOutlines";
 import { useConnection } from "../../hooks/useConnection";
 import { useMapStyle } from "../../hooks/useMapStyle";
 import { useMemberAction } from "../../hooks/useMemberAction";
 import { useWideWindow } from "../../hooks/useWideWindow";
-import { lastViewStore } from "../../services/lastView";
+import { lastViewStore } from "../../services/map/lastView";
 import { colors, sizes, spacing } from "../../styles/theme";
-import TopoMap from "../common/TopoMap";
-import ZoomPill from "../map-ui/elements/ZoomPill";
+import TopoMap from "../map/TopoMap";
+import ZoomPill from "../map/ZoomPill";
 import ChoicePanel from "./sections/ChoicePanel";
 import SelectionFrame from "./sections/SelectionFrame";
 

@@ -1,11 +1,11 @@
-import { cameraForBbox } from "@alpine-tours/core/map-view/camera.js";
+import { cameraForBbox } from "../../utils/map-view/camera";
 import { MAX_OFFLINE_ZOOM, MIN_ZOOM } from "@alpine-tours/core/tiles/grid.js";
 import { useCallback } from "react";
 import { useTranslation } from "react-i18next";
 import { FlatList, StyleSheet, Text, useWindowDimensions, View } from "react-native";
 import { useMemberAction } from "../../hooks/useMemberAction";
-import { useOfflineAreas } from "../../hooks/useOfflineAreas";
-import { useOfflineStorage } from "../../hooks/useOfflineStorage";
+import { useOfflineAreas } from "./useOfflineAreas";
+import { useOfflineStorage } from "./useOfflineStorage";
 import { dismissSampleNote } from "../../services/offline/actions";
 import { readingColumn, spacing, type } from "../../styles/theme";
 import ActionButton from "../common/ActionButton";

@@ -1,7 +1,7 @@
 import { useTranslation } from "react-i18next";
-import { usePlanning } from "../../hooks/usePlanning";
-import MembersOnly from "../account-ui/elements/MembersOnly";
-import NotOpened from "./elements/NotOpened";
+import { usePlanning } from "./usePlanning";
+import MembersOnly from "../common/MembersOnly";
+import NotOpened from "../map/editor/NotOpened";
 import PlanEditor from "./sections/PlanEditor";
 
 const MembersPlanner = ({ userId, tourId }) => {

@@ -1,5 +1,5 @@
-import { handlesInView, MAX_HANDLES } from "@alpine-tours/core/planner/handles.js";
-import { moveWaypoint } from "@alpine-tours/core/planner/plan.js";
+import { handlesInView, MAX_HANDLES } from "../../services/planner/engine/handles";
+import { moveWaypoint } from "../../services/planner/engine/plan";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { colors } from "../../styles/theme";

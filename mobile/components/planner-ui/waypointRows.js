@@ -1,4 +1,4 @@
-import { legLengthM } from "@alpine-tours/core/planner/legs.js";
+import { legLengthM } from "../../services/planner/engine/legs";
 
 /** What WaypointRow shows of each waypoint of a planner's state. */
 export const waypointRows = ({ plan, legs }) =>

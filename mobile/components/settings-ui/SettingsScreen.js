@@ -1,4 +1,4 @@
-import { LANGUAGES, UNITS } from "@alpine-tours/core/settings/schema.js";
+import { LANGUAGES, UNITS } from "../../services/settings/schema";
 import { MAP_STYLES } from "@alpine-tours/core/tiles/grid.js";
 import { useTranslation } from "react-i18next";
 import { useMapStyle } from "../../hooks/useMapStyle";

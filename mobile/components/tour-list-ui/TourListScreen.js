@@ -6,14 +6,14 @@ import { useCatalogue } from "../../hooks/useCatalogue";
 import { useDownloadedTourIds } from "../../hooks/useDownloadedTourIds";
 import { useFavourites } from "../../hooks/useFavourites";
 import { useOrigin } from "../../hooks/useOrigin";
-import { useTourSelection } from "../../hooks/useTourSelection";
+import { useTourSelection } from "./useTourSelection";
 import ScreenTitle from "../common/ScreenTitle";
 import StateMessage from "../common/StateMessage";
 import TourCount from "./elements/TourCount";
-import { listColumn } from "./rowMetrics";
+import { listColumn } from "../tour/rowMetrics";
 import CopyNotice from "./sections/CopyNotice";
 import ListControls from "./sections/ListControls";
-import NoCatalogue from "./sections/NoCatalogue";
+import NoCatalogue from "../tour/NoCatalogue";
 import TourIndex from "./sections/TourIndex";
 
 const NO_FILTERS = { q: "", sports: [], minQuality: null, onlyFavourites: false, onlyDownloaded: false };

@@ -1,8 +1,8 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { useOwnTour } from "../../hooks/useOwnTour";
-import MembersOnly from "../account-ui/elements/MembersOnly";
-import NotOpened from "../planner-ui/elements/NotOpened";
+import MembersOnly from "../common/MembersOnly";
+import NotOpened from "../map/editor/NotOpened";
 import TrackEditor from "./sections/TrackEditor";
 
 const MembersTrack = ({ id }) => {

@@ -1,6 +1,6 @@
 import { getAvalanche, getRegionShapes } from "../../api/avalanche";
 import { readVersioned, writeVersioned } from "../catalogue/versionedJson";
-import { mapInfoStore } from "../mapInfo";
+import { mapInfoStore } from "../map/mapInfo";
 import { avalancheStore } from "./store";
 
 const FILES = { report: "avalanche/report.json", shapes: "avalanche/shapes.json" };

@@ -1,7 +1,7 @@
 import { createStore } from "zustand/vanilla";
 import { deleteFavourite, getFavourites, putFavourite } from "../../api/favourites";
 import { remove } from "../../platform/files";
-import { accountStore } from "../account";
+import { accountStore } from "../account/account";
 import { inTurn } from "../catalogue/inTurn";
 import { holdTours, updateKeptTours } from "../catalogue/tourDetails";
 import { readVersioned, writeVersioned } from "../catalogue/versionedJson";

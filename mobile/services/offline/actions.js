@@ -1,7 +1,7 @@
 // What the user can do with offline areas, with the questions and messages that go with it.
-import { expectedBytes } from "@alpine-tours/core/offline/area.js";
-import { OfflineRefusal } from "@alpine-tours/core/offline/limits.js";
-import { lineRuns } from "@alpine-tours/core/offline/tourCoverage.js";
+import { expectedBytes } from "./engine/area";
+import { OfflineRefusal } from "./engine/limits";
+import { lineRuns } from "./engine/tourCoverage";
 import { showMessage } from "react-native-flash-message";
 import uuid from "react-native-uuid";
 import i18n from "../../locales";
@@ -10,7 +10,7 @@ import { colors } from "../../styles/theme";
 import { formatBytes } from "../../utils/format";
 import { confirm } from "../confirm";
 import { connectionStore } from "../connection";
-import { mapInfoStore, refreshMapInfo } from "../mapInfo";
+import { mapInfoStore, refreshMapInfo } from "../map/mapInfo";
 import { offlineAreas } from "./areas";
 import { describeOfflineError } from "./refusals";
 import { offlineStore } from "./store";

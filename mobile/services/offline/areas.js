@@ -1,10 +1,10 @@
-import { createOfflineAreas } from "@alpine-tours/core/offline/offlineAreas.js";
+import { createOfflineAreas } from "./engine/offlineAreas";
 import { estimateTileBytes, getTileBatch } from "../../api/offline";
 import * as files from "../../platform/files";
 import { TILE_FORMAT as format } from "../../platform/tileSources";
 import { keepAvalanche } from "../avalanche/copy";
 import { dropToursFor, keepToursFor } from "../catalogue/tourDetails";
-import { refreshMapInfo } from "../mapInfo";
+import { refreshMapInfo } from "../map/mapInfo";
 import { dropPlacesFor, keepPlacesFor } from "../places/offlinePlaces";
 import { offlineStore } from "./store";
 

@@ -1,4 +1,4 @@
-import { cropsWanted } from "@alpine-tours/core/tiles/stackCrops.js";
+import { cropsWanted } from "../../utils/map-view/stackCrops";
 import { createStore } from "zustand/vanilla";
 import { tileCropper } from "../../platform/tileSources";
 

@@ -1,4 +1,4 @@
-import { MAX_AREA_BYTES, MAX_TOTAL_BYTES, SPARE_STORAGE_BYTES } from "@alpine-tours/core/offline/limits.js";
+import { MAX_AREA_BYTES, MAX_TOTAL_BYTES, SPARE_STORAGE_BYTES } from "./engine/limits";
 import i18n from "../../locales";
 import { describeError } from "../../utils/describeError";
 import { formatBytes } from "../../utils/format";

@@ -1,4 +1,4 @@
-import { storedZoom } from "@alpine-tours/core/tiles/stack.js";
+import { storedZoom } from "./engine/stack";
 import { intersectRuns, runsInBbox, subtractRuns, unionRuns } from "@alpine-tours/core/tiles/tileRuns.js";
 import { offlineAreas } from "./areas";
 import { offlineStore } from "./store";

@@ -1,6 +1,6 @@
 import { keepAppShell } from "../../platform/appShell";
 import { connectionStore } from "../connection";
-import { mapInfoStore } from "../mapInfo";
+import { mapInfoStore } from "../map/mapInfo";
 import { offlineAreas } from "./areas";
 
 // These fail only when the store cannot be opened, which its status tells the user.

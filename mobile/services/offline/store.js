@@ -1,4 +1,4 @@
-import { INITIAL_STATE } from "@alpine-tours/core/offline/offlineAreas.js";
+import { INITIAL_STATE } from "./engine/offlineAreas";
 import { createStore } from "zustand/vanilla";
 
 /** The offline areas and their stored tiles; INITIAL_STATE describes the fields. */

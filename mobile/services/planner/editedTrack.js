@@ -1,8 +1,8 @@
 import { shorten } from "@alpine-tours/core/gpx/labels.js";
 import { MAX_TITLE_LENGTH } from "@alpine-tours/core/own-tours/limits.js";
-import { partsOf, trackOf } from "@alpine-tours/core/planner/trackEdits.js";
+import { partsOf, trackOf } from "./engine/trackEdits";
 import uuid from "react-native-uuid";
-import { saveOwnTour } from "../myTours/ownTours";
+import { saveOwnTour } from "../own-tours/ownTours";
 
 const numbered = (title, number) => `${shorten(title, MAX_TITLE_LENGTH - ` (${number})`.length)} (${number})`;
 

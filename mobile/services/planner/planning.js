@@ -1,14 +1,14 @@
-import { openPlanner } from "@alpine-tours/core/planner/openPlanner.js";
-import { emptyPlan } from "@alpine-tours/core/planner/plan.js";
-import { planOfTour, tourOfPlan } from "@alpine-tours/core/planner/savedTour.js";
+import { openPlanner } from "./engine/openPlanner";
+import { emptyPlan } from "./engine/plan";
+import { planOfTour, tourOfPlan } from "./engine/savedTour";
 import uuid from "react-native-uuid";
 import { createStore } from "zustand/vanilla";
 import { getElevation } from "../../api/elevation";
 import { RequestError } from "../../api/requestError";
 import { getRoute } from "../../api/route";
 import { connectionStore } from "../connection";
-import { lastViewStore } from "../lastView";
-import { loadOwnTour, saveOwnTour } from "../myTours/ownTours";
+import { lastViewStore } from "../map/lastView";
+import { loadOwnTour, saveOwnTour } from "../own-tours/ownTours";
 import { draftFile } from "./drafts";
 
 const RETRY_MS = 10_000;

@@ -1,7 +1,7 @@
 import i18n from "../../locales";
 import { startBackgroundFixes, stopBackgroundFixes } from "../../platform/backgroundFixes";
 import { colors } from "../../styles/theme";
-import { followPosition, positionStore } from "../position";
+import { followPosition, positionStore } from "../position/position";
 
 let stopFollowing = null;
 let switching = Promise.resolve();

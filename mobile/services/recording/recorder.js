@@ -3,10 +3,10 @@ import uuid from "react-native-uuid";
 import { createStore } from "zustand/vanilla";
 import { askBackgroundAccess, hasBackgroundFixes, onBackgroundFixes } from "../../platform/backgroundFixes";
 import { claimJournals, untilJournalsAreFree } from "../../platform/journals";
-import { accountStore, signedInId } from "../account";
-import { noteFix } from "../lastFix";
-import { saveOwnTour } from "../myTours/ownTours";
-import { followPosition, positionStore, requestPosition } from "../position";
+import { accountStore, signedInId } from "../account/account";
+import { noteFix } from "../position/lastFix";
+import { saveOwnTour } from "../own-tours/ownTours";
+import { followPosition, positionStore, requestPosition } from "../position/position";
 import { tuneReceiver } from "./receiver";
 import { openSession, readSessions } from "./session";
 

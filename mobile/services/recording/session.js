@@ -1,5 +1,5 @@
-import { journalLine, journalName, parseJournalName, replayJournal } from "@alpine-tours/core/recording/journal.js";
-import { createRecording } from "@alpine-tours/core/recording/recording.js";
+import { journalLine, journalName, parseJournalName, replayJournal } from "./engine/journal";
+import { createRecording } from "./engine/recording";
 import { appendToJournal, listJournals, readJournal, removeJournal } from "../../platform/journals";
 import { openTypedDetails } from "./typedDetails";
 

@@ -7,8 +7,8 @@ import { useAccount } from "../../../hooks/useAccount";
 import { describeError } from "../../../utils/describeError";
 import ActionButton from "../../common/ActionButton";
 import Notice from "../../common/Notice";
-import FormField from "../elements/FormField";
-import PasswordField from "../elements/PasswordField";
+import FormField from "../../common/FormField";
+import PasswordField from "../../common/PasswordField";
 
 const EMPTY = { displayName: "", email: "", password: "" };
 

@@ -6,8 +6,8 @@ import { colors, readingColumn, spacing, type } from "../../../styles/theme";
 import Chip from "../../common/Chip";
 import SearchPill from "../../common/SearchPill";
 import { useListedRegions } from "../useListedRegions";
-import CopyNotices from "./CopyNotices";
-import RegionBulletin from "./RegionBulletin";
+import CopyNotices from "../../common/bulletin/CopyNotices";
+import RegionBulletin from "../../common/bulletin/RegionBulletin";
 
 // Among more regions than this, the levels are what one looks for first.
 const MAX_OPEN_REGIONS = 3;

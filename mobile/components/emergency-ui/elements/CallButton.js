@@ -1,7 +1,7 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
-import { dial } from "../../../services/emergency";
+import { dial } from "../../../services/emergency/emergency";
 import { colors, MAX_TITLE_SCALE, radii, sizes, spacing, type } from "../../../styles/theme";
 import ActionButton from "../../common/ActionButton";
 import Icon from "../../common/Icon";

@@ -4,7 +4,7 @@ import { lightFormat } from "date-fns/lightFormat";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
-import { shareText } from "../../../services/emergency";
+import { shareText } from "../../../services/emergency/emergency";
 import { MAX_TIGHT_SCALE, spacing, type } from "../../../styles/theme";
 import { formatHeight, formatLength } from "../../../utils/format";
 import ActionButton from "../../common/ActionButton";

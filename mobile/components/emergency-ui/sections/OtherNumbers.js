@@ -1,7 +1,7 @@
-import { otherRescueNumbers } from "@alpine-tours/core/emergency/rescueNumbers.js";
+import { otherRescueNumbers } from "../../../services/emergency/rescueNumbers";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
-import { useCurrentRegionId } from "../../../hooks/useCurrentRegionId";
+import { useCurrentRegionId } from "../useCurrentRegionId";
 import { spacing, type } from "../../../styles/theme";
 import CallButton from "../elements/CallButton";
 

@@ -1,10 +1,10 @@
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
-import { useEmergencyPosition } from "../../../hooks/useEmergencyPosition";
+import { useEmergencyPosition } from "../useEmergencyPosition";
 import { spacing, type } from "../../../styles/theme";
 import { formatAge } from "../../../utils/format";
 import Notice from "../../common/Notice";
-import AccessNotice from "../../map-ui/elements/AccessNotice";
+import AccessNotice from "../../common/AccessNotice";
 import FixFacts from "../elements/FixFacts";
 
 /** The current position, or why there is none and the last known one with its age. */

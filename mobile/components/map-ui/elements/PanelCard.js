@@ -5,8 +5,8 @@ import { ScrollView } from "react-native-gesture-handler";
 import { useWideWindow } from "../../../hooks/useWideWindow";
 import { colors, MAX_TITLE_SCALE, spacing, type } from "../../../styles/theme";
 import RoundButton from "../../common/RoundButton";
-import SosButton from "../../emergency-ui/elements/SosButton";
-import { SheetBodyContext } from "./MapSheet";
+import SosButton from "../../common/SosButton";
+import { SheetBodyContext } from "../../map/MapSheet";
 
 /** The frame of the map's cards: a `title` and `subtitle` (or a whole `heading`), scrolling children and a `footer`. */
 const PanelCard = ({ title, subtitle, heading, footer, onClose, testID, children }) => {

@@ -4,8 +4,8 @@ import { StyleSheet, View } from "react-native";
 import { useDownloadedTourIds } from "../../../hooks/useDownloadedTourIds";
 import { spacing } from "../../../styles/theme";
 import ActionButton from "../../common/ActionButton";
-import TourRow from "../../tour-list-ui/elements/TourRow";
-import { useRowMetrics } from "../../tour-list-ui/rowMetrics";
+import TourRow from "../../tour/TourRow";
+import { useRowMetrics } from "../../tour/rowMetrics";
 
 const PAGE = 20;
 

@@ -1,6 +1,6 @@
 import { useTour } from "../../../hooks/useTour";
 import { colors } from "../../../styles/theme";
-import LineShape from "../../common/topo-map/LineShape";
+import LineShape from "../../map/LineShape";
 
 /** A tour's line on the map, once the server or a download has given it. */
 const TourLine = ({ id }) => {

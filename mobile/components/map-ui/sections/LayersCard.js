@@ -1,5 +1,5 @@
 import { useTranslation } from "react-i18next";
-import { useMapLayers } from "../../../hooks/useMapLayers";
+import { useMapLayers } from "../useMapLayers";
 import { colors } from "../../../styles/theme";
 import DataCredits from "../elements/DataCredits";
 import LayerSwitch from "../elements/LayerSwitch";

@@ -1,9 +1,9 @@
 import { StyleSheet, View } from "react-native";
 import { spacing } from "../../../styles/theme";
-import { CREDIT_STRIP } from "../../common/topo-map/MapFooter";
-import SosButton from "../../emergency-ui/elements/SosButton";
-import PlanButton from "../../planner-ui/elements/PlanButton";
-import RecordButton from "../../recorder-ui/elements/RecordButton";
+import { CREDIT_STRIP } from "../../map/MapFooter";
+import SosButton from "../../common/SosButton";
+import PlanButton from "../elements/PlanButton";
+import RecordButton from "../elements/RecordButton";
 
 const SCALE_BAR_ROOM = 44;
 

@@ -1,6 +1,6 @@
 import { useWideWindow } from "../../../hooks/useWideWindow";
-import RegionCard from "../../avalanche-ui/sections/RegionCard";
-import MapSheet from "../elements/MapSheet";
+import RegionCard from "./RegionCard";
+import MapSheet from "../../map/MapSheet";
 import LayersCard from "./LayersCard";
 import LegendCard from "./LegendCard";
 import SpotCard from "./SpotCard";

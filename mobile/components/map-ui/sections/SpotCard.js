@@ -3,7 +3,7 @@ import { distanceM } from "@alpine-tours/core/geo/distance.js";
 import { setStringAsync } from "expo-clipboard";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
-import { useAltitude } from "../../../hooks/useAltitude";
+import { useAltitude } from "../useAltitude";
 import { usePosition } from "../../../hooks/usePosition";
 import { formatHeight, formatLength } from "../../../utils/format";
 import ActionButton from "../../common/ActionButton";

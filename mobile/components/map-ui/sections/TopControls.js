@@ -3,15 +3,15 @@ import { useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { KeyboardAvoidingView, Pressable, StyleSheet, useWindowDimensions, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { useBackButton } from "../../../hooks/useBackButton";
+import { useBackButton } from "../useBackButton";
 import { useMapStyle } from "../../../hooks/useMapStyle";
-import { usePlaceSearch } from "../../../hooks/usePlaceSearch";
+import { usePlaceSearch } from "../usePlaceSearch";
 import { useWideWindow } from "../../../hooks/useWideWindow";
 import { sizes, spacing } from "../../../styles/theme";
 import PillToggle from "../../common/PillToggle";
 import RoundButton from "../../common/RoundButton";
 import SearchPill from "../../common/SearchPill";
-import SportChips from "../../common/SportChips";
+import SportChips from "../../tour/SportChips";
 import PlaceResults from "./PlaceResults";
 
 const STYLE_ICONS = { summer: "white-balance-sunny", winter: "snowflake" };

@@ -2,9 +2,9 @@ import { useNavigation } from "@react-navigation/native";
 import { useTranslation } from "react-i18next";
 import ActionButton from "../../common/ActionButton";
 import Notice from "../../common/Notice";
-import TourCaveats from "../../tour-detail-ui/sections/TourCaveats";
-import TourFacts from "../../tour-detail-ui/sections/TourFacts";
-import TourHeading from "../../tour-detail-ui/sections/TourHeading";
+import TourCaveats from "../../tour/TourCaveats";
+import TourFacts from "../../tour/TourFacts";
+import TourHeading from "../../tour/TourHeading";
 import PanelCard from "../elements/PanelCard";
 
 /** A tapped pin's tour at a glance, and the way to its page. */

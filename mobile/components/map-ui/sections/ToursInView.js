@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next";
 import { Text } from "react-native";
 import { useCatalogue } from "../../../hooks/useCatalogue";
 import { type } from "../../../styles/theme";
-import NoCatalogue from "../../tour-list-ui/sections/NoCatalogue";
+import NoCatalogue from "../../tour/NoCatalogue";
 import PanelCard from "../elements/PanelCard";
 import TourChoices from "../elements/TourChoices";
 

@@ -1,7 +1,7 @@
 import { StyleSheet } from "react-native";
 import { spacing } from "../../../styles/theme";
-import TourRow from "../../tour-list-ui/elements/TourRow";
-import SyncBadge from "./SyncBadge";
+import TourRow from "../../tour/TourRow";
+import SyncBadge from "../../tour/SyncBadge";
 
 // In line with the title, past the sport's icon.
 const BADGE_INSET = 52;

@@ -5,8 +5,8 @@ import { spacing } from "../../../styles/theme";
 import RoundButton from "../../common/RoundButton";
 import BadgedTour from "./BadgedTour";
 import RemovableRow from "./RemovableRow";
-import { badgeOf } from "./SyncBadge";
-import SyncTrouble from "./SyncTrouble";
+import { badgeOf } from "../../tour/SyncBadge";
+import SyncTrouble from "../../tour/SyncTrouble";
 
 /** One of the member's tours in My Tours. `actions` are `useOwnTourActions`'. */
 const OwnTourRow = ({ record, metrics, actions, onOpen }) => {

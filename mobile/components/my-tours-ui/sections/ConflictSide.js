@@ -4,9 +4,9 @@ import { StyleSheet, Text, View } from "react-native";
 import { colors, radii, spacing, type } from "../../../styles/theme";
 import { formatAge } from "../../../utils/format";
 import ActionButton from "../../common/ActionButton";
-import LargeMap from "../../tour-detail-ui/sections/LargeMap";
-import TourFacts from "../../tour-detail-ui/sections/TourFacts";
-import TourMap from "../../tour-detail-ui/sections/TourMap";
+import LargeMap from "../../tour/LargeMap";
+import TourFacts from "../../tour/TourFacts";
+import TourMap from "../../tour/TourMap";
 
 const NO_GAPS = [];
 

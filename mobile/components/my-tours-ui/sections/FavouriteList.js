@@ -5,7 +5,7 @@ import { useCatalogue } from "../../../hooks/useCatalogue";
 import { useFavourites } from "../../../hooks/useFavourites";
 import { showOwnTourError } from "../../../hooks/useOwnTourActions";
 import StateMessage from "../../common/StateMessage";
-import NoCatalogue from "../../tour-list-ui/sections/NoCatalogue";
+import NoCatalogue from "../../tour/NoCatalogue";
 import BadgedTour from "../elements/BadgedTour";
 import RemovableRow from "../elements/RemovableRow";
 import SyncNotices from "./SyncNotices";

@@ -1,15 +1,15 @@
 import { bboxAround } from "@alpine-tours/core/geo/bbox.js";
 import { linesOf } from "@alpine-tours/core/geo/distance.js";
-import { styleForSport } from "@alpine-tours/core/offline/tourCoverage.js";
+import { styleForSport } from "../../../services/offline/engine/tourCoverage";
 import { useIsFocused } from "@react-navigation/native";
 import { useEffect, useEffectEvent, useMemo, useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { spacing } from "../../../styles/theme";
 import RoundButton from "../../common/RoundButton";
-import TopoMap from "../../common/TopoMap";
-import MapControls from "../../map-ui/sections/MapControls";
-import PositionNotice from "../../map-ui/sections/PositionNotice";
+import TopoMap from "../../map/TopoMap";
+import MapControls from "../../map/MapControls";
+import PositionNotice from "../../map/PositionNotice";
 import SituationNotice from "../elements/SituationNotice";
 import { useCourseShapes } from "../useCourseShapes";
 

@@ -1,5 +1,5 @@
 import { StyleSheet, View } from "react-native";
-import { useGuidance } from "../../../hooks/useGuidance";
+import { useGuidance } from "../useGuidance";
 import { useStayAwake } from "../../../hooks/useStayAwake";
 import { useWideWindow } from "../../../hooks/useWideWindow";
 import { colors } from "../../../styles/theme";

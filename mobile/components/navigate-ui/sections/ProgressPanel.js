@@ -3,7 +3,7 @@ import { StyleSheet, Text, View } from "react-native";
 import { colors, type } from "../../../styles/theme";
 import { formatDuration, formatHeight, formatLength } from "../../../utils/format";
 import FilledPanel, { panelRow } from "../../common/FilledPanel";
-import Figure from "../elements/Figure";
+import Figure from "../../common/Figure";
 
 const remarksOn = (tour, { isReversed, gaps, branches }) =>
   [

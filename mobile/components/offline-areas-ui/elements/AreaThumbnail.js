@@ -1,6 +1,6 @@
 import { clamp } from "@alpine-tours/core/geo/clamp.js";
 import { Image, StyleSheet, View } from "react-native";
-import { useAreaThumbnail } from "../../../hooks/useAreaThumbnail";
+import { useAreaThumbnail } from "../useAreaThumbnail";
 import { colors, radii } from "../../../styles/theme";
 import Icon from "../../common/Icon";
 

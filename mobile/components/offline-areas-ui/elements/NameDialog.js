@@ -1,4 +1,4 @@
-import { MAX_AREA_NAME_LENGTH } from "@alpine-tours/core/offline/area.js";
+import { MAX_AREA_NAME_LENGTH } from "../../../services/offline/engine/area";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import ActionButton from "../../common/ActionButton";

@@ -8,10 +8,10 @@ import RoundButton from "../../common/RoundButton";
 import Tappable from "../../common/Tappable";
 import AreaThumbnail from "../elements/AreaThumbnail";
 import NameDialog from "../elements/NameDialog";
-import ProgressBar from "../elements/ProgressBar";
-import StatusLine from "../elements/StatusLine";
+import ProgressBar from "../../common/download/ProgressBar";
+import StatusLine from "../../common/download/StatusLine";
 import AreaMenu from "./AreaMenu";
-import AreaProgress from "./AreaProgress";
+import AreaProgress from "../../common/download/AreaProgress";
 
 /** One offline area in the list. `onShow(area)` opens it on the map. */
 const AreaCard = ({ area, onShow }) => {

@@ -1,9 +1,9 @@
-import { MAX_TOTAL_BYTES } from "@alpine-tours/core/offline/limits.js";
+import { MAX_TOTAL_BYTES } from "../../../services/offline/engine/limits";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
 import { spacing, type } from "../../../styles/theme";
 import { formatBytes } from "../../../utils/format";
-import ProgressBar from "../elements/ProgressBar";
+import ProgressBar from "../../common/download/ProgressBar";
 
 /** How much of the allowance for offline areas is in use. */
 const StorageSummary = ({ totalBytes }) => {

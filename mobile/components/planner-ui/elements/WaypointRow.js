@@ -1,4 +1,4 @@
-import { removeWaypoint, setSegmentMode } from "@alpine-tours/core/planner/plan.js";
+import { removeWaypoint, setSegmentMode } from "../../../services/planner/engine/plan";
 import { memo } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";

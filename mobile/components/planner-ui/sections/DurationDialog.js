@@ -1,5 +1,5 @@
 import { MAX_DURATION_MIN } from "@alpine-tours/core/own-tours/limits.js";
-import { durationFrom, setDuration } from "@alpine-tours/core/planner/plan.js";
+import { durationFrom, setDuration } from "../../../services/planner/engine/plan";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";

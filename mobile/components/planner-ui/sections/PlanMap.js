@@ -1,6 +1,6 @@
-import { positionAtOffset } from "@alpine-tours/core/map-view/camera.js";
-import { nearestStretch } from "@alpine-tours/core/planner/nearest.js";
-import { addWaypoint, insertWaypoint } from "@alpine-tours/core/planner/plan.js";
+import { positionAtOffset } from "../../../utils/map-view/camera";
+import { nearestStretch } from "../../../services/planner/engine/nearest";
+import { addWaypoint, insertWaypoint } from "../../../services/planner/engine/plan";
 import { useEffect, useEffectEvent, useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet } from "react-native";
@@ -8,7 +8,7 @@ import { colors, spacing } from "../../../styles/theme";
 import { isGuarding } from "../../../utils/doublePress";
 import RoundButton from "../../common/RoundButton";
 import Crosshair from "../elements/Crosshair";
-import EditorMap from "../elements/EditorMap";
+import EditorMap from "../../map/editor/EditorMap";
 import ModeToggle from "../elements/ModeToggle";
 import { usePlanShapes } from "../usePlanShapes";
 import { waypointRows } from "../waypointRows";

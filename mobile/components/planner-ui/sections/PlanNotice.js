@@ -1,5 +1,5 @@
 import { MAX_WAYPOINTS } from "@alpine-tours/core/own-tours/limits.js";
-import { obstacleToSaving } from "@alpine-tours/core/planner/savedTour.js";
+import { obstacleToSaving } from "../../../services/planner/engine/savedTour";
 import { MAX_LEG_M, MAX_SNAP_M } from "@alpine-tours/core/routing/schemas.js";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet } from "react-native";

@@ -1,4 +1,4 @@
-import { setSport } from "@alpine-tours/core/planner/plan.js";
+import { setSport } from "../../../services/planner/engine/plan";
 import { thinProfile } from "@alpine-tours/core/tours/profile.js";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
@@ -7,9 +7,9 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { spacing, type } from "../../../styles/theme";
 import ActionButton from "../../common/ActionButton";
 import Notice from "../../common/Notice";
-import SportChoice from "../../common/SportChoice";
-import ElevationProfile from "../../tour-detail-ui/sections/ElevationProfile";
-import Totals from "../elements/Totals";
+import SportChoice from "../../tour/SportChoice";
+import ElevationProfile from "../../tour/ElevationProfile";
+import Totals from "../../map/editor/Totals";
 import WaypointRow from "../elements/WaypointRow";
 import { waypointRows } from "../waypointRows";
 import PlanGrade from "./PlanGrade";

@@ -1,5 +1,5 @@
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
-import { isPassingFailure } from "@alpine-tours/core/planner/openPlanner.js";
+import { isPassingFailure } from "../../../services/planner/engine/openPlanner";
 import { isWinterSport } from "@alpine-tours/core/tours/sports.js";
 import { useTranslation } from "react-i18next";
 import { Text } from "react-native";

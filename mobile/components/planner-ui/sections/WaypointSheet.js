@@ -2,7 +2,7 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { spacing } from "../../../styles/theme";
 import RoundButton from "../../common/RoundButton";
-import MapSheet from "../../map-ui/elements/MapSheet";
+import MapSheet from "../../map/MapSheet";
 import WaypointRow from "../elements/WaypointRow";
 
 /** The selected waypoint's `row` over the map. The start of a line also gets `onCloseLoop`. */

@@ -1,6 +1,6 @@
 import { useMemo } from "react";
 import { colors } from "../../../styles/theme";
-import LineShape from "../../common/topo-map/LineShape";
+import LineShape from "../../map/LineShape";
 
 /** A recording's line. A new point redraws only the `tip`. */
 const RecordedLine = ({ settled, tip }) => {

@@ -10,8 +10,8 @@ import ActionButton from "../../common/ActionButton";
 import FactTile from "../../common/FactTile";
 import FormPage from "../../common/FormPage";
 import Notice from "../../common/Notice";
-import TourDetailsForm from "../../common/TourDetailsForm";
-import AccessNotice from "../../map-ui/elements/AccessNotice";
+import TourDetailsForm from "../../tour/TourDetailsForm";
+import AccessNotice from "../../common/AccessNotice";
 
 /** A stopped track, to name and save, to go on with, or to discard. */
 const FinishForm = ({ track, onSaved }) => {

@@ -2,10 +2,10 @@ import { useIsFocused } from "@react-navigation/native";
 import { useRef, useState } from "react";
 import { useStore } from "zustand";
 import { useMapStyle } from "../../../hooks/useMapStyle";
-import { lastViewStore } from "../../../services/lastView";
-import TopoMap from "../../common/TopoMap";
-import MapControls from "../../map-ui/sections/MapControls";
-import PositionNotice from "../../map-ui/sections/PositionNotice";
+import { lastViewStore } from "../../../services/map/lastView";
+import TopoMap from "../../map/TopoMap";
+import MapControls from "../../map/MapControls";
+import PositionNotice from "../../map/PositionNotice";
 import RecordedLine from "../elements/RecordedLine";
 import RecorderNotices from "./RecorderNotices";
 

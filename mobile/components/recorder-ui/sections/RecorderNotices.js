@@ -1,12 +1,12 @@
-import { MAX_ACCURACY_M } from "@alpine-tours/core/recording/recording.js";
+import { MAX_ACCURACY_M } from "../../../services/recording/engine/recording";
 import { useTranslation } from "react-i18next";
 import { usePosition } from "../../../hooks/usePosition";
 import { useRecorder } from "../../../hooks/useRecorder";
 import { useStayAwake } from "../../../hooks/useStayAwake";
-import { openLocationSettings } from "../../../services/position";
+import { openLocationSettings } from "../../../services/position/position";
 import { floating } from "../../../styles/theme";
 import Notice from "../../common/Notice";
-import InterruptedNotice from "../elements/InterruptedNotice";
+import InterruptedNotice from "../../common/InterruptedNotice";
 
 /** What keeps a recording from being whole. Where it needs the screen, the screen is kept on. */
 const RecorderNotices = () => {

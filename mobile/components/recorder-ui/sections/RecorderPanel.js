@@ -6,7 +6,7 @@ import { recorderActions } from "../../../hooks/useRecorder";
 import { colors, type } from "../../../styles/theme";
 import { formatHeight, formatLength, formatStopwatch } from "../../../utils/format";
 import FilledPanel, { panelRow } from "../../common/FilledPanel";
-import Figure from "../../navigate-ui/elements/Figure";
+import Figure from "../../common/Figure";
 
 const ROWS = [
   ["elapsed", "length"],

@@ -1,7 +1,7 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { Text } from "react-native";
-import { useDeleteAccount } from "../../../hooks/useDeleteAccount";
+import { useDeleteAccount } from "../useDeleteAccount";
 import { type } from "../../../styles/theme";
 import { describePasswordError } from "../../../utils/describeError";
 import ActionButton from "../../common/ActionButton";

@@ -1,4 +1,4 @@
-import { DEFAULT_RESCUE_NUMBER, rescueNumberSchema } from "@alpine-tours/core/settings/schema.js";
+import { DEFAULT_RESCUE_NUMBER, rescueNumberSchema } from "../../../services/settings/schema";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { useSettings } from "../../../hooks/useSettings";

@@ -2,7 +2,7 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
 import { EQUIPMENT } from "../../../constants/equipment";
 import { colors, radii, spacing, type } from "../../../styles/theme";
-import DetailSection from "../elements/DetailSection";
+import DetailSection from "../../tour/DetailSection";
 
 /** What a sport calls for, labelled as general. */
 const EquipmentList = ({ sport }) => {

@@ -4,7 +4,7 @@ import { ScrollView, StyleSheet, Text } from "react-native";
 import { spacing, type } from "../../../styles/theme";
 import Photo from "../../common/Photo";
 import Tappable from "../../common/Tappable";
-import DetailSection from "../elements/DetailSection";
+import DetailSection from "../../tour/DetailSection";
 import PhotoViewer from "./PhotoViewer";
 
 /** A tour's photos in a scrolling row. A press enlarges one. */

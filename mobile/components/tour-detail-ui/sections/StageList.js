@@ -1,9 +1,9 @@
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
 import { colors, MAX_TIGHT_SCALE, spacing, type } from "../../../styles/theme";
-import TourRow from "../../tour-list-ui/elements/TourRow";
-import { useRowMetrics } from "../../tour-list-ui/rowMetrics";
-import DetailSection from "../elements/DetailSection";
+import TourRow from "../../tour/TourRow";
+import { useRowMetrics } from "../../tour/rowMetrics";
+import DetailSection from "../../tour/DetailSection";
 
 /** A stage tour's stages in order, each opening its own page. */
 const StageList = ({ stages, onOpen }) => {

@@ -1,11 +1,11 @@
 import { useTranslation } from "react-i18next";
 import { Text } from "react-native";
-import { useWeather } from "../../../hooks/useWeather";
+import { useWeather } from "../useWeather";
 import { type } from "../../../styles/theme";
 import { describeFetched } from "../../../utils/describeBulletin";
 import { formatHeight } from "../../../utils/format";
 import Notice from "../../common/Notice";
-import DetailSection from "../elements/DetailSection";
+import DetailSection from "../../tour/DetailSection";
 import ForecastDay from "../elements/ForecastDay";
 
 /** The next days' weather at a tour's start, for the height of that point. */

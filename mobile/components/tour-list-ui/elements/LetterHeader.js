@@ -1,8 +1,8 @@
 import { memo } from "react";
 import { StyleSheet, View } from "react-native";
 import { colors, spacing, type } from "../../../styles/theme";
-import { listColumn } from "../rowMetrics";
-import RowText from "./RowText";
+import { listColumn } from "../../tour/rowMetrics";
+import RowText from "../../tour/RowText";
 
 /** The band that names a letter, `top` points down its parent. */
 const LetterHeader = ({ letter, top, height, ...props }) => (

@@ -2,8 +2,8 @@ import { distanceM } from "@alpine-tours/core/geo/distance.js";
 import { memo, useMemo } from "react";
 import { StyleSheet, View } from "react-native";
 import { spacing } from "../../../styles/theme";
-import { listColumn } from "../rowMetrics";
-import TourRow from "./TourRow";
+import { listColumn } from "../../tour/rowMetrics";
+import TourRow from "../../tour/TourRow";
 
 /** The catalogue's tour at `index`, read only now that it is shown, `top` points down the list. */
 const PlacedRow = ({ catalogue, index, top, metrics, query, origin, favouriteIds, downloadedIds, onOpen }) => {

@@ -4,7 +4,7 @@ import { Keyboard, StyleSheet, useWindowDimensions, View } from "react-native";
 import { colors, spacing } from "../../../styles/theme";
 import RoundButton from "../../common/RoundButton";
 import SearchPill from "../../common/SearchPill";
-import SportChips from "../../common/SportChips";
+import SportChips from "../../tour/SportChips";
 import MenuTrigger from "../elements/MenuTrigger";
 import QualityMenu from "./QualityMenu";
 import SortMenu from "./SortMenu";

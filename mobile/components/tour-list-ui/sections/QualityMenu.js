@@ -2,7 +2,7 @@ import { useTranslation } from "react-i18next";
 import { Text, View } from "react-native";
 import { type } from "../../../styles/theme";
 import Dialog from "../../common/Dialog";
-import Stars, { QUALITIES } from "../../tour-detail-ui/elements/Stars";
+import Stars, { QUALITIES } from "../../tour/Stars";
 import MenuOption from "../elements/MenuOption";
 
 /** The choice of the least quality, or of null for any. */

@@ -5,7 +5,7 @@ import { colors } from "../../../styles/theme";
 import IndexRail from "../elements/IndexRail";
 import LetterHeader from "../elements/LetterHeader";
 import PlacedRow from "../elements/PlacedRow";
-import { listColumn, useRowMetrics } from "../rowMetrics";
+import { listColumn, useRowMetrics } from "../../tour/rowMetrics";
 import { useListWindow } from "../useListWindow";
 
 // A browser cannot tell a drag from the scroll to the top that follows each keystroke.

@@ -5,7 +5,7 @@ import {
   removePoint,
   startAt,
   toggleSplit,
-} from "@alpine-tours/core/planner/trackEdits.js";
+} from "../../../services/planner/engine/trackEdits";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { spacing } from "../../../styles/theme";

@@ -2,13 +2,13 @@ import { useNavigation } from "@react-navigation/native";
 import { useCallback, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { useLeaveGuard } from "../../../hooks/useLeaveGuard";
-import { useTrackEditing } from "../../../hooks/useTrackEditing";
+import { useTrackEditing } from "../useTrackEditing";
 import { useUndoKeys } from "../../../hooks/useUndoKeys";
 import Notice from "../../common/Notice";
-import { showMyTours } from "../../my-tours-ui/showMyTours";
-import EditorFrame from "../../planner-ui/elements/EditorFrame";
-import SaveDialog from "../../planner-ui/elements/SaveDialog";
-import { useSaveButton } from "../../planner-ui/useSaveButton";
+import { showMyTours } from "../../tour/showMyTours";
+import EditorFrame from "../../map/editor/EditorFrame";
+import SaveDialog from "../../map/editor/SaveDialog";
+import { useSaveButton } from "../../map/editor/useSaveButton";
 import TrackMap from "./TrackMap";
 import TrackPanel from "./TrackPanel";
 

@@ -1,11 +1,11 @@
 import { bboxContains } from "@alpine-tours/core/geo/bbox.js";
-import { handlesInView } from "@alpine-tours/core/planner/handles.js";
-import { nearestIndex } from "@alpine-tours/core/planner/nearest.js";
-import { insertPoint, movePoint, placeNear } from "@alpine-tours/core/planner/trackEdits.js";
+import { handlesInView } from "../../../services/planner/engine/handles";
+import { nearestIndex } from "../../../services/planner/engine/nearest";
+import { insertPoint, movePoint, placeNear } from "../../../services/planner/engine/trackEdits";
 import { useEffect, useEffectEvent, useMemo, useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { colors } from "../../../styles/theme";
-import EditorMap from "../../planner-ui/elements/EditorMap";
+import EditorMap from "../../map/editor/EditorMap";
 import PointBar from "./PointBar";
 
 /** A track with handles on some of its points. A press selects the nearest point, and a long press adds one. */

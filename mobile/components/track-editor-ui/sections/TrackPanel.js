@@ -5,8 +5,8 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { spacing, type } from "../../../styles/theme";
 import ActionButton from "../../common/ActionButton";
 import Notice from "../../common/Notice";
-import Totals from "../../planner-ui/elements/Totals";
-import ElevationProfile from "../../tour-detail-ui/sections/ElevationProfile";
+import Totals from "../../map/editor/Totals";
+import ElevationProfile from "../../tour/ElevationProfile";
 import PointActions from "./PointActions";
 
 const closest = (distancesM, wantedM) =>

@@ -1,7 +1,7 @@
 import { linesOf } from "#core/geo/distance.js";
 import { buildTours } from "../../buildTours.js";
 import { createNearFinder, signpostFinder } from "../../../../places/nearPlaces.js";
-import { isTourRelation, isTourWay } from "../../select.js";
+import { isTourRelation, isTourWay } from "#core/trails/select.js";
 
 // A grid of 500 m squares. "B2" lies one square east and two north of "A0", and the ground rises 100 m a square north.
 const LAT_STEP = 500 / 111_195.08;

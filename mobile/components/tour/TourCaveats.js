@@ -1,0 +1,33 @@
+import { isWinterSport } from "@alpine-tours/core/tours/sports.js";
+import { useTranslation } from "react-i18next";
+import { gradeName, isGradedInParts } from "../../utils/describeTour";
+import Notice from "../common/Notice";
+
+const CLIMBS = ["via_ferrata", "climbing"];
+
+/** What a tour's figures leave out. `warningsOnly` keeps to those that make the tour unfit to go by as it is. */
+const TourCaveats = ({ tour, warningsOnly = false }) => {
+  const { t } = useTranslation("tours");
+  const warnings = {
+    sample: tour.isSample,
+    partial: tour.isPartial,
+    summerTrails: tour.source === "planned" && isWinterSport(tour.sport),
+  };
+  const remarks = {
+    ungraded: isGradedInParts(tour),
+    branches: tour.hasBranches,
+    climbOnly: CLIMBS.includes(tour.sport),
+  };
+  return Object.entries(warningsOnly ? warnings : { ...warnings, ...remarks })
+    .filter(([, applies]) => applies)
+    .map(([name]) => (
+      <Notice
+        key={name}
+        testID={`caveat-${name}`}
+        tone={name in warnings || name === "ungraded" ? "warning" : "info"}
+        text={t(`caveats.${name}`, { grade: gradeName(tour) })}
+      />
+    ));
+};
+
+export default TourCaveats;

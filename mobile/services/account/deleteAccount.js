@@ -1,0 +1,14 @@
+import { deleteMe } from "../../api/auth";
+import { accountStore, signOut } from "./account";
+import { forgetFavourites } from "../favourites/favourites";
+import { forgetMemberOnDevice } from "../own-tours/member";
+import { forgetRecordings } from "../recording/recorder";
+import { forgetDrafts } from "../planner/drafts";
+
+/** Deletes the account on the server and then its data on this device. Downloaded maps stay. */
+export const deleteAccount = async password => {
+  const { id } = accountStore.getState().user;
+  await deleteMe(password);
+  await signOut();
+  await Promise.all([forgetMemberOnDevice(id), forgetFavourites(id), forgetRecordings(id), forgetDrafts(id)]);
+};

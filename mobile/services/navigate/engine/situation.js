@@ -1,0 +1,41 @@
+import { distanceM } from "@alpine-tours/core/geo/distance.js";
+import { METRES_PER_LAT, metresPerLon } from "@alpine-tours/core/geo/plane.js";
+import { passesNear } from "./passes.js";
+import { OFF_ROUTE_M, USABLE_ACCURACY_M } from "./progress.js";
+
+const COMPASS_POINTS = ["n", "ne", "e", "se", "s", "sw", "w", "nw"];
+const FAR_M = 2000;
+const GAP_WARNING_M = 200;
+const ARRIVED_M = 25;
+
+const wayTo = (from, to) => {
+  const angle = Math.atan2((to[0] - from[0]) * metresPerLon(from[1]), (to[1] - from[1]) * METRES_PER_LAT);
+  const eighths = Math.round((4 * angle) / Math.PI);
+  return { distanceM: distanceM(from, to), direction: COMPASS_POINTS[(eighths + 8) % 8] };
+};
+
+/**
+ * What the walker must be told at a fix, as `{ kind, distanceM?, direction? }`, with distances as the crow flies:
+ * "far" or "off" the route, which lies that way; "inexact" when the fix cannot tell; "gapAhead" or "inGap", with the way
+ * to where the line goes on; "arrived", or "lineEnds" on an incomplete tour; else "on".
+ */
+export const situationAt = (course, alongM, { lon, lat, accuracyM }) => {
+  const here = [lon, lat];
+  const toRoute = wayTo(here, passesNear([...course.parts, ...course.branches], here, 0).nearest.position);
+  const isInexact = accuracyM > USABLE_ACCURACY_M;
+  if (isInexact && toRoute.distanceM - accuracyM <= OFF_ROUTE_M) return { kind: "inexact", distanceM: accuracyM };
+
+  if (toRoute.distanceM > OFF_ROUTE_M) {
+    const gap = course.gaps.find(({ atM }) => Math.abs(atM - alongM) <= GAP_WARNING_M);
+    if (gap && distanceM(here, gap.to) < gap.lengthM) return { kind: "inGap", ...wayTo(here, gap.to) };
+    return { kind: toRoute.distanceM > FAR_M ? "far" : "off", ...toRoute };
+  }
+
+  const isAhead = ({ atM, from, to }) =>
+    atM - alongM <= GAP_WARNING_M && alongM - atM <= ARRIVED_M && distanceM(here, from) < distanceM(here, to);
+  const gap = course.gaps.find(isAhead);
+  if (gap) return { kind: "gapAhead", ...wayTo(gap.from, gap.to) };
+  const hasArrived = alongM > 0 && course.lengthM - alongM <= ARRIVED_M && distanceM(here, course.end) <= OFF_ROUTE_M;
+  if (!hasArrived) return { kind: "on" };
+  return { kind: course.isPartial ? "lineEnds" : "arrived" };
+};

@@ -1,0 +1,37 @@
+import { MAP_STYLES } from "@alpine-tours/core/tiles/grid.js";
+import { intersectRuns, subtractRuns, tilesOf } from "@alpine-tours/core/tiles/tileRuns.js";
+import { runsOwnedBy } from "../area.js";
+import { TILES_FOLDER } from "../../../../storage/offlinePaths.js";
+import { perStyle } from "./shelf.js";
+
+/** Deletes the files that only the index's `deleted` areas needed. Safe to run again after a crash. */
+export const finishDeleting = async (shelf, dropExtras) => {
+  const { areas, deleted } = shelf.index();
+  for (const style of MAP_STYLES) {
+    const kept = runsOwnedBy(areas, style);
+    const doomed = subtractRuns(runsOwnedBy(deleted, style), kept);
+    await shelf.tileFiles.removeAll(style, doomed, kept);
+    if (kept.length === 0) await shelf.files.remove(`${TILES_FOLDER}/${style}`);
+    await shelf.ledger.load(style, doomed);
+    for (const tile of tilesOf(doomed)) shelf.ledger.set(style, tile, null);
+  }
+  // Places and tour details that outlive their area do no harm, so they never hold up the tiles.
+  for (const { id } of deleted) await dropExtras(id).catch(() => {});
+  shelf.change({ deleted: [] });
+  await shelf.recount();
+  await shelf.saveIfPossible();
+};
+
+/** Deletes the areas that pass a test, and the tiles that no other area shares. */
+export const deleteAreas = async (shelf, isDoomed, dropExtras) => {
+  const { areas, deleted, stored } = shelf.index();
+  const kept = areas.filter(area => !isDoomed(area));
+  if (kept.length === areas.length) return;
+  shelf.change({
+    areas: kept,
+    deleted: [...deleted, ...areas.filter(isDoomed)],
+    stored: perStyle(style => intersectRuns(stored[style], runsOwnedBy(kept, style))),
+  });
+  await shelf.saveIfPossible();
+  await finishDeleting(shelf, dropExtras);
+};

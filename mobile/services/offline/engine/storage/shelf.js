@@ -1,0 +1,134 @@
+// The areas, their tile files and the ledger, kept in step with each other across crashes.
+// Before tiles change, the index names them as `pending`, so a restart has only those to look at.
+import { MAP_STYLES } from "@alpine-tours/core/tiles/grid.js";
+import { countRuns, runsOfTiles, unionRuns } from "@alpine-tours/core/tiles/tileRuns.js";
+import { missingTiles, runsOwnedBy } from "../area.js";
+import { createLedger } from "./ledger.js";
+import { INDEX_COPY_PATH, INDEX_PATH } from "../../../../storage/offlinePaths.js";
+import { writeSealed } from "./sealedFile.js";
+import { createTileFiles } from "./tileFiles.js";
+
+/** Makes an object with one value per map style. */
+export const perStyle = valueFor => Object.fromEntries(MAP_STYLES.map(style => [style, valueFor(style)]));
+
+const NO_TILES = perStyle(() => []);
+
+/** The index of a phone that has stored nothing. `arrived` holds the tiles written since `stored` was counted. */
+export const EMPTY_INDEX = {
+  areas: [],
+  deleted: [],
+  stored: NO_TILES,
+  arrived: NO_TILES,
+  totalBytes: 0,
+  pending: null,
+};
+
+const describes = (entry, file) => entry?.[0] === file.sizeBytes && entry[1] === file.crc32;
+
+// A ready area that has lost tiles needs repair; a failed one whose tiles came with another area can now finish.
+const requeued = area => {
+  if (area.state === "ready" && missingTiles(area) > 0) return { state: "queued", task: "repair", failure: null };
+  return area.state === "failed" && missingTiles(area) === 0 ? { state: "queued", failure: null } : null;
+};
+
+/** `publish` hears of every change. Whatever touches the disk runs inside `exclusively`. */
+export const createShelf = ({ files, format, publish }) => {
+  let index = EMPTY_INDEX;
+  let revisions = perStyle(() => 0);
+  let lastTurn = Promise.resolve();
+  const tileFiles = createTileFiles({ files, format });
+
+  const ledger = createLedger({
+    files,
+    tilesToRestore: (style, isDamaged) =>
+      isDamaged
+        ? runsOwnedBy([...index.areas, ...index.deleted], style)
+        : unionRuns(index.stored[style], index.arrived[style]),
+    restore: async (style, tile) => ledger.set(style, tile, await shelf.entryFromFile(style, tile)),
+  });
+
+  const shelf = {
+    files,
+    ledger,
+    tileFiles,
+    index: () => index,
+    area: id => index.areas.find(area => area.id === id),
+
+    exclusively(work) {
+      const result = lastTurn.then(work);
+      lastTurn = result.catch(() => {});
+      return result;
+    },
+
+    change(fields) {
+      index = { ...index, ...fields };
+      publish({ areas: index.areas, stored: index.stored, totalBytes: index.totalBytes, revisions });
+    },
+
+    changeArea(id, fields) {
+      shelf.change({ areas: index.areas.map(area => (area.id === id ? { ...area, ...fields } : area)) });
+    },
+
+    /** `pending` is `{ style, tiles: [{ z, x, y, entry? }] }`, the tiles about to change. */
+    async save(pending = null) {
+      await ledger.flush();
+      await writeSealed(files, INDEX_PATH, { ...index, pending });
+      if (!pending) await writeSealed(files, INDEX_COPY_PATH, index);
+    },
+
+    /** For work that must go on when the disk is full. With no index, the next start looks at the files. */
+    saveIfPossible: pending => shelf.save(pending).catch(() => files.remove(INDEX_PATH)),
+
+    /** A ledger entry for a file that has none, or null. A broken file is deleted. */
+    async entryFromFile(style, tile) {
+      const file = await tileFiles.inspect(style, tile);
+      if (file && !file.isWhole) await tileFiles.remove(style, tile);
+      return file?.isWhole ? [file.sizeBytes, file.crc32, null] : null;
+    },
+
+    /** Whether a tile's file is what the ledger says. */
+    async isIntact(style, tile) {
+      const file = await tileFiles.inspect(style, tile);
+      return file !== null && describes(ledger.get(style, tile), file);
+    },
+
+    /** Keeps each pending tile whose file is its new or its old self, and deletes the others. */
+    async settle({ style, tiles }) {
+      await ledger.load(style, runsOfTiles(tiles));
+      for (const tile of tiles) {
+        const file = await tileFiles.inspect(style, tile);
+        const entry = file && [tile.entry, ledger.get(style, tile)].find(candidate => describes(candidate, file));
+        if (file && !entry) await tileFiles.remove(style, tile);
+        ledger.set(style, tile, entry);
+      }
+    },
+
+    /** Counts every area's tiles and bytes from the ledger. */
+    async recount() {
+      const areas = [];
+      for (const area of index.areas) {
+        const counted = { ...area, tileCount: 0, storedTiles: 0, sizeBytes: 0 };
+        for (const style of area.styles) {
+          const { runs, sizeBytes } = await ledger.survey(style, area.runs[style]);
+          counted.tileCount += countRuns(area.runs[style]);
+          counted.storedTiles += countRuns(runs);
+          counted.sizeBytes += sizeBytes;
+        }
+        areas.push({ ...counted, ...requeued(counted) });
+        await files.letScreenDraw();
+      }
+      const stored = {};
+      let totalBytes = 0;
+      for (const style of MAP_STYLES) {
+        const { runs, sizeBytes } = await ledger.survey(style, runsOwnedBy(areas, style));
+        stored[style] = runs;
+        totalBytes += sizeBytes;
+      }
+      // A map view remembers tiles and their absence, so it must hear of changed files together with `stored`.
+      const touched = tileFiles.takeTouchedStyles();
+      if (touched.length > 0) revisions = perStyle(style => revisions[style] + Number(touched.includes(style)));
+      shelf.change({ areas, stored, arrived: NO_TILES, totalBytes });
+    },
+  };
+  return shelf;
+};

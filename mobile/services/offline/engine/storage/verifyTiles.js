@@ -1,0 +1,38 @@
+import { intersectRuns, runsOfTiles, tilesOf } from "@alpine-tours/core/tiles/tileRuns.js";
+import { runsOwnedBy } from "../area.js";
+
+// Between slices, a download or a tap gets its turn at the disk.
+const TILES_PER_SLICE = 64;
+
+const verifySlice = async (shelf, style, tiles) => {
+  const { areas, stored } = shelf.index();
+  const runs = intersectRuns(runsOfTiles(tiles), runsOwnedBy(areas, style));
+  const listed = await shelf.ledger.survey(style, runs);
+  const damaged = Array.from(tilesOf(intersectRuns(runs, stored[style]))).filter(
+    tile => !shelf.ledger.get(style, tile)
+  );
+  for (const tile of tilesOf(listed.runs)) if (!(await shelf.isIntact(style, tile))) damaged.push(tile);
+  if (damaged.length === 0) return 0;
+
+  const pending = { style, tiles: damaged };
+  await shelf.saveIfPossible(pending);
+  await shelf.settle(pending);
+  await shelf.recount();
+  await shelf.saveIfPossible();
+  return damaged.length;
+};
+
+/**
+ * Reads the stored ones among some tiles and compares them with their checksums. Damaged files are deleted, which
+ * queues their areas for repair. Answers how many were damaged or gone. `onChecked(count)` hears of each slice.
+ */
+export const verifyTiles = async (shelf, style, runs, onChecked) => {
+  const tiles = Array.from(tilesOf(runs));
+  let damaged = 0;
+  for (let from = 0; from < tiles.length; from += TILES_PER_SLICE) {
+    const slice = tiles.slice(from, from + TILES_PER_SLICE);
+    damaged += await shelf.exclusively(() => verifySlice(shelf, style, slice));
+    onChecked?.(slice.length);
+  }
+  return damaged;
+};

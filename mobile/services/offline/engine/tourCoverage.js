@@ -1,0 +1,76 @@
+import { sampleLine } from "@alpine-tours/core/elevation/sampleLine.js";
+import { bboxAround } from "@alpine-tours/core/geo/bbox.js";
+import { linesOf } from "@alpine-tours/core/geo/distance.js";
+import { tileSpanM } from "@alpine-tours/core/geo/mercator.js";
+import { isCovered } from "@alpine-tours/core/tiles/coverage.js";
+import { MAX_OFFLINE_ZOOM, MIN_ZOOM, tileAt } from "@alpine-tours/core/tiles/grid.js";
+import { hasTile, runsAlong } from "@alpine-tours/core/tiles/tileRuns.js";
+import { isWinterSport } from "@alpine-tours/core/tours/sports.js";
+
+const CORRIDOR_RADIUS_M = 2000;
+// More than the step between samples, so that no tile that the line clips goes unnoticed.
+const LINE_RADIUS_M = 30;
+
+/** The map style that a sport needs, in any month. */
+export const styleForSport = sport => (isWinterSport(sport) ? "winter" : "summer");
+
+/** What to download for a tour: a corridor along its line, and the box around that for its places. */
+export const tourChoice = ({ geometry, sport }) => {
+  const [west, south, east, north] = bboxAround(linesOf(geometry).flat());
+  const marginLon = (360 * CORRIDOR_RADIUS_M) / tileSpanM(0, north);
+  const marginLat = (360 * CORRIDOR_RADIUS_M) / tileSpanM(0, 0);
+  return {
+    bbox: [west - marginLon, south - marginLat, east + marginLon, north + marginLat],
+    shape: runsAlong(geometry, CORRIDOR_RADIUS_M),
+    styles: [styleForSport(sport)],
+  };
+};
+
+/** The tiles that the line itself runs over, at every stored zoom. */
+export const lineRuns = geometry => runsAlong(geometry, LINE_RADIUS_M);
+
+const isStoredAtEveryZoom = (stored, { x, y }) => {
+  for (let up = 0; up <= MAX_OFFLINE_ZOOM - MIN_ZOOM; up++) {
+    if (!hasTile(stored, { z: MAX_OFFLINE_ZOOM - up, x: x >> up, y: y >> up })) return false;
+  }
+  return true;
+};
+
+/**
+ * Where a line lacks stored tiles. `gaps` are lists of positions, `gapsM` their length, and `offMapM` the length
+ * that no download can cover, which is 0 while the server's `regions` are unknown.
+ */
+export const lineCoverage = (geometry, stored, regions) => {
+  const kinds = new Map();
+  const kindOf = tile => {
+    const key = `${tile.x}/${tile.y}`;
+    if (!kinds.has(key)) {
+      const lack = !regions || isCovered(regions, tile) ? "gap" : "offMap";
+      kinds.set(key, isStoredAtEveryZoom(stored, tile) ? "stored" : lack);
+    }
+    return kinds.get(key);
+  };
+  // A step can clip the corner of a third tile, so all four tiles around it count.
+  const kindOfStep = (from, to) => {
+    const [a, b] = [from, to].map(({ lon, lat }) => tileAt(lon, lat, MAX_OFFLINE_ZOOM));
+    const ends = [kindOf(a), kindOf(b)];
+    if ([...ends, kindOf({ ...a, x: b.x }), kindOf({ ...a, y: b.y })].includes("gap")) return "gap";
+    return ends.includes("offMap") ? "offMap" : "stored";
+  };
+
+  const lengths = { stored: 0, gap: 0, offMap: 0 };
+  const gaps = [];
+  for (const line of linesOf(geometry)) {
+    const samples = sampleLine(line);
+    let gap = null;
+    samples.forEach((to, index) => {
+      const from = samples[Math.max(0, index - 1)];
+      const kind = kindOfStep(from, to);
+      lengths[kind] += to.distanceM - from.distanceM;
+      if (kind !== "gap") gap = null;
+      else if (gap) gap.push([to.lon, to.lat]);
+      else gaps.push((gap = [from, to].map(({ lon, lat }) => [lon, lat])));
+    });
+  }
+  return { gaps, gapsM: lengths.gap, storedM: lengths.stored, offMapM: lengths.offMap };
+};

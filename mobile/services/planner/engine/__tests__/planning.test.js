@@ -1,0 +1,159 @@
+// The app's planner against the real server.
+import { lineLengthM } from "@alpine-tours/core/geo/distance.js";
+import { openPlanner } from "../openPlanner.js";
+import * as edits from "../plan.js";
+import { obstacleToSaving, planOfTour, tourOfPlan } from "../savedTour.js";
+import { registerMember, startTestServer } from "../../../../../backend/__tests__/support/testServer.js";
+import { createDevice, unreachable } from "../../../own-tours/engine/__tests__/support/device.js";
+import { SAMPLE_SPOTS } from "../../../../../backend/sample/extent.js";
+
+const { village: VILLAGE, lake: LAKE, glacier: GLACIER } = SAMPLE_SPOTS;
+const FARM = [11.38, 47.075];
+const PATHLESS = [11.302, 47.098];
+
+let app, stop;
+beforeAll(async () => ({ app, stop } = await startTestServer()));
+afterAll(() => stop());
+
+const post = async (url, payload) => {
+  const { error, ...reply } = (await app.inject({ method: "POST", url, payload })).json();
+  if (error) throw Object.assign(new Error(), error);
+  return reply;
+};
+
+/** A running planner. `beforeReply` can hold a reply back or fail it, and `settle` waits for all that are under way. */
+const startPlanning = (origin = { plan: edits.emptyPlan("hike") }, beforeReply = () => {}) => {
+  const planning = { asked: [], beforeReply };
+  const replies = [];
+  const ask = (name, request) => {
+    planning.asked.push(name);
+    const reply = (async () => (await planning.beforeReply(), request()))();
+    replies.push(reply);
+    return reply;
+  };
+  const server = {
+    getRoute: (waypoints, sport) => ask("route", () => post("/api/route", { waypoints, sport })),
+    getElevation: points => ask("elevation", async () => (await post("/api/elevation", { points })).samples),
+  };
+  Object.assign(planning, openPlanner({ ...origin, server, onChange: state => (planning.state = state) }));
+  planning.settle = async () => {
+    while (replies.length > 0) {
+      await Promise.allSettled(replies.splice(0));
+      await new Promise(setImmediate);
+    }
+    return planning.state;
+  };
+  planning.add = (positions, mode = "routed") => {
+    for (const position of positions) planning.edit(edits.addWaypoint(position, mode));
+    return planning.settle();
+  };
+  planning.start();
+  return planning;
+};
+
+const goOffline = () => Promise.reject(unreachable());
+const savedAs = (state, more) => ({ title: "Plan", sport: "hike", ...tourOfPlan(state), ...more });
+
+test("a plan of several segments has the length and hardest grade of the whole route", async () => {
+  const stops = [VILLAGE, LAKE, GLACIER];
+  const { figures, anchors } = await startPlanning().add(stops);
+  const whole = await post("/api/route", { waypoints: stops.map(([lon, lat]) => ({ lon, lat })) });
+  expect(Math.abs(figures.lengthM - whole.lengthM)).toBeLessThanOrEqual(1);
+  expect(figures.ascentM / whole.ascentM).toBeCloseTo(1, 1);
+  expect(figures.hardest).toEqual(whole.hardest);
+  expect(anchors).toEqual(whole.snapped.map(({ lon, lat }) => [lon, lat]));
+});
+
+test("only changed segments are asked for, and undoing asks for nothing", async () => {
+  const planning = startPlanning();
+  const before = await planning.add([VILLAGE, FARM, LAKE, GLACIER]);
+  planning.asked.length = 0;
+  planning.edit(edits.setSegmentMode([2], "straight"));
+  const { legs } = await planning.settle();
+  expect(legs[1].line).toEqual([legs[0].line.at(-1), legs[2].line[0]]);
+  expect(legs[1].course.samples.slice(0, 3).map(({ distanceM }) => distanceM)).toEqual([0, 25, 50]);
+  planning.undo();
+  expect(planning.state.figures).toEqual(before.figures);
+  planning.redo();
+  expect(planning.asked).toEqual(["elevation"]);
+});
+
+test("a late reply does not overwrite a newer edit", async () => {
+  const expected = await startPlanning().add([VILLAGE, LAKE]);
+  let release;
+  const planning = startPlanning(undefined, () => new Promise(resolve => (release = resolve)));
+  planning.edit(edits.addWaypoint(VILLAGE, "routed"));
+  planning.edit(edits.addWaypoint(GLACIER, "routed"));
+  expect(obstacleToSaving(planning.state)).toBe("routing");
+  planning.beforeReply = () => {};
+  planning.edit(edits.moveWaypoint(1, LAKE));
+  while (planning.state.isBusy) await new Promise(resolve => setTimeout(resolve, 10));
+  release();
+  expect((await planning.settle()).figures).toEqual(expected.figures);
+});
+
+test("a segment without a route has no figures and cannot be saved until it is made straight", async () => {
+  const planning = startPlanning();
+  const state = await planning.add([VILLAGE, PATHLESS]);
+  expect(state.legs[0]).toMatchObject({ isUnrouted: true, failure: "off_trail" });
+  expect(state.figures).toMatchObject({ lengthM: null, ascentM: null, durationMin: null });
+  expect(obstacleToSaving(state)).toBe("unrouted");
+  planning.retry();
+  planning.edit(edits.setSegmentMode([1], "straight"));
+  expect(obstacleToSaving(await planning.settle())).toBeNull();
+  expect(planning.asked).toEqual(["route", "elevation"]);
+});
+
+test("offline, a straight line has its length, and its heights follow in the planner and in a saved tour", async () => {
+  const planning = startPlanning(undefined, goOffline);
+  const state = await planning.add([VILLAGE, GLACIER], "straight");
+  const lengthM = Math.round(lineLengthM([VILLAGE, GLACIER]));
+  expect(state.figures).toMatchObject({ lengthM, ascentM: null, durationMin: null });
+  const phone = createDevice(app, await registerMember(app));
+  const id = await phone.save(savedAs(state));
+  expect((await phone.load(id)).detail.ascentM).toBeNull();
+
+  planning.beforeReply = () => {};
+  planning.retry();
+  const { ascentM } = (await planning.settle()).figures;
+  await phone.sync();
+  expect(ascentM).toBeGreaterThan(1000);
+  expect(Math.abs((await phone.load(id)).detail.ascentM - ascentM)).toBeLessThan(4);
+});
+
+describe("a saved tour", () => {
+  let original, tour;
+  beforeAll(async () => {
+    const planning = startPlanning();
+    await planning.add([VILLAGE, LAKE, GLACIER]);
+    planning.edit(edits.setDuration(400));
+    original = await planning.add([PATHLESS], "straight");
+    const phone = createDevice(app, await registerMember(app));
+    const id = await phone.save(savedAs(original));
+    await phone.sync();
+    tour = await phone.load(id);
+  });
+  const withoutProfile = state => ({ ...tourOfPlan(state), profile: null });
+
+  test.each([
+    ["online", undefined],
+    ["offline", goOffline],
+  ])("opens %s with its line, grade, duration and heights", async (_, beforeReply) => {
+    const state = await startPlanning(planOfTour(tour), beforeReply).settle();
+    expect(withoutProfile(state)).toEqual(withoutProfile(original));
+    expect(state.figures.ascentM / original.figures.ascentM).toBeCloseTo(1, 1);
+    expect(state.figures.hardest.lengthM).toBe(beforeReply ? null : original.figures.hardest.lengthM);
+  });
+
+  test("opens although its waypoints do not say where in the line they lie", async () => {
+    const waypoints = tour.waypoints.map(({ geometryIndex, ...waypoint }) => waypoint);
+    const state = await startPlanning(planOfTour({ ...tour, waypoints })).settle();
+    expect(withoutProfile(state)).toEqual(withoutProfile(original));
+  });
+
+  test("keeps a line that the trails no longer give", async () => {
+    const geometry = { type: "LineString", coordinates: tour.geometry.coordinates.with(5, FARM) };
+    const state = await startPlanning(planOfTour({ ...tour, geometry })).settle();
+    expect(tourOfPlan(state).geometry).toEqual(geometry);
+  });
+});
