@@ -51,11 +51,35 @@ test.each([
   expect(outcomes).toEqual(new Set([before, "the new content"]));
 });
 
-test("a write to a full disk fails, and keeps the old file", async () => {
+test.each([
+  ["text", "the new content"],
+  ["bytes", new Uint8Array(15)],
+])("a write of %s to a full disk fails, and keeps the old file", async (kind, content) => {
   const files = launch();
   await files.writeAtomically("file", "the old content");
-  disk.setFreeBytes(4);
-  await expect(files.writeAtomically("file", "the new content")).rejects.toThrow("No space");
+  disk.setFreeBytes(10);
+  await expect(files.writeAtomically("file", content)).rejects.toThrow("No space");
   expect(await files.readText("file")).toBe("the old content");
+  disk.setFreeBytes(10);
+  await expect(files.writeAtomically("other", content)).rejects.toThrow("No space");
+  expect(await files.readText("other")).toBeNull();
   expect(readdirSync(disk.documents)).toEqual(["file"]);
+});
+
+test("a journal survives a full disk, and grows again once there is room", async () => {
+  launch();
+  const { appendToJournal, readJournal } = require("../platform/journals");
+  await appendToJournal("walk", "first");
+  disk.setFreeBytes(2);
+  await expect(appendToJournal("walk", " second")).rejects.toThrow("No space");
+  disk.setFreeBytes(100);
+  await appendToJournal("walk", " third");
+  expect(await readJournal("walk")).toBe("first s third");
+});
+
+test("a read gets the file as it was when asked for, whatever follows at once", async () => {
+  const files = launch();
+  await files.writeAtomically("file", "content");
+  const [text] = await Promise.all([files.readText("file"), files.remove("file")]);
+  expect(text).toBe("content");
 });

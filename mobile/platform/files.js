@@ -12,13 +12,14 @@ const END_OF_TARGET = "\n";
 let isSettled = false;
 
 // Both platforms replace a file by deleting it and then moving the new one in. If the app died
-// between the two, the note of the target lets the move be finished here.
+// between the two, the note of the target lets the move be finished here. An old file that is still there stays.
 const settle = () => {
   if (isSettled) return;
   const content = fileAt(STAGED_CONTENT);
   const note = fileAt(STAGED_TARGET);
   const target = note.exists ? note.textSync() : "";
-  if (content.exists && target.endsWith(END_OF_TARGET)) content.moveSync(fileAt(target.trimEnd()), { overwrite: true });
+  const isHalfMoved = content.exists && target.endsWith(END_OF_TARGET) && !fileAt(target.trimEnd()).exists;
+  if (isHalfMoved) content.moveSync(fileAt(target.trimEnd()));
   else if (content.exists) content.delete();
   if (note.exists) note.delete();
   isSettled = true;
@@ -30,21 +31,33 @@ const existingFile = path => {
   return file.exists ? file : null;
 };
 
+// Reading is synchronous too: on the module's own thread it could fall between a replacement's two steps.
+
 /** A file's bytes, or null if it is absent. */
-export const readBytes = async path => existingFile(path)?.bytes() ?? null;
+export const readBytes = async path => existingFile(path)?.bytesSync() ?? null;
 
 /** A file's text, or null if it is absent. */
-export const readText = async path => existingFile(path)?.text() ?? null;
+export const readText = async path => existingFile(path)?.textSync() ?? null;
 
 /** A file's size in bytes, or null if it is absent. */
 export const fileSize = async path => existingFile(path)?.size ?? null;
 
-/** Writes bytes or text, making folders as needed. After a crash the file is either the old one or the new one. */
+const stage = content => {
+  const file = fileAt(STAGED_CONTENT);
+  file.write(content);
+  // On a full disk, Android writes as many bytes as fit and reports nothing. Text fails as it should.
+  if (typeof content !== "string" && file.size !== content.length) throw new Error("No space left on device");
+};
+
+/**
+ * Writes bytes or text, making folders as needed. After a failure or a crash of the app, the file is the old one or
+ * the new one, whole. expo-file-system cannot flush, so a power cut may still empty what was written just before.
+ */
 export const writeAtomically = async (path, content) => {
   const isReplacing = existingFile(path) !== null;
   const target = fileAt(path);
   isSettled = false;
-  fileAt(STAGED_CONTENT).write(content);
+  stage(content);
   if (isReplacing) fileAt(STAGED_TARGET).write(path + END_OF_TARGET);
   else target.parentDirectory.create({ intermediates: true, idempotent: true });
   fileAt(STAGED_CONTENT).moveSync(target, { overwrite: isReplacing });

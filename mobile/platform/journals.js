@@ -1,4 +1,4 @@
-import { File, Paths } from "expo-file-system";
+import { File, FileMode, Paths } from "expo-file-system";
 import { list, readText, remove } from "./files";
 
 const FOLDER = "recordings";
@@ -12,8 +12,14 @@ export const readJournal = async name => (await readText(`${FOLDER}/${name}`)) ?
 /** Adds text to a journal, which is made if it is new. A crash can tear that text, but nothing before it. */
 export const appendToJournal = async (name, text) => {
   const file = new File(Paths.document, FOLDER, name);
-  if (!file.exists) file.parentDirectory.create({ intermediates: true, idempotent: true });
-  file.write(text, { append: true });
+  if (!file.exists) file.create({ intermediates: true });
+  // On a full disk, iOS's `write` with `append` raises an Objective-C exception. A handle throws a plain error.
+  const handle = file.open(FileMode.Append);
+  try {
+    handle.writeBytes(new TextEncoder().encode(text));
+  } finally {
+    handle.close();
+  }
 };
 
 /** Deletes a journal. An absent one is no error. */

@@ -1,11 +1,13 @@
 // A stand-in for expo-file-system on a real temporary folder. Like the native module, it writes
-// in place, refuses missing folders, and replaces a file by deleting it before the move.
+// in place, refuses missing folders, and replaces a file by deleting it before the move. On a full disk it fails as
+// FileSystemFile.kt and FileSystemFile.swift do.
 import fs from "node:fs";
 import os from "node:os";
 import nodePath from "node:path";
 import { fileURLToPath, pathToFileURL } from "node:url";
 
 const PLENTY_BYTES = 50e9;
+const IS_IOS = process.env.EXPO_OS === "ios";
 
 // Kept on the global object, so that the disk outlives jest.resetModules() as it outlives an app.
 const state = (globalThis.fileSystemStandIn ??= { root: null });
@@ -81,6 +83,20 @@ const stat = path => {
   return fs.statSync(path, { throwIfNoEntry: false });
 };
 
+const diskFull = () => new Error("write failed: ENOSPC (No space left on device)");
+
+const writeWhatFits = (path, content, flag) => {
+  const bytes = Buffer.from(content);
+  const writeUpTo = length => fs.writeFileSync(path, bytes.subarray(0, length), { flag });
+  step(() => writeUpTo(bytes.length >> 1));
+  const fitting = Math.min(bytes.length, state.freeBytes);
+  writeUpTo(fitting);
+  state.freeBytes -= fitting;
+  return fitting === bytes.length;
+};
+
+export const FileMode = { Append: "wa" };
+
 class Entry {
   constructor(first, ...rest) {
     this.path = nodePath.resolve(fileURLToPath(first.uri ?? first), ...rest);
@@ -129,14 +145,28 @@ export class File extends Entry {
   get size() {
     return stat(this.path)?.size ?? 0;
   }
+  create({ intermediates = false } = {}) {
+    if (this.exists) throw new Error(`${this.uri} already exists`);
+    if (intermediates) this.parentDirectory.create({ intermediates, idempotent: true });
+    writeWhatFits(this.path, "", "w");
+  }
   write(content, { append = false } = {}) {
-    const bytes = Buffer.from(content);
-    const writeUpTo = length => fs.writeFileSync(this.path, bytes.subarray(0, length), { flag: append ? "a" : "w" });
-    step(() => writeUpTo(bytes.length >> 1));
-    const fitting = Math.min(bytes.length, state.freeBytes);
-    writeUpTo(fitting);
-    state.freeBytes -= fitting;
-    if (fitting < bytes.length) throw new Error("write failed: ENOSPC (No space left on device)");
+    const usesRaisingCall = IS_IOS && append && this.exists;
+    if (writeWhatFits(this.path, content, append ? "a" : "w")) return;
+    // Android hands bytes to the file's channel once, and ignores how many it took.
+    if (!IS_IOS && typeof content !== "string" && this.size > 0) return;
+    // Swift cannot catch what NSFileHandle's old `write` raises.
+    if (usesRaisingCall) disk.killApp();
+    throw diskFull();
+  }
+  open(mode) {
+    if (mode !== FileMode.Append || !this.exists) throw new Error(`${this.uri} cannot be opened as "${mode}"`);
+    return {
+      writeBytes: bytes => {
+        if (!writeWhatFits(this.path, bytes, "a")) throw diskFull();
+      },
+      close: () => {},
+    };
   }
   bytesSync() {
     assertAlive();
@@ -146,10 +176,13 @@ export class File extends Entry {
     assertAlive();
     return fs.readFileSync(this.path, "utf8");
   }
+  // These two run on the module's own thread, so the app goes on before the file is opened.
   async bytes() {
+    await null;
     return this.bytesSync();
   }
   async text() {
+    await null;
     return this.textSync();
   }
   makeWayFor(destination, { overwrite = false } = {}) {
