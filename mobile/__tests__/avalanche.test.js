@@ -122,7 +122,7 @@ test("acceptance 10: a ski tour in Tyrol shows its danger level and validity, an
 });
 
 test("an invented bulletin leaves the phone once the map is real, even offline", async () => {
-  const { readVersioned, writeVersioned } = require("../services/catalogue/versionedJson");
+  const { readVersioned, writeVersioned } = require("../storage/versionedFile");
   const file = "avalanche/report.json";
   const report = await readVersioned(file);
   await writeVersioned(file, { ...report, items: report.items.map(item => ({ ...item, isSample: true })) });
@@ -136,7 +136,5 @@ test("an invented bulletin leaves the phone once the map is real, even offline",
     mapInfoStore.save({ ...info, regions: info.regions.map(region => ({ ...region, sample: false })) })
   );
   await expectText("avalanche-no-copy", /danger is unknown/);
-  await app.waitFor(async () =>
-    expect(await require("../services/catalogue/versionedJson").readVersioned(file)).toBeNull()
-  );
+  await app.waitFor(async () => expect(await require("../storage/versionedFile").readVersioned(file)).toBeNull());
 });

@@ -13,7 +13,7 @@ import { checkConnection } from "../services/connection";
 import { lastViewStore } from "../services/map/lastView";
 import { layerChoiceStore, styleChoiceStore } from "../services/map/mapChoices";
 import { mapInfoStore } from "../services/map/mapInfo";
-import { createPersistedStore } from "../services/persistedStore";
+import { createPersistedStore } from "../storage/persistedStore";
 import { positionStore } from "../services/position/position";
 import { changeSettings } from "../services/settings/settings";
 import { startBackend } from "./support/backend";

@@ -1,5 +1,6 @@
 import { useEffect, useState } from "react";
 import { watchCompass } from "../platform/location";
+import { reportAndUse } from "../storage/errors";
 
 // Coarse enough that a shaking hand does not redraw the map many times a second.
 const STEP_DEGREES = 5;
@@ -10,7 +11,7 @@ export const useCompass = isWanted => {
   useEffect(() => {
     if (!isWanted) return undefined;
     const watch = watchCompass(degrees => setHeading(Math.round(degrees / STEP_DEGREES) * STEP_DEGREES)).catch(
-      () => null
+      reportAndUse(null)
     );
     return () => {
       watch.then(stop => stop?.());

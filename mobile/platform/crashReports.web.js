@@ -1,4 +1,4 @@
-// Crashlytics has no web client.
+// Crashlytics has no web client, so the trace stays in the browser.
 export const identifyInCrashReports = async () => {};
 
-export const reportCrash = async () => {};
+export const reportCrash = async error => console.warn(error);

@@ -1,3 +1,5 @@
+import { reportCrash } from "../platform/crashReports";
+import { sendErrorsTo } from "../storage/errors";
 import { restoreAccount } from "./account/account";
 import { startAvalanche } from "./avalanche/copy";
 import { startCatalogue } from "./catalogue/start";
@@ -7,6 +9,9 @@ import { watchMapInfo } from "./map/mapInfo";
 import { startOfflineAreas } from "./offline/start";
 import { startRecorder } from "./recording/recorder";
 import { startSync } from "./own-tours/sync";
+
+// Also when the system wakes the app for a recording, with no screen.
+sendErrorsTo(reportCrash);
 
 /** Starts what runs beside the screens, and returns the function that stops it. */
 export const startServices = () => {

@@ -4,6 +4,7 @@ import { postLogin, postLogout, postRefresh, postRegistration } from "../../api/
 import { signCallsWith } from "../../api/http";
 import { identifyInCrashReports } from "../../platform/crashReports";
 import { readSecret, removeSecret, writeSecret } from "../../platform/secrets";
+import { reportAndUse, reportError } from "../../storage/errors";
 
 const SECRET_KEY = "session.v1";
 
@@ -52,7 +53,7 @@ const refresh = async () => {
 };
 
 /** Takes up the stored sign-in. It needs no network, so nobody is signed out on a mountain. */
-export const restoreAccount = () => (restoring = readStored().then(adopt, () => adopt(null)));
+export const restoreAccount = () => (restoring = readStored().catch(reportAndUse(null)).then(adopt));
 
 /** Creates an account and signs in. */
 export const register = async details => keep(await postRegistration(details));
@@ -65,7 +66,7 @@ export const signOut = async () => {
   const ended = session;
   await forget(false);
   // With its only copy gone, a token that the server never hears about simply expires.
-  if (ended) await postLogout(ended).catch(() => {});
+  if (ended) await postLogout(ended).catch(reportError);
 };
 
 signCallsWith({

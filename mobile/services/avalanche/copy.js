@@ -1,5 +1,6 @@
 import { getAvalanche, getRegionShapes } from "../../api/avalanche";
-import { readVersioned, writeVersioned } from "../catalogue/versionedJson";
+import { reportError } from "../../storage/errors";
+import { readVersioned, writeVersioned } from "../../storage/versionedFile";
 import { mapInfoStore } from "../map/mapInfo";
 import { avalancheStore } from "./store";
 
@@ -12,8 +13,9 @@ let restoring = null;
 let refreshing = null;
 
 const readPart = async part => {
-  saved[part] = await readVersioned(FILES[part]).catch(({ code }) => {
-    if (code === "newer") newerParts.add(part);
+  saved[part] = await readVersioned(FILES[part]).catch(error => {
+    if (error.code === "newer") newerParts.add(part);
+    reportError(error);
     return null;
   });
 };
@@ -30,7 +32,10 @@ const save = async () => {
     if (content === saved[part] || newerParts.has(part)) continue;
     await writeVersioned(file, content).then(
       () => (saved[part] = content),
-      () => (isUnsaved = true)
+      error => {
+        reportError(error);
+        isUnsaved = true;
+      }
     );
   }
   avalancheStore.setState({ isUnsaved });
@@ -72,7 +77,7 @@ export const keepAvalanche = async () => {
 };
 
 /** Fetches the bulletins. A failure keeps the last copy, and shows in the store's `error`. */
-export const refreshAvalanche = () => refreshCopy().catch(() => {});
+export const refreshAvalanche = () => refreshCopy().catch(reportError);
 
 /** Fetches the bulletins unless the copy is whole and younger than `maxAgeMs`. */
 export const refreshAvalancheIfOlder = async maxAgeMs => {

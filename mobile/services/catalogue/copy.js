@@ -4,7 +4,8 @@ import { openCatalogue } from "@alpine-tours/core/catalogue/openCatalogue.js";
 import { createStore } from "zustand/vanilla";
 import { getCatalogueChanges } from "../../api/catalogue";
 import { readBytes, writeAtomically } from "../../platform/files";
-import { inTurn } from "./inTurn";
+import { reportAndUse, reportError } from "../../storage/errors";
+import { coalesced } from "../../storage/turns";
 
 const FILE = "tours/catalogue.bin";
 
@@ -31,6 +32,7 @@ const restore = async () => {
   } catch (error) {
     // A damaged copy is simply fetched again, but a later release's is left as it is.
     isStoredCopyNewer = error.code === "newer";
+    reportError(error);
   }
   catalogueStore.setState({ catalogue, isRestored: true, error: null, isUnsaved: false });
 };
@@ -51,20 +53,20 @@ const updated = async copy => {
   if (changes.since === 0) return changes;
   try {
     return openCatalogue(await inSlices(applyChanges(copy.bytes, bytes), setTimeout));
-  } catch {
+  } catch (error) {
     // The copy is damaged within, or not the one that the changes are for.
+    reportError(error);
     return updated(null);
   }
 };
 
 const save = catalogue =>
-  writeAtomically(FILE, catalogue.bytes).then(
-    () => catalogueStore.setState({ isUnsaved: false }),
-    () => catalogueStore.setState({ isUnsaved: true })
-  );
+  writeAtomically(FILE, catalogue.bytes)
+    .then(() => false, reportAndUse(true))
+    .then(isUnsaved => catalogueStore.setState({ isUnsaved }));
 
 /** Fetches what has changed and swaps the new copy in. It never rejects: a failure leaves the old copy and sets `error`. */
-export const refreshCatalogue = inTurn(async () => {
+export const refreshCatalogue = coalesced(async () => {
   const copy = await currentCatalogue();
   try {
     const catalogue = await updated(copy);
@@ -72,6 +74,7 @@ export const refreshCatalogue = inTurn(async () => {
     catalogueStore.setState({ catalogue, error: null });
     if (needsSaving && !isStoredCopyNewer) await save(catalogue);
   } catch (error) {
+    reportError(error);
     catalogueStore.setState({ error });
   }
 });

@@ -1,3 +1,4 @@
+import { reportError } from "../../storage/errors";
 import { checkConnection, connectionStore } from "../connection";
 import { catalogueStore, refreshCatalogue, restoreCatalogue } from "./copy";
 import { restoreKeptTours, updateKeptTours } from "./tourDetails";
@@ -7,7 +8,7 @@ export const catchUpWithCatalogue = async () => {
   // On a dead signal the check gives up in seconds, where the download would hang for minutes.
   if (connectionStore.getState().status === "offline" && !(await checkConnection())) return;
   await refreshCatalogue();
-  if (!catalogueStore.getState().error) updateKeptTours().catch(() => {});
+  if (!catalogueStore.getState().error) updateKeptTours().catch(reportError);
 };
 
 /** Opens the phone's copy and keeps it current, until the returned function is called. */

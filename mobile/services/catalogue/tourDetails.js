@@ -2,8 +2,8 @@ import { tourIdSchema } from "@alpine-tours/core/tours/schemas.js";
 import { postTourDetails } from "../../api/tours";
 import { remove } from "../../platform/files";
 import { catalogueStore, currentCatalogue, refreshCatalogue } from "./copy";
-import { inTurn } from "./inTurn";
-import { readVersioned, writeVersioned } from "./versionedJson";
+import { coalesced } from "../../storage/turns";
+import { readVersioned, writeVersioned } from "../../storage/versionedFile";
 
 // Each tour kept in full is one file. The ledger names them, and the holders (offline areas, favourites) that want them:
 // `{ holders: { [id]: { bbox } or { tourIds } }, tours: { [id]: { updatedAt, stageIds } } }`.
@@ -20,7 +20,7 @@ export const restoreKeptTours = () => {
 };
 
 const openLedger = () => (opening ??= readVersioned(LEDGER_FILE).then(ledger => ledger ?? { holders: {}, tours: {} }));
-const saveLedger = inTurn(async () => writeVersioned(LEDGER_FILE, await openLedger()));
+const saveLedger = coalesced(async () => writeVersioned(LEDGER_FILE, await openLedger()));
 
 const wantedBy = ({ holders, tours }, catalogue) => {
   const wanted = new Map();
@@ -61,7 +61,7 @@ const fetchInto = async (ledger, ids) => {
 };
 
 /** Fetches the wanted tours that are missing or have changed, and removes those that nothing wants. */
-export const updateKeptTours = inTurn(async () => {
+export const updateKeptTours = coalesced(async () => {
   const [ledger, catalogue] = await Promise.all([openLedger(), currentCatalogue()]);
   if (!catalogue) return;
   const asked = new Set();

@@ -1,10 +1,11 @@
 import { createStore } from "zustand/vanilla";
 import { deleteFavourite, getFavourites, putFavourite } from "../../api/favourites";
 import { remove } from "../../platform/files";
+import { reportError } from "../../storage/errors";
 import { accountStore } from "../account/account";
-import { inTurn } from "../catalogue/inTurn";
+import { coalesced, createTurns } from "../../storage/turns";
 import { holdTours, updateKeptTours } from "../catalogue/tourDetails";
-import { readVersioned, writeVersioned } from "../catalogue/versionedJson";
+import { readVersioned, writeVersioned } from "../../storage/versionedFile";
 import { connectionStore } from "../connection";
 
 const NONE = new Set();
@@ -31,16 +32,15 @@ const show = member => {
 };
 
 // Changes are stored one after another, and count only once they are.
-const change = (member, edit) => {
-  const store = async () => {
+const inTurn = createTurns();
+const change = (member, edit) =>
+  inTurn(async () => {
     const state = edit(member.state);
     if (JSON.stringify(state) === JSON.stringify(member.state)) return;
     await writeVersioned(fileOf(member.userId), state);
     member.state = state;
     show(member);
-  };
-  return (member.lastChange = member.lastChange.then(store, store));
-};
+  });
 
 const send = ([id, isFavourite], userId) =>
   (isFavourite ? putFavourite : deleteFavourite)(id, userId).catch(error => {
@@ -57,7 +57,7 @@ const fetchAll = async () => {
   return ids;
 };
 
-const sync = inTurn(async () => {
+const sync = coalesced(async () => {
   const member = await opening;
   if (!member || connectionStore.getState().status !== "online") return;
   while (member.state.pending.length > 0 && isSignedIn(member)) {
@@ -73,11 +73,11 @@ const sync = inTurn(async () => {
   await change(member, state => ({ ...state, confirmed }));
   await holdTours("favourites", { tourIds: [...favouritesStore.getState().ids].sort() });
   // Not awaited, as an area's tours may take minutes and the next favourite should not wait for them.
-  updateKeptTours().catch(() => {});
+  updateKeptTours().catch(reportError);
 });
 
 /** Sends the waiting changes and fetches other devices'. What fails stays stored for the next occasion. */
-export const syncFavourites = () => sync().catch(() => {});
+export const syncFavourites = () => sync().catch(reportError);
 
 /** Stores the change on the phone, rejecting if that fails, and then sends it. */
 export const setFavourite = async (tourId, isFavourite) => {
@@ -93,7 +93,7 @@ export const forgetFavourites = userId => remove(fileOf(userId));
 
 const open = async userId => {
   const state = (await readVersioned(fileOf(userId))) ?? { confirmed: [], pending: [] };
-  const member = { userId, state, lastChange: Promise.resolve() };
+  const member = { userId, state };
   show(member);
   return member;
 };

@@ -1,6 +1,6 @@
 import { latSchema, lonSchema } from "@alpine-tours/core/geo/position.js";
 import { z } from "zod";
-import { createPersistedStore } from "../persistedStore";
+import { createPersistedStore } from "../../storage/persistedStore";
 
 /** A view as TopoMap's `initialView` takes it. */
 export const viewSchema = z.object({ center: z.tuple([lonSchema, latSchema]), zoom: z.number() });

@@ -1,6 +1,6 @@
 import { mapStyleSchema } from "@alpine-tours/core/tiles/schemas.js";
 import { z } from "zod";
-import { createPersistedStore } from "../persistedStore";
+import { createPersistedStore } from "../../storage/persistedStore";
 
 /** The style that the user picked, and the season in which they did; null if they never did. */
 export const styleChoiceStore = createPersistedStore(

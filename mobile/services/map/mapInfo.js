@@ -1,7 +1,8 @@
 import { mapInfoSchema } from "@alpine-tours/core/tiles/schemas.js";
 import { getMapInfo } from "../../api/map";
+import { reportError } from "../../storage/errors";
 import { connectionStore } from "../connection";
-import { createPersistedStore } from "../persistedStore";
+import { createPersistedStore } from "../../storage/persistedStore";
 
 const RETRY_MS = 10_000;
 
@@ -27,7 +28,8 @@ export const watchMapInfo = () => {
   let isWatching = true;
   const refresh = () => {
     clearTimeout(retry);
-    refreshMapInfo().catch(() => {
+    refreshMapInfo().catch(error => {
+      reportError(error);
       if (isWatching && connectionStore.getState().status !== "offline") retry = setTimeout(refresh, RETRY_MS);
     });
   };

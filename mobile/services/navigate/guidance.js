@@ -4,8 +4,9 @@ import { situationAt } from "./engine/situation";
 import { Vibration } from "react-native";
 import { z } from "zod";
 import { createStore } from "zustand/vanilla";
+import { reportError } from "../../storage/errors";
 import { holdTours, updateKeptTours } from "../catalogue/tourDetails";
-import { createPersistedStore } from "../persistedStore";
+import { createPersistedStore } from "../../storage/persistedStore";
 import { followPosition, positionStore, requestPosition } from "../position/position";
 
 const RESUMABLE_MS = 12 * 3_600_000;
@@ -40,7 +41,7 @@ const keepTour = ({ id }) =>
   holdTours(HOLDER_ID, { tourIds: [id] })
     .then(updateKeptTours)
     // The next connection tries again, and this walk has the tour already.
-    .catch(() => {});
+    .catch(reportError);
 
 /**
  * Follows a walker along a tour, once `lastWalkStore` is restored. `store` holds `{ course, progress, situation }`,

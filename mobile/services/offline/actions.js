@@ -6,6 +6,7 @@ import { showMessage } from "react-native-flash-message";
 import uuid from "react-native-uuid";
 import i18n from "../../locales";
 import { askToKeepFiles } from "../../platform/files";
+import { reportError } from "../../storage/errors";
 import { colors } from "../../styles/theme";
 import { formatBytes } from "../../utils/format";
 import { confirm } from "../confirm";
@@ -31,6 +32,7 @@ const reported =
       await action(...args);
       return true;
     } catch (error) {
+      reportError(error);
       showMessage({ message: describeOfflineError(error), backgroundColor: colors.danger });
       return false;
     }
@@ -64,7 +66,7 @@ export const downloadChoice = reported(async (choice, { id = uuid.v4(), name, to
   if (plan.refusal) throw new OfflineRefusal(plan.refusal);
   await offlineAreas.add(plan, { id, name, tourId, ...(await askForMobileData(plan.addedBytes)) });
   // Firefox asks the user, who need not answer for the download to start.
-  askToKeepFiles().catch(() => {});
+  askToKeepFiles().catch(reportError);
 });
 
 export const pauseArea = reported(area => offlineAreas.pause(area.id));

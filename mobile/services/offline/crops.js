@@ -1,6 +1,8 @@
 import { cropsWanted } from "../../utils/map-view/stackCrops";
 import { createStore } from "zustand/vanilla";
 import { tileCropper } from "../../platform/tileSources";
+import { reportError } from "../../storage/errors";
+import { createTurns } from "../../storage/turns";
 
 // About 50 MB a style, and well above what one view asks for.
 const MAX_CROPS_PER_STYLE = 1000;
@@ -10,7 +12,7 @@ export const cropsStore = createStore(() => ({}));
 
 // Per style, `{ set, tiles }`, with the tiles in the order of their last use.
 const made = new Map();
-let lastRequest = Promise.resolve();
+const inTurn = createTurns();
 
 /** The name of the crops cut from one revision of a style's tiles. */
 export const cropSet = (style, revision) => `${style}-${revision}`;
@@ -36,8 +38,9 @@ const makeGroup = async (style, set, group, signal) => {
         hasGrown = true;
       }
       tiles.set(key, tile);
-    } catch {
+    } catch (error) {
       // The parent is damaged or the disk is full. The next rest of the camera tries again.
+      reportError(error);
     }
   }
   for (const [key, tile] of [...tiles].slice(0, -MAX_CROPS_PER_STYLE)) {
@@ -59,6 +62,5 @@ export const prepareCrops = ({ sources, view, route }, signal) => {
       if (!signal.aborted) await makeGroup(style, cropSet(style, revision), tiles, signal);
     }
   };
-  lastRequest = lastRequest.then(prepare, prepare);
-  return lastRequest;
+  return inTurn(prepare);
 };

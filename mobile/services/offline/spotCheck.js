@@ -1,5 +1,6 @@
 import { storedZoom } from "./engine/stack";
 import { intersectRuns, runsInBbox, subtractRuns, unionRuns } from "@alpine-tours/core/tiles/tileRuns.js";
+import { reportError } from "../../storage/errors";
 import { offlineAreas } from "./areas";
 import { offlineStore } from "./store";
 
@@ -15,5 +16,5 @@ export const spotCheck = async (style, { zoom, bbox }) => {
   if (unchecked.length === 0) return;
   checked[style] = unionRuns(checked[style] ?? [], unchecked);
   // It fails only when the store cannot be opened, which the Offline Areas screen says.
-  await offlineAreas.verify(style, unchecked).catch(() => {});
+  await offlineAreas.verify(style, unchecked).catch(reportError);
 };

@@ -1,5 +1,6 @@
 import { getNotablePlaceIn } from "../../api/places";
 import i18n from "../../locales";
+import { reportAndUse } from "../../storage/errors";
 
 /** A name for a box that holds no named place. */
 const nameByPosition = ([west, south, east, north]) =>
@@ -11,4 +12,4 @@ const nameByPosition = ([west, south, east, north]) =>
 
 /** The name of the most notable place in a box, else its position. */
 export const suggestName = async (bbox, signal) =>
-  (await getNotablePlaceIn(bbox, signal).catch(() => null))?.name ?? nameByPosition(bbox);
+  (await getNotablePlaceIn(bbox, signal).catch(reportAndUse(null)))?.name ?? nameByPosition(bbox);

@@ -1,10 +1,10 @@
 import { decodeGpx, MAX_GPX_BYTES } from "@alpine-tours/core/gpx/decodeGpx.js";
 import { tourFromGpx } from "@alpine-tours/core/gpx/tourFromGpx.js";
 import { writeGpx } from "@alpine-tours/core/gpx/writeGpx.js";
-import { failure } from "./engine/shelf";
 import { getDocumentAsync } from "expo-document-picker";
 import { Platform } from "react-native";
 import { offerDocument, readPickedDocument } from "../../platform/documents";
+import { failure } from "../../storage/errors";
 import { loadOwnTour, saveOwnTour } from "./ownTours";
 
 // A phone has less memory to parse with.

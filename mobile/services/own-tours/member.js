@@ -1,11 +1,11 @@
 import { openOwnTours } from "./engine/openOwnTours";
-import { failure } from "./engine/shelf";
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import uuid from "react-native-uuid";
 import { createStore } from "zustand/vanilla";
 import { ownTourCalls } from "../../api/ownTours";
 import * as files from "../../platform/files";
 import { exclusively } from "../../platform/locks";
+import { failure } from "../../storage/errors";
 import { signedInId } from "../account/account";
 import { checkConnection } from "../connection";
 
@@ -19,7 +19,7 @@ const toursByMember = new Map();
 const open = userId =>
   openOwnTours({
     userId,
-    storage: AsyncStorage,
+    items: AsyncStorage,
     files,
     exclusively,
     newId: () => uuid.v4(),
@@ -29,7 +29,7 @@ const open = userId =>
       ownToursStore.setState({ userId, records, unreadableCount, isRestored: true, error: null }),
   });
 
-/** A member's tours on this device, as core's `openOwnTours` gives them; by default those of whoever is signed in. */
+/** A member's tours on this device, as `openOwnTours` gives them; by default those of whoever is signed in. */
 export const toursOf = (userId = signedInId()) => {
   if (!userId) throw failure("signed_out", "Sign in to do this.");
   if (!toursByMember.has(userId)) toursByMember.set(userId, open(userId));

@@ -1,4 +1,5 @@
 import { askToKeepFiles } from "../../platform/files";
+import { reportError } from "../../storage/errors";
 import { connectionStore } from "../connection";
 import { syncOwnTours } from "./sync";
 import { toursOf } from "./member";
@@ -17,7 +18,7 @@ const thenSync =
  */
 export const saveOwnTour = thenSync((tours, draft) => {
   // Not awaited, since a browser may ask its user.
-  askToKeepFiles().catch(() => {});
+  askToKeepFiles().catch(reportError);
   return tours.save(draft);
 });
 

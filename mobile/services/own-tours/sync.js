@@ -1,7 +1,8 @@
 import { AppState } from "react-native";
 import { createStore } from "zustand/vanilla";
+import { reportError } from "../../storage/errors";
 import { accountStore } from "../account/account";
-import { inTurn } from "../catalogue/inTurn";
+import { coalesced } from "../../storage/turns";
 import { connectionStore } from "../connection";
 import { syncFavourites } from "../favourites/favourites";
 import { restoreOwnTours, toursOf } from "./member";
@@ -25,7 +26,7 @@ const schedule = (tours, hasFailed) => {
 };
 
 /** Sends waiting tours and photos, and fetches other devices' changes. What fails stays queued. Never rejects. */
-export const syncOwnTours = inTurn(async () => {
+export const syncOwnTours = coalesced(async () => {
   const { user } = accountStore.getState();
   if (!user || connectionStore.getState().status !== "online") return;
   const tours = toursOf(user.id);
@@ -34,6 +35,7 @@ export const syncOwnTours = inTurn(async () => {
     () => ({ syncedAt: Date.now(), error: null }),
     error => ({ error })
   );
+  if (outcome.error) reportError(outcome.error);
   syncStore.setState(accountStore.getState().user?.id === user.id ? { ...outcome, isSyncing: false } : IDLE);
   schedule(tours, outcome.error !== null);
 });

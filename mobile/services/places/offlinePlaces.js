@@ -1,10 +1,11 @@
 import { indexPlaces, searchEntry, searchPlaces } from "@alpine-tours/core/places/search.js";
 import { createStore } from "zustand/vanilla";
 import { getPlacesIn } from "../../api/places";
-import { letScreenDraw, list, readText, remove, writeAtomically } from "../../platform/files";
+import { letScreenDraw, list, remove } from "../../platform/files";
+import { reportAndUse } from "../../storage/errors";
+import { readVersioned, writeVersioned } from "../../storage/versionedFile";
 
 const FOLDER = "places";
-const FORMAT_VERSION = 1;
 
 /** `revision` changes whenever the places on the phone do. */
 export const keptPlacesStore = createStore(() => ({ revision: 0 }));
@@ -13,16 +14,6 @@ const downloads = new Map();
 let index = null;
 
 const fileOf = areaId => `${FOLDER}/${encodeURIComponent(areaId)}.json`;
-
-// A damaged file counts as absent: it hides no other area's places, and the next download replaces it.
-const readKept = async file => {
-  const text = await readText(file);
-  try {
-    return JSON.parse(text);
-  } catch {
-    return null;
-  }
-};
 
 const announceChange = () => {
   index = null;
@@ -33,9 +24,8 @@ const announceChange = () => {
 export const keepPlacesFor = async ({ id, bbox }) => {
   const download = {};
   downloads.set(id, download);
-  if ((await readKept(fileOf(id)))?.version > FORMAT_VERSION) {
-    throw new Error("This area's place names were stored by a newer version of the app.");
-  }
+  // Rejects rather than overwrite what a newer app stored.
+  await readVersioned(fileOf(id));
   const places = [];
   let cursor = null;
   do {
@@ -45,7 +35,7 @@ export const keepPlacesFor = async ({ id, bbox }) => {
     places.push(...page.items);
     cursor = page.nextCursor;
   } while (cursor);
-  await writeAtomically(fileOf(id), JSON.stringify({ version: FORMAT_VERSION, places }));
+  await writeVersioned(fileOf(id), places);
   announceChange();
 };
 
@@ -59,9 +49,9 @@ export const dropPlacesFor = async areaId => {
 const readIndex = async () => {
   const byId = new Map();
   for (const name of await list(FOLDER)) {
-    const kept = await readKept(`${FOLDER}/${name}`);
-    if (kept?.version !== FORMAT_VERSION) continue;
-    for (const [row, place] of kept.places.entries()) {
+    // One area's unreadable file hides no other area's places.
+    const places = await readVersioned(`${FOLDER}/${name}`).catch(reportAndUse(null));
+    for (const [row, place] of (places ?? []).entries()) {
       if (!byId.has(place.id)) byId.set(place.id, searchEntry(place));
       if (row % 100 === 0) await letScreenDraw();
     }

@@ -1,6 +1,6 @@
 import { remove } from "../../platform/files";
-import { inTurn } from "../catalogue/inTurn";
-import { readVersioned, writeVersioned } from "../catalogue/versionedJson";
+import { coalesced } from "../../storage/turns";
+import { readVersioned, writeVersioned } from "../../storage/versionedFile";
 
 const folderOf = userId => `drafts/${userId}`;
 
@@ -11,7 +11,7 @@ const folderOf = userId => `drafts/${userId}`;
 export const draftFile = (userId, tourId) => {
   const path = `${folderOf(userId)}/${tourId ? `tour-${tourId}` : "new"}.json`;
   let latest = null;
-  const write = inTurn(() => (latest ? writeVersioned(path, latest) : remove(path)));
+  const write = coalesced(() => (latest ? writeVersioned(path, latest) : remove(path)));
   return {
     read: () => readVersioned(path),
     keep: draft => {

@@ -6,6 +6,7 @@ import { createStore } from "zustand/vanilla";
 import { getElevation } from "../../api/elevation";
 import { RequestError } from "../../api/requestError";
 import { getRoute } from "../../api/route";
+import { reportError } from "../../storage/errors";
 import { connectionStore } from "../connection";
 import { lastViewStore } from "../map/lastView";
 import { loadOwnTour, saveOwnTour } from "../own-tours/ownTours";
@@ -46,7 +47,10 @@ const createPlanning = (file, origin, isDraft) => {
     const hasWork = plan.waypoints.length > 0 && (isDraft || plan !== origin.plan || details !== origin.details);
     file.keep(hasWork ? { id, version, plan, courses, details, photos: savedPhotos } : null).then(
       () => isDraftLost && store.setState({ isDraftLost: false }),
-      () => isDraftLost || store.setState({ isDraftLost: true })
+      error => {
+        reportError(error);
+        if (!isDraftLost) store.setState({ isDraftLost: true });
+      }
     );
   };
 
@@ -73,7 +77,7 @@ const createPlanning = (file, origin, isDraft) => {
   const save = async values => {
     await saveOwnTour({ id, version, ...tourOfPlan(store.getState()), ...values });
     // The tour is safe, so a draft that stays behind is no reason to report a failure.
-    await discard().catch(() => {});
+    await discard().catch(reportError);
   };
 
   const describe = ({ title, description, photos }) => store.setState({ details: { title, description }, photos });

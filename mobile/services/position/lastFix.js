@@ -1,7 +1,8 @@
 import { positionSchema } from "@alpine-tours/core/geo/position.js";
 import { z } from "zod";
 import { readLastFix } from "../../platform/location";
-import { createPersistedStore } from "../persistedStore";
+import { reportAndUse } from "../../storage/errors";
+import { createPersistedStore } from "../../storage/persistedStore";
 
 const SAVE_EVERY_MS = 30_000;
 
@@ -29,6 +30,6 @@ export const noteFix = fix => {
 
 /** Takes the system's last fix, which another app may have asked for, if it is newer. */
 export const adoptSystemFix = async () => {
-  const [fix] = await Promise.all([readLastFix().catch(() => null), lastFixStore.restored]);
+  const [fix] = await Promise.all([readLastFix().catch(reportAndUse(null)), lastFixStore.restored]);
   if (fix) noteFix(fix);
 };

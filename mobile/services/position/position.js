@@ -1,6 +1,7 @@
 import { AppState } from "react-native";
 import { createStore } from "zustand/vanilla";
 import { askLocationAccess, readLocationAccess, watchFixes, watchLocationAccess } from "../../platform/location";
+import { reportAndUse } from "../../storage/errors";
 import { noteFix } from "./lastFix";
 
 export { openLocationSettings } from "../../platform/location";
@@ -89,7 +90,7 @@ export const requestPosition = async () => {
 export const followPosition = () => {
   if (followers++ === 0) {
     appStateListener = AppState.addEventListener("change", onAppState);
-    accessWatch = watchLocationAccess(checkAccess).catch(() => null);
+    accessWatch = watchLocationAccess(checkAccess).catch(reportAndUse(null));
     checkAccess();
   }
   return () => {

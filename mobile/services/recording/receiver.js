@@ -1,10 +1,12 @@
 import i18n from "../../locales";
 import { startBackgroundFixes, stopBackgroundFixes } from "../../platform/backgroundFixes";
+import { reportAndUse, reportError } from "../../storage/errors";
+import { createTurns } from "../../storage/turns";
 import { colors } from "../../styles/theme";
 import { followPosition, positionStore } from "../position/position";
 
 let stopFollowing = null;
-let switching = Promise.resolve();
+const inTurn = createTurns();
 
 const followOnScreen = onFixes => {
   const unfollow = followPosition();
@@ -17,8 +19,8 @@ const followOnScreen = onFixes => {
 
 const switchTo = async onFixes => {
   const notification = { title: i18n.t("appName"), text: i18n.t("recorder:notification"), color: colors.accent };
-  const isInBackground = onFixes !== null && (await startBackgroundFixes(notification).catch(() => false));
-  if (!isInBackground) await stopBackgroundFixes().catch(() => {});
+  const isInBackground = onFixes !== null && (await startBackgroundFixes(notification).catch(reportAndUse(false)));
+  if (!isInBackground) await stopBackgroundFixes().catch(reportError);
   // Never both: the screen's fixes would overtake the background's, which would then count as late.
   if (onFixes && !isInBackground) stopFollowing ??= followOnScreen(onFixes);
   else {
@@ -32,4 +34,4 @@ const switchTo = async onFixes => {
  * Has fixes delivered in the background if that is allowed, else to `onFixes` while the screen is on; null ends both.
  * Resolves to whether they come only while the screen is on.
  */
-export const tuneReceiver = onFixes => (switching = switching.then(() => switchTo(onFixes)));
+export const tuneReceiver = onFixes => inTurn(() => switchTo(onFixes));

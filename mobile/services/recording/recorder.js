@@ -3,6 +3,7 @@ import uuid from "react-native-uuid";
 import { createStore } from "zustand/vanilla";
 import { askBackgroundAccess, hasBackgroundFixes, onBackgroundFixes } from "../../platform/backgroundFixes";
 import { claimJournals, untilJournalsAreFree } from "../../platform/journals";
+import { reportError } from "../../storage/errors";
 import { accountStore, signedInId } from "../account/account";
 import { noteFix } from "../position/lastFix";
 import { saveOwnTour } from "../own-tours/ownTours";
@@ -119,7 +120,7 @@ const recordIfAllowed = async () => {
   const resumed = mark(ownSession(), "resume");
   const { fix } = positionStore.getState();
   await Promise.all([resumed, takeFixes(fix ? [fix] : [])]);
-  if (isNew) await askBackgroundAccess().then(tune, () => {});
+  if (isNew) await askBackgroundAccess().then(tune, reportError);
 };
 
 /** Starts a recording, or goes on with the member's unsaved one. Without access to the position it does neither. */

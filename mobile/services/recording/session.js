@@ -1,13 +1,15 @@
 import { journalLine, journalName, parseJournalName, replayJournal } from "./engine/journal";
 import { createRecording } from "./engine/recording";
 import { appendToJournal, listJournals, readJournal, removeJournal } from "../../platform/journals";
+import { reportAndUse, reportError } from "../../storage/errors";
+import { createTurns } from "../../storage/turns";
 import { openTypedDetails } from "./typedDetails";
 
 /** One unsaved recording and its journal. What cannot be written waits in memory and is tried again with the next entry. */
 export const openSession = ({ ownerId, id }, recording = createRecording()) => {
   const name = journalName({ ownerId, id });
   const unwritten = [];
-  let writing = Promise.resolve();
+  const inTurn = createTurns();
 
   const flush = async () => {
     try {
@@ -16,7 +18,8 @@ export const openSession = ({ ownerId, id }, recording = createRecording()) => {
         unwritten.shift();
       }
       session.hasWriteFailed = false;
-    } catch {
+    } catch (error) {
+      reportError(error);
       session.hasWriteFailed = true;
     }
   };
@@ -33,12 +36,11 @@ export const openSession = ({ ownerId, id }, recording = createRecording()) => {
     enter(entry) {
       recording.apply(entry);
       unwritten.push(journalLine(entry));
-      return (writing = writing.then(flush));
+      return inTurn(flush);
     },
 
     async erase() {
-      await writing;
-      await removeJournal(name);
+      await inTurn(() => removeJournal(name));
       await session.details.keep(null);
     },
   };
@@ -48,13 +50,13 @@ export const openSession = ({ ownerId, id }, recording = createRecording()) => {
 /** The recordings that are stored. One that cannot be read stays on the disk. */
 export const readSessions = async () => {
   const sessions = [];
-  for (const name of await listJournals().catch(() => [])) {
+  for (const name of await listJournals().catch(reportAndUse([]))) {
     const owned = parseJournalName(name);
-    const text = owned && (await readJournal(name).catch(() => null));
+    const text = owned && (await readJournal(name).catch(reportAndUse(null)));
     if (!text) continue;
     const session = openSession(owned, replayJournal(text));
     // The track matters more than its title.
-    await session.details.restore().catch(() => {});
+    await session.details.restore().catch(reportError);
     sessions.push(session);
   }
   return sessions;

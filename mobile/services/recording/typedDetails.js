@@ -1,6 +1,7 @@
 import { readBytes, readText, remove, writeAtomically } from "../../platform/files";
 import { storedPhotoUri } from "../../platform/photos";
-import { inTurn } from "../catalogue/inTurn";
+import { reportError } from "../../storage/errors";
+import { coalesced } from "../../storage/turns";
 
 /**
  * The `{ title, sport, description, photos }` entered for the journal `name`. They are kept on the disk, because a
@@ -13,7 +14,7 @@ export const openTypedDetails = name => {
   const writtenIds = new Set();
   let details = null;
 
-  const write = inTurn(async () => {
+  const write = coalesced(async () => {
     if (!details) return remove(folder);
     const { photos, ...texts } = details;
     for (const { id, bytes } of photos.filter(({ id }) => !writtenIds.has(id))) {
@@ -40,7 +41,7 @@ export const openTypedDetails = name => {
     /** Null deletes them. On a full disk they still hold until the app closes. */
     keep(next) {
       details = next;
-      return write().catch(() => {});
+      return write().catch(reportError);
     },
   };
 };

@@ -1,7 +1,7 @@
 import { settingsSchema } from "./schema";
 import { getLocales } from "expo-localization";
 import i18n, { deviceLanguage } from "../../locales";
-import { createPersistedStore } from "../persistedStore";
+import { createPersistedStore } from "../../storage/persistedStore";
 
 // British maps and guidebooks are metric, so only the American system means feet.
 const deviceUnits = getLocales()[0].measurementSystem === "us" ? "imperial" : "metric";

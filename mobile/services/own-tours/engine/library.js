@@ -2,6 +2,7 @@ import { tourIdSchema } from "@alpine-tours/core/tours/schemas.js";
 import { contentOf, describeTour, fingerprintOf, measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
 import { MAX_PHOTOS } from "@alpine-tours/core/own-tours/limits.js";
 import { tourContentSchema } from "@alpine-tours/core/own-tours/schemas.js";
+import { failure, reportAndUse } from "../../../storage/errors.js";
 import {
   isUnknownToServer,
   isUnsentPhoto,
@@ -11,7 +12,6 @@ import {
   shownPhotos,
   syncedRecord,
 } from "./records.js";
-import { failure } from "./shelf.js";
 
 const withoutUndefined = values =>
   Object.fromEntries(Object.entries(values).filter(([, value]) => value !== undefined));
@@ -49,9 +49,10 @@ const changePhotos = async (record, folder, photos, seenIds) => {
 };
 
 /** What a member does with their tours on one device. None of it needs a network. */
-export const createLibrary = (shelf, { userId, newId, now }) => {
+export const createLibrary = (storage, { userId, newId, now }) => {
   const edited = async (record, folder, { profile, version, photos, ...draft }) => {
-    const former = record.copy && !record.isDeleted ? await folder.readTour(record.copy).catch(() => null) : null;
+    const former =
+      record.copy && !record.isDeleted ? await folder.readTour(record.copy).catch(reportAndUse(null)) : null;
     const content = parseContent(draft, former);
     if (former && fingerprintOf(contentOf(former)) === fingerprintOf(content)) return record;
     const copy = await folder.writeTour({
@@ -81,7 +82,7 @@ export const createLibrary = (shelf, { userId, newId, now }) => {
   const save = async ({ id: givenId, ...draft }) => {
     const id = tourIdSchema.parse(givenId ?? newId());
     let isTaken = false;
-    await shelf.update(id, async (stored, folder) => {
+    await storage.update(id, async (stored, folder) => {
       // Another editor on this device has saved meanwhile, and the server holds no copy of its work to ask about.
       isTaken = Boolean(stored && draft.version) && draft.version.editId !== stored.editId && stored.state !== "synced";
       if (isTaken) return stored;
@@ -93,7 +94,7 @@ export const createLibrary = (shelf, { userId, newId, now }) => {
   };
 
   const read = id =>
-    shelf.read(id, async (record, folder) => {
+    storage.read(id, async (record, folder) => {
       if (!record || record.isDeleted) return null;
       const { waypoints, track, ...detail } = await folder.readTour(record.copy);
       const photos = shownPhotos(record).map(photo => ({ ...photoFacts(photo), tourId: id }));
@@ -111,13 +112,13 @@ export const createLibrary = (shelf, { userId, newId, now }) => {
     read(id).catch(async error => {
       // Without a version, the next sync takes the server's copy in place of the damaged one.
       const forgetVersion = record => (record?.state === "synced" ? { ...record, updatedAt: null } : record);
-      if (error.code === "damaged") await shelf.update(id, forgetVersion);
+      if (error.code === "damaged") await storage.update(id, forgetVersion);
       throw error;
     });
 
   /** Stores a tour again under a new id, with `changes` and those of its photos that are on the device. */
   const duplicate = async (id, changes) => {
-    const draft = await shelf.read(id, async (record, folder) => {
+    const draft = await storage.read(id, async (record, folder) => {
       const tour = await folder.readTour(record.copy);
       const photos = [];
       for (const photo of shownPhotos(record)) {
@@ -130,19 +131,19 @@ export const createLibrary = (shelf, { userId, newId, now }) => {
   };
 
   const remove = id =>
-    shelf.update(id, record => {
+    storage.update(id, record => {
       if (!record || isUnknownToServer(record) || record.theirs?.copy === null) return null;
       return { ...record, isDeleted: true, state: "pending", refusal: null, theirs: null, photos: [] };
     });
 
   const keepTheirs = id =>
-    shelf.update(id, record => {
+    storage.update(id, record => {
       if (!record?.theirs) return record;
       return record.theirs.copy && syncedRecord(record, record.theirs.copy, newId());
     });
 
   const keepMine = id =>
-    shelf.update(id, record => {
+    storage.update(id, record => {
       if (!record?.theirs?.copy) return record;
       return { ...record, updatedAt: record.theirs.copy.row.updatedAt, state: "pending", theirs: null };
     });
@@ -152,7 +153,7 @@ export const createLibrary = (shelf, { userId, newId, now }) => {
    * member saw it, null if deleted. Resolves to the id of the device's version, if that is kept.
    */
   const resolve = async (id, choice, seenVersion) => {
-    const record = await shelf.read(id, stored => stored);
+    const record = await storage.read(id, stored => stored);
     if (!record?.theirs) return id;
     if ((record.theirs.copy?.row.updatedAt ?? null) !== seenVersion) {
       throw failure("changed_again", "The tour has changed again.");
@@ -166,7 +167,7 @@ export const createLibrary = (shelf, { userId, newId, now }) => {
 
   /** Queues again what the server refused, and photos that ran out of tries. */
   const retry = id =>
-    shelf.update(
+    storage.update(
       id,
       record =>
         record && {
@@ -179,7 +180,7 @@ export const createLibrary = (shelf, { userId, newId, now }) => {
 
   /** Both sides of a conflict in full; a side that deleted the tour is null. Null without a conflict. */
   const loadConflict = id =>
-    shelf.read(id, async (record, folder) => {
+    storage.read(id, async (record, folder) => {
       if (!record?.theirs) return null;
       return {
         mine: record.isDeleted ? null : await folder.readTour(record.copy),

@@ -2,7 +2,7 @@ import { createLibrary } from "./library.js";
 import { fetchPhoto, nextPhotoRetryAt, pushPhotos, takesPhotos } from "./photoQueue.js";
 import { pullTour } from "./pullTour.js";
 import { pushTour } from "./pushTour.js";
-import { openShelf } from "./shelf.js";
+import { openTourStorage } from "./tourStorage.js";
 
 const DOWNLOADS_AT_ONCE = 4;
 const SIGN_IN_CODES = ["cancelled", "unauthorized"];
@@ -17,20 +17,20 @@ const forEachAtOnce = async (items, width, task) => {
 };
 
 /**
- * One member's tours on a device: the library's actions, and `sync`. The ports are those of `openShelf`, and:
+ * One member's tours on a device: the library's actions, and `sync`. The ports are those of `openTourStorage`, and:
  * `server`, with `putTour` and `deleteTour` (-> `{ isConflict, tour }`), `getTour`, `getVersions(knownVersion)`
  * (null if unchanged), `postPhoto`, `getPhoto`, `deletePhoto` and `isReachable`; `now()`.
  */
 export const openOwnTours = ({ now = Date.now, ...ports }) => {
   const { server, newId, userId, exclusively } = ports;
-  const shelf = openShelf(ports);
+  const storage = openTourStorage(ports);
   let versions = null;
 
   // One item that fails, even by timing out, holds up no other. Only a lost connection or sign-in ends the round.
   const survive = async error => {
     if (SIGN_IN_CODES.includes(error.code) || (error.isUnreachable && !(await server.isReachable()))) throw error;
   };
-  const context = { shelf, server, newId, now, survive };
+  const context = { storage, server, newId, now, survive };
 
   const syncOnce = async () => {
     let firstError = null;
@@ -41,14 +41,14 @@ export const openOwnTours = ({ now = Date.now, ...ports }) => {
       });
     const tried = new Set();
     const push = async () => {
-      for (const { id, state } of shelf.records()) {
+      for (const { id, state } of storage.records()) {
         if (state !== "pending" || tried.has(id)) continue;
         tried.add(id);
         await attempt(pushTour(context, id));
       }
     };
     const pull = async () => {
-      const known = new Map(shelf.records().map(record => [record.id, record]));
+      const known = new Map(storage.records().map(record => [record.id, record]));
       versions = (await server.getVersions(versions?.version)) ?? versions;
       const entries = new Map(versions.items.map(entry => [entry.id, entry]));
       await forEachAtOnce(new Set([...entries.keys(), ...known.keys()]), DOWNLOADS_AT_ONCE, id =>
@@ -56,10 +56,10 @@ export const openOwnTours = ({ now = Date.now, ...ports }) => {
       );
     };
 
-    await shelf.load();
+    await storage.load();
     await push();
     await attempt(pull());
-    for (const record of shelf.records().filter(takesPhotos)) {
+    for (const record of storage.records().filter(takesPhotos)) {
       if (record.photos.every(({ state }) => state === "uploaded")) continue;
       // Photos can take minutes, and a tour saved meanwhile matters more.
       await push();
@@ -70,11 +70,11 @@ export const openOwnTours = ({ now = Date.now, ...ports }) => {
   };
 
   return {
-    ...createLibrary(shelf, { userId, newId, now }),
-    restore: shelf.load,
-    erase: shelf.erase,
+    ...createLibrary(storage, { userId, newId, now }),
+    restore: storage.load,
+    erase: storage.erase,
     fetchPhoto: (tourId, photoId) => fetchPhoto(context, tourId, photoId),
-    nextRetryAt: () => nextPhotoRetryAt(shelf.records()),
+    nextRetryAt: () => nextPhotoRetryAt(storage.records()),
     /** Sends what waits and fetches other devices' changes. Rejects with the first failure that may pass. */
     sync: () => exclusively(`sync/${userId}`, syncOnce),
   };

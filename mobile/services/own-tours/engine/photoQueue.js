@@ -20,9 +20,9 @@ export const takesPhotos = record => record.state === "synced";
  * Tells the server of a tour's removed photos, and uploads those that are due.
  * `survive(error)` rejects when the fault lies with the connection or the sign-in, which uses up no try.
  */
-export const pushPhotos = async ({ shelf, server, now, survive }, { id: tourId, photos }) => {
+export const pushPhotos = async ({ storage, server, now, survive }, { id: tourId, photos }) => {
   const change = (photoId, state, edit) =>
-    shelf.update(tourId, record => {
+    storage.update(tourId, record => {
       const edited = photo => (photo.id === photoId && photo.state === state ? edit(photo) : photo);
       return record && { ...record, photos: record.photos.flatMap(edited) };
     });
@@ -36,7 +36,7 @@ export const pushPhotos = async ({ shelf, server, now, survive }, { id: tourId, 
   const isDue = ({ retryAt }) => retryAt <= now() || retryAt > now() + FIRST_RETRY_MS * 2 ** MAX_PHOTO_RETRIES;
   for (const due of photos.filter(photo => photo.state === "pending" && isDue(photo))) {
     const { id } = due;
-    const bytes = await shelf.read(tourId, (record, folder) => record && takesPhotos(record) && folder.readPhoto(id));
+    const bytes = await storage.read(tourId, (record, folder) => record && takesPhotos(record) && folder.readPhoto(id));
     if (bytes === false) return;
     try {
       if (bytes) await server.postPhoto(tourId, id, bytes, positionOfPhoto(due));
@@ -56,14 +56,14 @@ export const nextPhotoRetryAt = records =>
     .reduce((next, photo) => (photo.state === "pending" ? Math.min(next, photo.retryAt) : next), Infinity);
 
 /** The path of a photo's file, which is downloaded first if another device added it. Null if it is gone. */
-export const fetchPhoto = async ({ shelf, server }, tourId, photoId) => {
-  const stored = await shelf.read(
+export const fetchPhoto = async ({ storage, server }, tourId, photoId) => {
+  const stored = await storage.read(
     tourId,
     async (_, folder) => (await folder.hasPhoto(photoId)) && folder.photoPath(photoId)
   );
   if (stored) return stored;
   const bytes = await server.getPhoto(tourId, photoId);
-  return shelf.read(tourId, async (record, folder) => {
+  return storage.read(tourId, async (record, folder) => {
     if (!record?.photos.some(({ id }) => id === photoId)) return null;
     await folder.writePhoto(photoId, bytes);
     return folder.photoPath(photoId);

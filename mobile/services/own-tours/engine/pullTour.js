@@ -22,9 +22,9 @@ const sendAgain = async (record, folder, serverPhotoIds) => {
   return { ...record, state: "pending", photos };
 };
 
-const fetchInto = async ({ shelf, server, newId }, id) => {
+const fetchInto = async ({ storage, server, newId }, id) => {
   const tour = await server.getTour(id);
-  await shelf.update(id, async (record, folder) => {
+  await storage.update(id, async (record, folder) => {
     if (record?.state === "conflict") return inConflict(record, folder, tour);
     // An edit made during the download stays, and meets this version when it is sent.
     if (record && record.state !== "synced") return record;
@@ -33,20 +33,20 @@ const fetchInto = async ({ shelf, server, newId }, id) => {
   });
 };
 
-const pullPhotos = async ({ shelf, server }, known, photoIds) => {
+const pullPhotos = async ({ storage, server }, known, photoIds) => {
   const hasNew = photoIds.some(id => !known.photos.some(photo => photo.id === id));
   // Only the tour itself says where a new photo was taken.
   const photos = hasNew ? (await server.getTour(known.id)).photos : photoIds.map(id => ({ id }));
   if (!hasNew && withServerPhotos(known.photos, photos).length === known.photos.length) return;
-  await shelf.update(known.id, record => record && { ...record, photos: withServerPhotos(record.photos, photos) });
+  await storage.update(known.id, record => record && { ...record, photos: withServerPhotos(record.photos, photos) });
 };
 
 /** Brings one tour in line with `entry`, the server's word on it, which is undefined for a tour that it never heard of. */
 export const pullTour = async (context, id, known, entry) => {
-  const update = change => context.shelf.update(id, change);
+  const update = change => context.storage.update(id, change);
   if (entry?.isDeleted) return known && known.theirs?.copy !== null && update(afterDeletion);
   // A tour that a newer app stored is not among the known ones, and is left alone.
-  if (!known) return context.shelf.isTaken(id) || fetchInto(context, id);
+  if (!known) return context.storage.isTaken(id) || fetchInto(context, id);
   if (known.state === "synced" && (!entry || entry.updatedAt < known.updatedAt)) {
     return update((record, folder) => sendAgain(record, folder, entry?.photoIds ?? []));
   }

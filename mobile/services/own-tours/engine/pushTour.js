@@ -40,11 +40,11 @@ export const isRefusal = ({ code, status }) =>
   code === "damaged" || (status >= 400 && status < 500 && ![401, 408, 429].includes(status));
 
 /** Sends a tour's waiting edit or deletion, and any that is made meanwhile. Rejects if it is worth trying again. */
-export const pushTour = async ({ shelf, server, newId }, id) => {
-  while ((await shelf.update(id, noteSending))?.state === "pending") {
+export const pushTour = async ({ storage, server, newId }, id) => {
+  while ((await storage.update(id, noteSending))?.state === "pending") {
     let sent;
     try {
-      const tour = await shelf.read(id, (record, folder) => {
+      const tour = await storage.read(id, (record, folder) => {
         sent = record;
         return record && !record.isDeleted && folder.readTour(record.copy);
       });
@@ -52,11 +52,11 @@ export const pushTour = async ({ shelf, server, newId }, id) => {
       const reply = await (sent.isDeleted
         ? server.deleteTour(id, sent.updatedAt)
         : server.putTour(id, { ...contentOf(tour), updatedAt: sent.updatedAt, editId: sent.editId }));
-      await shelf.update(id, (record, folder) => afterReply(record, folder, sent, reply, newId));
+      await storage.update(id, (record, folder) => afterReply(record, folder, sent, reply, newId));
     } catch (error) {
       if (!isRefusal(error)) throw error;
       const refusal = { code: error.code, message: error.message };
-      await shelf.update(id, record =>
+      await storage.update(id, record =>
         record && isUnchangedSince(record, sent) ? { ...record, state: "local", refusal } : record
       );
     }

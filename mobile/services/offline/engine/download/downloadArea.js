@@ -1,4 +1,5 @@
 import { coveredRuns, hasTile, intersectRuns, tilesOf, unionRuns } from "@alpine-tours/core/tiles/tileRuns.js";
+import { reportError } from "../../../../storage/errors.js";
 import { isSampleMap, isUnderWay, mapVersionUnder, missingTiles, shapeOf } from "../area.js";
 import { OfflineRefusal } from "../limits.js";
 import { editionOf, isOutdated } from "../storage/edition.js";
@@ -87,7 +88,10 @@ export const downloadArea = async (context, id, mapInfo) => {
   const { shelf, keepExtras, signal } = context;
   const result = await fetchTiles(context, id, mapInfo).then(
     outcome => ({ outcome }),
-    error => ({ outcome: "incomplete", failure: error.reason ?? "writeFailed" })
+    error => {
+      reportError(error);
+      return { outcome: "incomplete", failure: error.reason ?? "writeFailed" };
+    }
   );
 
   const fetched = shelf.area(id);

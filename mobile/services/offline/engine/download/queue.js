@@ -1,3 +1,4 @@
+import { reportAndUse, reportError } from "../../../../storage/errors.js";
 import { downloadArea } from "./downloadArea.js";
 
 const FIRST_RETRY_MS = 1000;
@@ -18,11 +19,8 @@ export const createQueue = ({ shelf, server, extras, wait, onMapInfo, publish })
 
   const keepExtras = async area => {
     extrasTried.add(area.id);
-    const isKept = await extras.keep(area).then(
-      () => true,
-      () => false
-    );
-    if (!shelf.area(area.id)) await extras.drop(area.id).catch(() => {});
+    const isKept = await extras.keep(area).then(() => true, reportAndUse(false));
+    if (!shelf.area(area.id)) await extras.drop(area.id).catch(reportError);
     return isKept;
   };
 
@@ -35,7 +33,7 @@ export const createQueue = ({ shelf, server, extras, wait, onMapInfo, publish })
   };
 
   const runJob = async (id, signal) => {
-    const mapInfo = await server.fetchMapInfo(signal).catch(() => null);
+    const mapInfo = await server.fetchMapInfo(signal).catch(reportAndUse(null));
     if (!mapInfo) return "interrupted";
     await onMapInfo(mapInfo);
     const onProgress = progress => {
@@ -82,7 +80,10 @@ export const createQueue = ({ shelf, server, extras, wait, onMapInfo, publish })
   /** Starts on whatever is queued, at once. */
   const wake = () => {
     resting?.abort();
-    loop ??= run().catch(() => publish({ status: "unreadable" }));
+    loop ??= run().catch(error => {
+      reportError(error);
+      publish({ status: "unreadable" });
+    });
   };
 
   return {

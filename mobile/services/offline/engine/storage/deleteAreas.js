@@ -1,5 +1,6 @@
 import { MAP_STYLES } from "@alpine-tours/core/tiles/grid.js";
 import { intersectRuns, subtractRuns, tilesOf } from "@alpine-tours/core/tiles/tileRuns.js";
+import { reportError } from "../../../../storage/errors.js";
 import { runsOwnedBy } from "../area.js";
 import { TILES_FOLDER } from "../../../../storage/offlinePaths.js";
 import { perStyle } from "./shelf.js";
@@ -16,7 +17,7 @@ export const finishDeleting = async (shelf, dropExtras) => {
     for (const tile of tilesOf(doomed)) shelf.ledger.set(style, tile, null);
   }
   // Places and tour details that outlive their area do no harm, so they never hold up the tiles.
-  for (const { id } of deleted) await dropExtras(id).catch(() => {});
+  for (const { id } of deleted) await dropExtras(id).catch(reportError);
   shelf.change({ deleted: [] });
   await shelf.recount();
   await shelf.saveIfPossible();

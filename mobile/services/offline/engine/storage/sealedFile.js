@@ -1,26 +1,18 @@
-// A first line "alpine-offline <format> <CRC-32 of the rest>", then JSON.
-import CRC32 from "crc-32";
+import { seal, unseal } from "../../../../storage/envelope.js";
+import { reportAndUse } from "../../../../storage/errors.js";
 import { OfflineRefusal } from "../limits.js";
 
-const FORMAT = 1;
-const HEAD = /^alpine-offline (\d+) (\d+)\n/;
-
-const checksum = (format, json) => CRC32.str(`${format}${json}`) >>> 0;
-
 /** Writes a value so that any later damage to the file is noticed. */
-export const writeSealed = (files, path, value) => {
-  const json = JSON.stringify(value);
-  return files.writeAtomically(path, `alpine-offline ${FORMAT} ${checksum(FORMAT, json)}\n${json}`);
-};
+export const writeSealed = (files, path, value) => files.writeAtomically(path, seal(value));
 
 /** Reads `{ value, isDamaged }`, with a null value if the file is absent or damaged. Refuses a newer format. */
 export const readSealed = async (files, path) => {
   // iOS rejects the read when the bytes are not text.
-  const text = await files.readText(path).catch(() => "");
-  if (text === null) return { value: null, isDamaged: false };
-  const [head, format, sum] = HEAD.exec(text) ?? [""];
-  const json = text.slice(head.length);
-  if (Number(sum) !== checksum(format, json)) return { value: null, isDamaged: true };
-  if (Number(format) > FORMAT) throw new OfflineRefusal("newerFormat");
-  return { value: JSON.parse(json), isDamaged: false };
+  const text = await files.readText(path).catch(reportAndUse(""));
+  try {
+    const value = text === null ? null : unseal(text);
+    return { value, isDamaged: text !== null && value === null };
+  } catch (cause) {
+    throw new OfflineRefusal("newerFormat", { cause });
+  }
 };

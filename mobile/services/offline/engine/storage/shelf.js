@@ -2,9 +2,11 @@
 // Before tiles change, the index names them as `pending`, so a restart has only those to look at.
 import { MAP_STYLES } from "@alpine-tours/core/tiles/grid.js";
 import { countRuns, runsOfTiles, unionRuns } from "@alpine-tours/core/tiles/tileRuns.js";
+import { reportError } from "../../../../storage/errors.js";
 import { missingTiles, runsOwnedBy } from "../area.js";
 import { createLedger } from "./ledger.js";
 import { INDEX_COPY_PATH, INDEX_PATH } from "../../../../storage/offlinePaths.js";
+import { createTurns } from "../../../../storage/turns.js";
 import { writeSealed } from "./sealedFile.js";
 import { createTileFiles } from "./tileFiles.js";
 
@@ -35,7 +37,6 @@ const requeued = area => {
 export const createShelf = ({ files, format, publish }) => {
   let index = EMPTY_INDEX;
   let revisions = perStyle(() => 0);
-  let lastTurn = Promise.resolve();
   const tileFiles = createTileFiles({ files, format });
 
   const ledger = createLedger({
@@ -54,11 +55,7 @@ export const createShelf = ({ files, format, publish }) => {
     index: () => index,
     area: id => index.areas.find(area => area.id === id),
 
-    exclusively(work) {
-      const result = lastTurn.then(work);
-      lastTurn = result.catch(() => {});
-      return result;
-    },
+    exclusively: createTurns(),
 
     change(fields) {
       index = { ...index, ...fields };
@@ -77,7 +74,11 @@ export const createShelf = ({ files, format, publish }) => {
     },
 
     /** For work that must go on when the disk is full. With no index, the next start looks at the files. */
-    saveIfPossible: pending => shelf.save(pending).catch(() => files.remove(INDEX_PATH)),
+    saveIfPossible: pending =>
+      shelf.save(pending).catch(error => {
+        reportError(error);
+        return files.remove(INDEX_PATH);
+      }),
 
     /** A ledger entry for a file that has none, or null. A broken file is deleted. */
     async entryFromFile(style, tile) {

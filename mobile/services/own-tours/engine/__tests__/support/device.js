@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { createExclusively } from "../../../../../storage/exclusively.js";
+import { createExclusively } from "../../../../../storage/turns.js";
 import { openOwnTours } from "../../openOwnTours.js";
 import { callsOf } from "../../../../../../backend/own-tours/__tests__/support/api.js";
 
@@ -75,7 +75,7 @@ export const createDevice = (app, member, disk = createDisk()) => {
   ]);
   const tours = openOwnTours({
     userId: member.user.id,
-    storage: disk.storage,
+    items: disk.storage,
     files: disk.files,
     exclusively: createExclusively(),
     newId: randomUUID,

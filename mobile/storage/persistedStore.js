@@ -1,5 +1,7 @@
+import { parseJson } from "@alpine-tours/core/parseJson.js";
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { createStore } from "zustand/vanilla";
+import { reportAndUse, reportError } from "./errors";
 
 /**
  * A store of `{ value, isRestored }` for a small thing that the app can do without, kept across restarts by
@@ -10,14 +12,13 @@ export const createPersistedStore = (key, schema, initialValue = null) => {
   const store = createStore(() => ({ value: initialValue, isRestored: false }));
 
   const restored = AsyncStorage.getItem(key)
-    .then(text => schema.parse(JSON.parse(text)))
-    .catch(() => initialValue)
+    .then(text => schema.safeParse(parseJson(text)).data ?? initialValue, reportAndUse(initialValue))
     .then(value => store.getState().isRestored || store.setState({ value, isRestored: true }));
 
   const save = value => {
     store.setState({ value, isRestored: true });
     // On a full disk the value still holds until the app closes.
-    return AsyncStorage.setItem(key, JSON.stringify(value)).catch(() => {});
+    return AsyncStorage.setItem(key, JSON.stringify(value)).catch(reportError);
   };
 
   return { ...store, restored, save };

@@ -1,14 +1,21 @@
 import { tourRowSchema } from "@alpine-tours/core/tours/schemas.js";
 import { parseJson } from "@alpine-tours/core/parseJson.js";
+import { unwrap, wrap } from "../../../storage/envelope.js";
+import { failure, reportError } from "../../../storage/errors.js";
 
-const FORMAT = 1;
 const ROW_FIELDS = Object.keys(tourRowSchema.shape);
-
-/** An error that the app explains by its `code`. */
-export const failure = (code, message) => Object.assign(new Error(message), { code });
 
 /** The name of a photo's file in its tour's folder. */
 const photoFile = photoId => `photo-${photoId}.jpg`;
+
+// A record that cannot be read is counted, and left as it is.
+const recordIn = text => {
+  try {
+    return unwrap(text);
+  } catch {
+    return null;
+  }
+};
 
 const filesOf = ({ copy, theirs, photos }) => [
   copy.file,
@@ -17,14 +24,14 @@ const filesOf = ({ copy, theirs, photos }) => [
 ];
 
 /**
- * One member's tours on a device: for each a small record in `storage` (AsyncStorage), and a folder in `files`.
+ * One member's tours on a device: for each a small record in `items` (AsyncStorage), and a folder in `files`.
  * A tour's file is never changed. A new one is written first and counts once the record names it, so a crash
  * leaves the old tour or the new one. `exclusively(name, task)` keeps tasks apart, across browser tabs too.
  *
  * A record is `{ id, copy: { file, row }, editId, updatedAt, sentEditIds, state, isDeleted, refusal, theirs, photos }`.
  * `updatedAt` is the server's version that `copy` is, or was edited from. `state` is the tour's syncState.
  */
-export const openShelf = ({ userId, storage, files, exclusively, newId, onChange }) => {
+export const openTourStorage = ({ userId, items, files, exclusively, newId, onChange }) => {
   const prefix = `ownTour/${userId}/`;
   const root = `own-tours/${userId}`;
   const inTurn = task => exclusively(root, task);
@@ -36,17 +43,17 @@ export const openShelf = ({ userId, storage, files, exclusively, newId, onChange
 
   const note = (id, text) => {
     if (text === (texts.get(id) ?? null)) return false;
-    const stored = parseJson(text);
+    const record = recordIn(text);
     if (text === null) texts.delete(id);
     else texts.set(id, text);
-    if (stored?.format === FORMAT) records.set(id, stored.record);
+    if (record) records.set(id, record);
     else records.delete(id);
     return true;
   };
 
   // Read afresh each time, since another browser tab may have changed it.
   const readRecord = async id => {
-    if (note(id, await storage.getItem(prefix + id))) publish();
+    if (note(id, await items.getItem(prefix + id))) publish();
     if (texts.has(id) && !records.has(id)) throw failure("newer", "This tour needs a newer version of the app.");
     return records.get(id) ?? null;
   };
@@ -79,7 +86,7 @@ export const openShelf = ({ userId, storage, files, exclusively, newId, onChange
     };
   };
 
-  const storedKeys = async () => (await storage.getAllKeys()).filter(key => key.startsWith(prefix));
+  const storedKeys = async () => (await items.getAllKeys()).filter(key => key.startsWith(prefix));
 
   return {
     /** The records as last read. */
@@ -92,7 +99,7 @@ export const openShelf = ({ userId, storage, files, exclusively, newId, onChange
     load: () =>
       inTurn(async () => {
         const keys = await storedKeys();
-        const stored = keys.length > 0 ? await storage.multiGet(keys) : [];
+        const stored = keys.length > 0 ? await items.multiGet(keys) : [];
         const found = new Map(stored.map(([key, text]) => [key.slice(prefix.length), text]));
         for (const id of new Set([...texts.keys(), ...found.keys()])) note(id, found.get(id) ?? null);
         publish();
@@ -108,12 +115,12 @@ export const openShelf = ({ userId, storage, files, exclusively, newId, onChange
         const before = await readRecord(id);
         const record = await change(before, folderOf(id));
         if (record === before) return record;
-        const text = record && JSON.stringify({ format: FORMAT, record });
-        await (record ? storage.setItem(prefix + id, text) : storage.removeItem(prefix + id));
+        const text = record && wrap(record);
+        await (record ? items.setItem(prefix + id, text) : items.removeItem(prefix + id));
         note(id, text);
         publish();
         // What is left over goes at the tour's next change; the change itself has succeeded.
-        await sweep(id, record).catch(() => {});
+        await sweep(id, record).catch(reportError);
         return record;
       }),
 
@@ -121,7 +128,7 @@ export const openShelf = ({ userId, storage, files, exclusively, newId, onChange
     erase: () =>
       inTurn(async () => {
         isErased = true;
-        for (const key of await storedKeys()) await storage.removeItem(key);
+        for (const key of await storedKeys()) await items.removeItem(key);
         await files.remove(root);
         [texts, records] = [new Map(), new Map()];
         publish();

@@ -1,0 +1,26 @@
+/** Makes `inTurn(task)`, which runs each task once those before it have ended, and passes on its outcome. */
+export const createTurns = () => {
+  let last = Promise.resolve();
+  const run = task => () => task();
+  return task => (last = last.then(run(task), run(task)));
+};
+
+/** Makes `exclusively(name, task)`, which gives each name turns of its own. */
+export const createExclusively = () => {
+  const turnsByName = new Map();
+  return (name, task) => {
+    if (!turnsByName.has(name)) turnsByName.set(name, createTurns());
+    return turnsByName.get(name)(task);
+  };
+};
+
+/** Wraps an async task so that only one run is under way. All calls made meanwhile share the one run after it. */
+export const coalesced = task => {
+  const inTurn = createTurns();
+  let waiting = null;
+  return () =>
+    (waiting ??= inTurn(() => {
+      waiting = null;
+      return task();
+    }));
+};
