@@ -35,19 +35,3 @@ export const boundsOf = (coords, from = 0, to = coords.length / 2) => {
 
 /** Whether two bounds share a point. */
 export const boundsTouch = (a, b) => a.minX <= b.maxX && a.maxX >= b.minX && a.minY <= b.maxY && a.maxY >= b.minY;
-
-/** Whether a point lies in an area of closed rings, by the even-odd rule. */
-export const areaContains = ({ coords, ends }, x, y) => {
-  let inside = false;
-  let start = 0;
-  for (const end of ends) {
-    for (let at = 2 * start; at < 2 * end - 2; at += 2) {
-      const fromY = coords[at + 1];
-      const toY = coords[at + 3];
-      if (fromY > y === toY > y) continue;
-      if (x < coords[at] + ((coords[at + 2] - coords[at]) * (y - fromY)) / (toY - fromY)) inside = !inside;
-    }
-    start = end;
-  }
-  return inside;
-};

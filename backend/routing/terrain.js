@@ -1,6 +1,7 @@
 import { LRUCache } from "lru-cache";
+import { areaContains } from "#core/geo/polygon.js";
 import { sampleLine } from "#core/elevation/sampleLine.js";
-import { WORLD, areaContains, worldLat, worldLon, worldX, worldY } from "../region/world.js";
+import { WORLD, worldLat, worldLon, worldX, worldY } from "../region/world.js";
 
 // Outlines at this zoom are true to about 13 m, and ice moves further than that in a few years.
 const GLACIER_ZOOM = 12;

@@ -1,23 +1,16 @@
 import { bboxAround, bboxContains, bboxesTouch } from "../geo/bbox.js";
+import { areaContains, areaOfRings } from "../geo/polygon.js";
 
 // A piece of a line this short is seldom near a border, and then costs one test of a point.
 const PIECE_LENGTH = 32;
 
-const ringEncloses = (ring, lon, lat) => {
-  let isInside = false;
-  for (let index = 1; index < ring.length; index++) {
-    const from = ring[index - 1];
-    const to = ring[index];
-    if (from[1] > lat !== to[1] > lat && lon < from[0] + ((to[0] - from[0]) * (lat - from[1])) / (to[1] - from[1])) {
-      isInside = !isInside;
-    }
-  }
-  return isInside;
-};
+const areas = new WeakMap();
 
-const contains = ({ bbox, polygons }, lon, lat) =>
-  bboxContains(bbox, lon, lat) &&
-  polygons.some(rings => rings.every((ring, index) => ringEncloses(ring, lon, lat) === (index === 0)));
+const contains = (shape, lon, lat) => {
+  if (!bboxContains(shape.bbox, lon, lat)) return false;
+  if (!areas.has(shape)) areas.set(shape, shape.polygons.map(areaOfRings));
+  return areas.get(shape).some(area => areaContains(area, lon, lat));
+};
 
 const side = (from, to, point) => (to[0] - from[0]) * (point[1] - from[1]) - (to[1] - from[1]) * (point[0] - from[0]);
 

@@ -1,5 +1,6 @@
+import { areaContains } from "#core/geo/polygon.js";
 import { tileAt, tileBbox } from "#core/tiles/grid.js";
-import { areaContains, worldX, worldY } from "../../region/world.js";
+import { worldX, worldY } from "../../region/world.js";
 import { trailsNear } from "../../region/__tests__/support/trails.js";
 import { BOX, createOsm, createWorkshop, ring, slope } from "./support/fixtures.js";
 

@@ -1,7 +1,8 @@
+import { areaContains } from "#core/geo/polygon.js";
 import { MAPPED_GROUND } from "#core/map-style/areas.js";
 import { MAP_STYLES, MAX_ZOOM, MIN_ZOOM } from "#core/tiles/grid.js";
 import { describeWithRealData, realData } from "../../__tests__/support/realData.js";
-import { areaContains, worldX, worldY } from "../../region/world.js";
+import { worldX, worldY } from "../../region/world.js";
 import { colorDistance, viewAround } from "../../tiles/draw/__tests__/pictures.js";
 import { createOsm, createWorkshop, ring, specksIn } from "./support/fixtures.js";
 

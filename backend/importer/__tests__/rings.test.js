@@ -1,5 +1,6 @@
 import fc from "fast-check";
-import { areaContains, worldBounds, worldX, worldY } from "../../region/world.js";
+import { areaContains } from "#core/geo/polygon.js";
+import { worldBounds, worldX, worldY } from "../../region/world.js";
 import { pointInside, ringArea } from "../features/geometry.js";
 import { relationArea, wayArea } from "../features/rings.js";
 import { MISSING } from "../osm/tables.js";

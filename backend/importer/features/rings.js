@@ -1,5 +1,6 @@
 // Builds areas from ways as they come: unordered, reversed, with wrong roles, small gaps, or cut by an extract's edge.
-import { WORLD, areaContains, boundsOf } from "../../region/world.js";
+import { areaContains } from "#core/geo/polygon.js";
+import { WORLD, boundsOf } from "../../region/world.js";
 import { MISSING } from "../osm/tables.js";
 import { pointInside, project, ringArea } from "./geometry.js";
 

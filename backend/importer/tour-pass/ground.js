@@ -1,9 +1,10 @@
 import Flatbush from "flatbush";
+import { areaContains } from "#core/geo/polygon.js";
 import { bboxContains } from "#core/geo/bbox.js";
 import { METRES_PER_LAT, metresFrom, metresPerLon } from "#core/geo/plane.js";
 import { createPlaceReader } from "../../region/placeReader.js";
 import { createTerrainReader } from "../../region/terrainReader.js";
-import { areaContains, worldX, worldY } from "../../region/world.js";
+import { worldX, worldY } from "../../region/world.js";
 import { memo } from "../memo.js";
 
 // Places are looked up for squares of this size, and then picked by distance.

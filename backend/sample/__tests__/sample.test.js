@@ -1,5 +1,6 @@
 import { execFileSync } from "node:child_process";
 import { rmSync, writeFileSync } from "node:fs";
+import { areaContains } from "#core/geo/polygon.js";
 import { distanceM, linesOf } from "#core/geo/distance.js";
 import { MAPPED_GROUND } from "#core/map-style/areas.js";
 import { indexLetter, sortKey } from "#core/search/sortKey.js";
@@ -9,7 +10,7 @@ import { ringArea } from "../../importer/features/geometry.js";
 import { trailsNear } from "../../region/__tests__/support/trails.js";
 import { openAtlas } from "../../region/atlas.js";
 import { regionPath, SAMPLE_NAME } from "../../region/regionFolder.js";
-import { areaContains, worldBounds, worldLat, worldLon, worldX, worldY } from "../../region/world.js";
+import { worldBounds, worldLat, worldLon, worldX, worldY } from "../../region/world.js";
 import { SAMPLE_BBOX, SAMPLE_SPOTS } from "../extent.js";
 import { ROCK_ROUTES, SNOW_ROUTES, WALKS } from "../plan/tours.js";
 import { prepareSample } from "../prepareSample.js";
