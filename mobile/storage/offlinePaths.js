@@ -1,7 +1,7 @@
 export const OFFLINE_FOLDER = "offline";
 export const INDEX_PATH = `${OFFLINE_FOLDER}/index`;
 export const INDEX_COPY_PATH = `${OFFLINE_FOLDER}/index-copy`;
-export const LEDGER_FOLDER = `${OFFLINE_FOLDER}/ledger`;
+export const CHECKSUMS_FOLDER = `${OFFLINE_FOLDER}/ledger`;
 export const TILES_FOLDER = `${OFFLINE_FOLDER}/tiles`;
 
 /** The folder of one column of tiles. */

@@ -4,8 +4,8 @@ import { wait as realWait } from "./download/wait.js";
 import { OfflineRefusal } from "./limits.js";
 import { planArea } from "./planArea.js";
 import { deleteAreas } from "./storage/deleteAreas.js";
-import { readShelf, repairShelf } from "./storage/openShelf.js";
-import { createShelf, EMPTY_INDEX, perStyle } from "./storage/shelf.js";
+import { readStorage, repairStorage } from "./storage/openStorage.js";
+import { createAreaStorage, EMPTY_INDEX, perStyle } from "./storage/areaStorage.js";
 import { verifyTiles } from "./storage/verifyTiles.js";
 
 /**
@@ -33,28 +33,28 @@ const cleanName = name => Array.from(name.trim()).slice(0, MAX_AREA_NAME_LENGTH)
  * @param {(changes: object) => void} ports.publish Receives changes to the state.
  */
 export const createOfflineAreas = ({ files, server, extras, format, publish, wait = realWait }) => {
-  const shelf = createShelf({ files, format, publish });
+  const storage = createAreaStorage({ files, format, publish });
   let opening = null;
   let wasOffline = false;
 
   const open = () =>
-    (opening ??= shelf.exclusively(async () => {
-      let findings = await readShelf(shelf);
+    (opening ??= storage.exclusively(async () => {
+      let findings = await readStorage(storage);
       const hadToWait = await files.claimFiles(() => publish({ status: "inUseElsewhere" }));
-      if (hadToWait) findings = await readShelf(shelf);
-      await repairShelf(shelf, findings, extras.drop);
+      if (hadToWait) findings = await readStorage(storage);
+      await repairStorage(storage, findings, extras.drop);
       publish({ status: "open" });
     }));
 
-  const whenOpen = work => open().then(() => shelf.exclusively(work));
+  const whenOpen = work => open().then(() => storage.exclusively(work));
 
   // A change that cannot be saved is taken back, so that the screen never shows what a restart would lose.
   const commit = async change => {
     await whenOpen(async () => {
-      const { areas } = shelf.index();
+      const { areas } = storage.index();
       await change();
-      await shelf.save().catch(cause => {
-        shelf.change({ areas });
+      await storage.save().catch(cause => {
+        storage.change({ areas });
         throw new OfflineRefusal("writeFailed", { cause });
       });
     });
@@ -63,35 +63,35 @@ export const createOfflineAreas = ({ files, server, extras, format, publish, wai
 
   const changeIf = (id, isAllowed, fieldsFor) =>
     commit(() => {
-      const area = shelf.area(id);
+      const area = storage.area(id);
       if (!area || !isAllowed(area)) return;
       const fields = fieldsFor(area);
       if (fields.state && fields.state !== area.state) queue.interrupt(id);
-      shelf.changeArea(id, fields);
+      storage.changeArea(id, fields);
     });
 
   const dropSamples = async mapInfo => {
     if (mapInfo.regions.length === 0 || isSampleMap(mapInfo)) return;
     await whenOpen(async () => {
-      if (!shelf.index().areas.some(area => area.isSample)) return;
-      await deleteAreas(shelf, area => area.isSample, extras.drop);
+      if (!storage.index().areas.some(area => area.isSample)) return;
+      await deleteAreas(storage, area => area.isSample, extras.drop);
       publish({ wereSamplesRemoved: true });
     });
   };
 
-  const queue = createQueue({ shelf, server, extras, wait, onMapInfo: dropSamples, publish });
+  const queue = createQueue({ storage, server, extras, wait, onMapInfo: dropSamples, publish });
 
   const remove = async id => {
     await whenOpen(() => {
       queue.interrupt(id);
-      return deleteAreas(shelf, area => area.id === id, extras.drop);
+      return deleteAreas(storage, area => area.id === id, extras.drop);
     });
     queue.wake();
   };
 
   const verify = async (style, runs, onChecked) => {
     await open();
-    const damaged = await verifyTiles(shelf, style, runs, onChecked);
+    const damaged = await verifyTiles(storage, style, runs, onChecked);
     if (damaged > 0) queue.wake();
     return damaged;
   };
@@ -111,7 +111,7 @@ export const createOfflineAreas = ({ files, server, extras, format, publish, wai
     async plan(choice, mapInfo, signal) {
       await open();
       await dropSamples(mapInfo);
-      return planArea({ shelf, server }, choice, mapInfo, signal);
+      return planArea({ storage, server }, choice, mapInfo, signal);
     },
 
     /** Queues what a plan describes. An `id` that exists already has that area grow by it. */
@@ -119,11 +119,11 @@ export const createOfflineAreas = ({ files, server, extras, format, publish, wai
       if (plan.refusal) throw new OfflineRefusal(plan.refusal);
       await commit(() => {
         queue.interrupt(id);
-        const before = shelf.area(id);
+        const before = storage.area(id);
         const area = newArea({ ...plan.area, id, name: cleanName(name), tourId, mayUseMobileData });
-        if (before) shelf.changeArea(id, grownBy(before, area));
-        else shelf.change({ areas: [...shelf.index().areas, area] });
-        return shelf.recount();
+        if (before) storage.changeArea(id, grownBy(before, area));
+        else storage.change({ areas: [...storage.index().areas, area] });
+        return storage.recount();
       });
     },
 
@@ -134,7 +134,7 @@ export const createOfflineAreas = ({ files, server, extras, format, publish, wai
 
     /** Deletes an area that was never ready; any other keeps its tiles. */
     cancel(id) {
-      if (shelf.area(id)?.task === "download") return remove(id);
+      if (storage.area(id)?.task === "download") return remove(id);
       return changeIf(
         id,
         area => area.task !== null,
@@ -172,7 +172,7 @@ export const createOfflineAreas = ({ files, server, extras, format, publish, wai
       await open();
       queue.setConnection({ isOnline: status === "online", isMetered });
       if (!hasReturned) return;
-      const failed = shelf.index().areas.filter(area => area.state === "failed" && area.failure === "missingTiles");
+      const failed = storage.index().areas.filter(area => area.state === "failed" && area.failure === "missingTiles");
       for (const { id } of failed) await resume(id);
     },
 

@@ -7,9 +7,9 @@ import { brokenLimit } from "./limits.js";
 const promisedBytes = areas =>
   areas.filter(isUnderWay).reduce((sum, area) => sum + expectedBytes(area) - area.sizeBytes, 0);
 
-const planStyle = async (shelf, server, style, runs, signal) => {
-  const onDisk = intersectRuns(runs, shelf.index().stored[style]);
-  const stored = await shelf.exclusively(() => shelf.ledger.survey(style, onDisk));
+const planStyle = async (storage, server, style, runs, signal) => {
+  const onDisk = intersectRuns(runs, storage.index().stored[style]);
+  const stored = await storage.exclusively(() => storage.checksums.survey(style, onDisk));
   const missing = subtractRuns(runs, stored.runs);
   const addedBytes = missing.length > 0 ? await server.estimateBytes(style, missing, signal) : 0;
   return { storedBytes: stored.sizeBytes, addedBytes, addedTiles: countRuns(missing) };
@@ -19,17 +19,17 @@ const planStyle = async (shelf, server, style, runs, signal) => {
  * What a choice `{ bbox, shape?, styles }` would add to the phone, leaving out the tiles that it has already.
  * `refusal` names the limit that forbids it, or "offTheMap", and is null when it may be downloaded.
  */
-export const planArea = async ({ shelf, server }, { bbox, shape = null, styles }, mapInfo, signal) => {
+export const planArea = async ({ storage, server }, { bbox, shape = null, styles }, mapInfo, signal) => {
   const runs = intersectRuns(shapeOf({ bbox, shape }), coveredRuns(mapInfo.regions));
   // Overview tiles reach far beyond the map, so only the deepest zoom says whether the choice is on it.
   const isOnMap = intersectRuns(runs, coveredRuns(mapInfo.regions, MAX_OFFLINE_ZOOM)).length > 0;
-  const parts = await Promise.all(styles.map(style => planStyle(shelf, server, style, isOnMap ? runs : [], signal)));
+  const parts = await Promise.all(styles.map(style => planStyle(storage, server, style, isOnMap ? runs : [], signal)));
   const sum = field => parts.reduce((total, part) => total + part[field], 0);
   const sizes = {
     addedBytes: sum("addedBytes"),
     areaBytes: sum("storedBytes"),
-    totalBytes: shelf.index().totalBytes + promisedBytes(shelf.index().areas),
-    freeBytes: (await shelf.files.freeBytes()) - promisedBytes(shelf.index().areas),
+    totalBytes: storage.index().totalBytes + promisedBytes(storage.index().areas),
+    freeBytes: (await storage.files.freeBytes()) - promisedBytes(storage.index().areas),
   };
   return {
     ...sizes,

@@ -139,7 +139,7 @@ describe("a corrupt index", () => {
     expectInOrder(phone);
   });
 
-  test("that is lost together with the tiles leaves no ledger to vouch for them", async () => {
+  test("that is lost together with the tiles leaves no checksums to vouch for them", async () => {
     const phone = await phoneWithA();
     for (const path of [INDEX_PATH, INDEX_COPY_PATH, ...phone.disk.tilePaths()]) phone.disk.contents.delete(path);
     await phone.start();

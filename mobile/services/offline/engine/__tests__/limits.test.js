@@ -1,6 +1,6 @@
 import { brokenLimit, MAX_AREA_BYTES, MAX_TOTAL_BYTES, SPARE_STORAGE_BYTES } from "../limits.js";
 import { readSealed, writeSealed } from "../storage/sealedFile.js";
-import { LEDGER_FOLDER } from "../../../../storage/offlinePaths.js";
+import { CHECKSUMS_FOLDER } from "../../../../storage/offlinePaths.js";
 import { createFakePhone } from "./support/fakePhone.js";
 import { boxOfTiles } from "./support/fakeTileServer.js";
 
@@ -58,9 +58,9 @@ describe("by the estimate", () => {
 });
 
 describe("by real bytes, when the estimate was too low", () => {
-  // Rewrites the size of one stored tile in the ledger, so that the test need not hold hundreds of megabytes.
+  // Rewrites the size of one stored tile in the checksums, so that the test need not hold hundreds of megabytes.
   const pretendStored = async sizeBytes => {
-    const path = [...phone.disk.contents.keys()].find(name => name.startsWith(`${LEDGER_FOLDER}/summer/15-`));
+    const path = [...phone.disk.contents.keys()].find(name => name.startsWith(`${CHECKSUMS_FOLDER}/summer/15-`));
     const { value: page } = await readSealed(phone.run.files, path);
     page[0][1][0] += sizeBytes - phone.state.totalBytes;
     await writeSealed(phone.run.files, path, page);

@@ -1,5 +1,5 @@
 import * as fc from "fast-check";
-import { INDEX_COPY_PATH, INDEX_PATH, LEDGER_FOLDER } from "../../../../storage/offlinePaths.js";
+import { INDEX_COPY_PATH, INDEX_PATH, CHECKSUMS_FOLDER } from "../../../../storage/offlinePaths.js";
 import { createFakePhone, tilesOfArea } from "./support/fakePhone.js";
 import { boxOfTiles, FAULTS } from "./support/fakeTileServer.js";
 
@@ -85,11 +85,11 @@ const ACTIONS = {
     if (number % 3 === 0) damage(phone, INDEX_COPY_PATH, kind);
     if (number % 3 === 0) model.mustSurvive.clear();
   },
-  damageLedger(phone, model, number, bbox, styles, kind) {
+  damageChecksums(phone, model, number, bbox, styles, kind) {
     if (!model.losesChecksums) return;
     phone.run.kill();
     const page = pick(
-      [...phone.disk.contents.keys()].filter(path => path.startsWith(LEDGER_FOLDER)),
+      [...phone.disk.contents.keys()].filter(path => path.startsWith(CHECKSUMS_FOLDER)),
       number
     );
     if (page) damage(phone, page, kind);

@@ -9,8 +9,8 @@ import { createTimeLeft } from "./timeLeft.js";
 
 // Fits the area to what the map covers now, and lists per style the tiles to ask for.
 // Stored tiles that the server no longer has are kept: an old map is better than none.
-const prepare = async (shelf, id, mapInfo) => {
-  const area = shelf.area(id);
+const prepare = async (storage, id, mapInfo) => {
+  const area = storage.area(id);
   if (area.isSample !== isSampleMap(mapInfo)) throw new OfflineRefusal("offTheMap");
   const isRepair = area.task === "repair";
   const covered = coveredRuns(mapInfo.regions);
@@ -18,26 +18,26 @@ const prepare = async (shelf, id, mapInfo) => {
   const runs = {};
   const wanted = {};
   for (const style of area.styles) {
-    const stored = await shelf.ledger.survey(style, area.runs[style]);
+    const stored = await storage.checksums.survey(style, area.runs[style]);
     runs[style] = isRepair ? area.runs[style] : unionRuns(stored.runs, intersectRuns(shapeOf(area), covered));
-    await shelf.ledger.load(style, runs[style]);
+    await storage.checksums.load(style, runs[style]);
     wanted[style] = Array.from(tilesOf(runs[style])).flatMap(tile => {
-      const entry = shelf.ledger.get(style, tile);
+      const entry = storage.checksums.get(style, tile);
       if (!hasTile(covered, tile)) return [];
       if (!entry) return [tile];
       return !isRepair && isOutdated(entry[2], edition) ? [{ ...tile, crc32: entry[1] }] : [];
     });
   }
   if (area.styles.every(style => runs[style].length === 0)) throw new OfflineRefusal("offTheMap");
-  shelf.changeArea(id, { runs, state: "downloading", failure: null });
-  await shelf.recount();
-  await shelf.saveIfPossible();
+  storage.changeArea(id, { runs, state: "downloading", failure: null });
+  await storage.recount();
+  await storage.saveIfPossible();
   return wanted;
 };
 
-const fetchTiles = async ({ shelf, server, wait, signal, onProgress }, id, mapInfo) => {
-  const whileWanted = work => shelf.exclusively(() => (signal.aborted || !shelf.area(id) ? null : work()));
-  const wanted = await whileWanted(() => prepare(shelf, id, mapInfo));
+const fetchTiles = async ({ storage, server, wait, signal, onProgress }, id, mapInfo) => {
+  const whileWanted = work => storage.exclusively(() => (signal.aborted || !storage.area(id) ? null : work()));
+  const wanted = await whileWanted(() => prepare(storage, id, mapInfo));
   if (!wanted) return "interrupted";
 
   const totalTiles = Object.values(wanted).reduce((count, tiles) => count + tiles.length, 0);
@@ -56,7 +56,7 @@ const fetchTiles = async ({ shelf, server, wait, signal, onProgress }, id, mapIn
       isReachable: () => server.fetchMapInfo(signal).then(Boolean, () => false),
       store: arrived =>
         whileWanted(async () => {
-          await storeBatch(shelf, { areaId: id, style, edition: editionOf(mapInfo), tiles: arrived });
+          await storeBatch(storage, { areaId: id, style, edition: editionOf(mapInfo), tiles: arrived });
           doneTiles += arrived.length;
           report();
         }),
@@ -85,7 +85,7 @@ const closingFields = (area, { outcome, failure, mapInfo, hasExtras }) => {
  * @returns {Promise<"done" | "incomplete" | "interrupted">}
  */
 export const downloadArea = async (context, id, mapInfo) => {
-  const { shelf, keepExtras, signal } = context;
+  const { storage, keepExtras, signal } = context;
   const result = await fetchTiles(context, id, mapInfo).then(
     outcome => ({ outcome }),
     error => {
@@ -94,18 +94,18 @@ export const downloadArea = async (context, id, mapInfo) => {
     }
   );
 
-  const fetched = shelf.area(id);
+  const fetched = storage.area(id);
   const wantsExtras = result.outcome === "done" && fetched && (fetched.task !== "repair" || !fetched.hasExtras);
   const hasExtras = wantsExtras ? await keepExtras(fetched) : fetched?.hasExtras;
 
-  await shelf.exclusively(async () => {
-    await shelf.recount();
-    const area = shelf.area(id);
+  await storage.exclusively(async () => {
+    await storage.recount();
+    const area = storage.area(id);
     const outcome = signal.aborted ? "interrupted" : result.outcome;
     if (area && isUnderWay(area)) {
-      shelf.changeArea(id, closingFields(area, { ...result, outcome, mapInfo, hasExtras }));
+      storage.changeArea(id, closingFields(area, { ...result, outcome, mapInfo, hasExtras }));
     }
-    await shelf.saveIfPossible();
+    await storage.saveIfPossible();
   });
   return result.outcome;
 };

@@ -5,7 +5,7 @@ const FIRST_RETRY_MS = 1000;
 const LAST_RETRY_MS = 60_000;
 
 /** Works through the queued areas, oldest first, whenever the connection allows. */
-export const createQueue = ({ shelf, server, extras, wait, onMapInfo, publish }) => {
+export const createQueue = ({ storage, server, extras, wait, onMapInfo, publish }) => {
   let connection = { isOnline: false, isMetered: false };
   let job = null;
   let loop = null;
@@ -14,21 +14,21 @@ export const createQueue = ({ shelf, server, extras, wait, onMapInfo, publish })
   const extrasTried = new Set();
 
   const mayRun = area => connection.isOnline && (area.mayUseMobileData || !connection.isMetered);
-  const nextArea = () => shelf.index().areas.find(area => area.state === "queued" && mayRun(area));
+  const nextArea = () => storage.index().areas.find(area => area.state === "queued" && mayRun(area));
   const lacksExtras = area => area.state === "ready" && !area.hasExtras && !extrasTried.has(area.id) && mayRun(area);
 
   const keepExtras = async area => {
     extrasTried.add(area.id);
     const isKept = await extras.keep(area).then(() => true, reportAndUse(false));
-    if (!shelf.area(area.id)) await extras.drop(area.id).catch(reportError);
+    if (!storage.area(area.id)) await extras.drop(area.id).catch(reportError);
     return isKept;
   };
 
   const catchUpOnExtras = async area => {
     const hasExtras = await keepExtras(area);
-    await shelf.exclusively(() => {
-      shelf.changeArea(area.id, { hasExtras });
-      return shelf.saveIfPossible();
+    await storage.exclusively(() => {
+      storage.changeArea(area.id, { hasExtras });
+      return storage.saveIfPossible();
     });
   };
 
@@ -40,7 +40,7 @@ export const createQueue = ({ shelf, server, extras, wait, onMapInfo, publish })
       if (progress.doneTiles > 0) retryMs = FIRST_RETRY_MS;
       publish({ progress });
     };
-    return downloadArea({ shelf, server, keepExtras, wait, signal, onProgress }, id, mapInfo);
+    return downloadArea({ storage, server, keepExtras, wait, signal, onProgress }, id, mapInfo);
   };
 
   const rest = async () => {
@@ -63,11 +63,11 @@ export const createQueue = ({ shelf, server, extras, wait, onMapInfo, publish })
 
   const run = async () => {
     try {
-      // The shelf's turn comes only once it is open.
-      await shelf.exclusively(() => {});
+      // The queue's turn comes only once the storage is open.
+      await storage.exclusively(() => {});
       for (;;) {
         const area = nextArea();
-        const withoutExtras = shelf.index().areas.find(lacksExtras);
+        const withoutExtras = storage.index().areas.find(lacksExtras);
         if (area) await work(area);
         else if (withoutExtras) await catchUpOnExtras(withoutExtras);
         else return;
@@ -97,7 +97,7 @@ export const createQueue = ({ shelf, server, extras, wait, onMapInfo, publish })
     setConnection(next) {
       if (next.isOnline && !connection.isOnline) extrasTried.clear();
       connection = next;
-      const area = job && shelf.area(job.id);
+      const area = job && storage.area(job.id);
       if (area && next.isMetered && !area.mayUseMobileData) job.controller.abort();
       retryMs = FIRST_RETRY_MS;
       wake();

@@ -5,44 +5,44 @@ import { brokenLimit, OfflineRefusal } from "../limits.js";
  * Writes the tiles of one reply for an area, after checking the limits against their real size.
  * An "unchanged" tile only moves on to the new edition. Throws an OfflineRefusal if they cannot be stored.
  */
-export const storeBatch = async (shelf, { areaId, style, edition, tiles }) => {
-  const { ledger } = shelf;
-  const area = shelf.area(areaId);
+export const storeBatch = async (storage, { areaId, style, edition, tiles }) => {
+  const { checksums } = storage;
+  const area = storage.area(areaId);
   const fresh = tiles
     .filter(tile => tile.status === "ok")
     .map(({ z, x, y, bytes, crc32 }) => ({ z, x, y, bytes, entry: [bytes.length, crc32, edition] }));
-  const addedBytes = fresh.reduce((sum, tile) => sum + tile.entry[0] - (ledger.get(style, tile)?.[0] ?? 0), 0);
-  const addedTiles = fresh.filter(tile => !ledger.get(style, tile)).length;
+  const addedBytes = fresh.reduce((sum, tile) => sum + tile.entry[0] - (checksums.get(style, tile)?.[0] ?? 0), 0);
+  const addedTiles = fresh.filter(tile => !checksums.get(style, tile)).length;
 
   const limit = brokenLimit({
     addedBytes,
     // A recovered area may stand for several.
     areaBytes: area.isRecovered ? 0 : area.sizeBytes,
-    totalBytes: shelf.index().totalBytes,
-    freeBytes: await shelf.files.freeBytes(),
+    totalBytes: storage.index().totalBytes,
+    freeBytes: await storage.files.freeBytes(),
   });
   if (limit) throw new OfflineRefusal(limit);
 
   for (const tile of tiles) {
-    const entry = tile.status === "unchanged" && ledger.get(style, tile);
-    if (entry) ledger.set(style, tile, [entry[0], entry[1], edition]);
+    const entry = tile.status === "unchanged" && checksums.get(style, tile);
+    if (entry) checksums.set(style, tile, [entry[0], entry[1], edition]);
   }
 
   const pending = { style, tiles: fresh.map(({ bytes, ...tile }) => tile) };
   try {
-    await shelf.save(pending);
+    await storage.save(pending);
     for (const tile of fresh) {
-      await shelf.tileFiles.write(style, tile, tile.bytes);
-      ledger.set(style, tile, tile.entry);
+      await storage.tileFiles.write(style, tile, tile.bytes);
+      checksums.set(style, tile, tile.entry);
     }
   } catch (cause) {
-    await shelf.settle(pending);
+    await storage.settle(pending);
     throw new OfflineRefusal("writeFailed", { cause });
   }
 
-  shelf.changeArea(areaId, { sizeBytes: area.sizeBytes + addedBytes, storedTiles: area.storedTiles + addedTiles });
-  const { totalBytes, arrived } = shelf.index();
-  shelf.change({
+  storage.changeArea(areaId, { sizeBytes: area.sizeBytes + addedBytes, storedTiles: area.storedTiles + addedTiles });
+  const { totalBytes, arrived } = storage.index();
+  storage.change({
     totalBytes: totalBytes + addedBytes,
     arrived: { ...arrived, [style]: unionRuns(arrived[style], runsOfTiles(fresh)) },
   });

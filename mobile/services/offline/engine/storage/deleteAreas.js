@@ -3,36 +3,36 @@ import { intersectRuns, subtractRuns, tilesOf } from "@alpine-tours/core/tiles/t
 import { reportError } from "../../../../storage/errors.js";
 import { runsOwnedBy } from "../area.js";
 import { TILES_FOLDER } from "../../../../storage/offlinePaths.js";
-import { perStyle } from "./shelf.js";
+import { perStyle } from "./areaStorage.js";
 
 /** Deletes the files that only the index's `deleted` areas needed. Safe to run again after a crash. */
-export const finishDeleting = async (shelf, dropExtras) => {
-  const { areas, deleted } = shelf.index();
+export const finishDeleting = async (storage, dropExtras) => {
+  const { areas, deleted } = storage.index();
   for (const style of MAP_STYLES) {
     const kept = runsOwnedBy(areas, style);
     const doomed = subtractRuns(runsOwnedBy(deleted, style), kept);
-    await shelf.tileFiles.removeAll(style, doomed, kept);
-    if (kept.length === 0) await shelf.files.remove(`${TILES_FOLDER}/${style}`);
-    await shelf.ledger.load(style, doomed);
-    for (const tile of tilesOf(doomed)) shelf.ledger.set(style, tile, null);
+    await storage.tileFiles.removeAll(style, doomed, kept);
+    if (kept.length === 0) await storage.files.remove(`${TILES_FOLDER}/${style}`);
+    await storage.checksums.load(style, doomed);
+    for (const tile of tilesOf(doomed)) storage.checksums.set(style, tile, null);
   }
   // Places and tour details that outlive their area do no harm, so they never hold up the tiles.
   for (const { id } of deleted) await dropExtras(id).catch(reportError);
-  shelf.change({ deleted: [] });
-  await shelf.recount();
-  await shelf.saveIfPossible();
+  storage.change({ deleted: [] });
+  await storage.recount();
+  await storage.saveIfPossible();
 };
 
 /** Deletes the areas that pass a test, and the tiles that no other area shares. */
-export const deleteAreas = async (shelf, isDoomed, dropExtras) => {
-  const { areas, deleted, stored } = shelf.index();
+export const deleteAreas = async (storage, isDoomed, dropExtras) => {
+  const { areas, deleted, stored } = storage.index();
   const kept = areas.filter(area => !isDoomed(area));
   if (kept.length === areas.length) return;
-  shelf.change({
+  storage.change({
     areas: kept,
     deleted: [...deleted, ...areas.filter(isDoomed)],
     stored: perStyle(style => intersectRuns(stored[style], runsOwnedBy(kept, style))),
   });
-  await shelf.saveIfPossible();
-  await finishDeleting(shelf, dropExtras);
+  await storage.saveIfPossible();
+  await finishDeleting(storage, dropExtras);
 };

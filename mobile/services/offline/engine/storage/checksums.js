@@ -1,15 +1,15 @@
-// What each stored tile should be: `[sizeBytes, crc32, edition]`. The ledger is split into pages of a few
+// What each stored tile should be: `[sizeBytes, crc32, edition]`. The list is split into pages of a few
 // rows of tiles, so that a batch rewrites one or two small files and start-up reads none.
 import { MAP_STYLES } from "@alpine-tours/core/tiles/grid.js";
 import { tilesOf } from "@alpine-tours/core/tiles/tileRuns.js";
-import { LEDGER_FOLDER } from "../../../../storage/offlinePaths.js";
+import { CHECKSUMS_FOLDER } from "../../../../storage/offlinePaths.js";
 import { readSealed, writeSealed } from "./sealedFile.js";
 
 const ROWS_PER_PAGE = 4;
 const GRID = 2 ** 15;
 
 const pageNumber = y => Math.floor(y / ROWS_PER_PAGE);
-const pagePath = (style, z, y) => `${LEDGER_FOLDER}/${style}/${z}-${pageNumber(y)}`;
+const pagePath = (style, z, y) => `${CHECKSUMS_FOLDER}/${style}/${z}-${pageNumber(y)}`;
 const slot = (x, y) => (y % ROWS_PER_PAGE) * GRID + x;
 
 /**
@@ -17,7 +17,7 @@ const slot = (x, y) => (y % ROWS_PER_PAGE) * GRID + x;
  * @param {(style: string, isDamaged: boolean) => number[][]} tilesToRestore Where to look when a page is lost.
  * @param {(style: string, tile: object) => Promise<void>} restore Enters one tile from its file.
  */
-export const createLedger = ({ files, tilesToRestore, restore }) => {
+export const createChecksums = ({ files, tilesToRestore, restore }) => {
   const pages = new Map();
   const changed = new Set();
 
@@ -88,7 +88,9 @@ export const createLedger = ({ files, tilesToRestore, restore }) => {
         this.set(style, tile, entry);
       }
       for (const style of MAP_STYLES) {
-        const paths = (await files.list(`${LEDGER_FOLDER}/${style}`)).map(name => `${LEDGER_FOLDER}/${style}/${name}`);
+        const paths = (await files.list(`${CHECKSUMS_FOLDER}/${style}`)).map(
+          name => `${CHECKSUMS_FOLDER}/${style}/${name}`
+        );
         for (const path of paths) if (!pages.has(path)) await files.remove(path);
       }
     },

@@ -4,9 +4,9 @@ import { subtractRuns, tilesOf, unionRuns } from "@alpine-tours/core/tiles/tileR
 import { newArea, runsOwnedBy } from "../area.js";
 import { finishDeleting } from "./deleteAreas.js";
 import { isSampleEdition } from "./edition.js";
-import { INDEX_COPY_PATH, INDEX_PATH, LEDGER_FOLDER, TILES_FOLDER } from "../../../../storage/offlinePaths.js";
+import { INDEX_COPY_PATH, INDEX_PATH, CHECKSUMS_FOLDER, TILES_FOLDER } from "../../../../storage/offlinePaths.js";
 import { readSealed } from "./sealedFile.js";
-import { EMPTY_INDEX } from "./shelf.js";
+import { EMPTY_INDEX } from "./areaStorage.js";
 
 const bboxOfDeepest = runs => {
   const deepest = runs.filter(([z]) => z === runs[runs.length - 1][0]);
@@ -35,43 +35,43 @@ const areaForOrphans = (index, records) => {
 };
 
 // Takes the files as the truth. Tiles that no known area claims become an area of their own.
-const rebuildFromFiles = async shelf => {
-  const { ledger, tileFiles } = shelf;
+const rebuildFromFiles = async storage => {
+  const { checksums, tileFiles } = storage;
   const found = {};
   for (const style of MAP_STYLES) found[style] = await tileFiles.scan(style);
-  shelf.change({ stored: found });
+  storage.change({ stored: found });
 
   const records = [];
   for (const style of MAP_STYLES) {
-    await ledger.load(style, found[style]);
+    await checksums.load(style, found[style]);
     for (const tile of tilesOf(found[style])) {
-      const listed = ledger.get(style, tile);
+      const listed = checksums.get(style, tile);
       const isAsListed = listed && listed[0] === (await tileFiles.size(style, tile));
-      const entry = isAsListed ? listed : await shelf.entryFromFile(style, tile);
+      const entry = isAsListed ? listed : await storage.entryFromFile(style, tile);
       if (entry) records.push({ style, tile, entry });
     }
   }
-  await ledger.replaceAll(records);
-  const recovered = areaForOrphans(shelf.index(), records);
-  if (recovered) shelf.change({ areas: [...shelf.index().areas, recovered] });
+  await checksums.replaceAll(records);
+  const recovered = areaForOrphans(storage.index(), records);
+  if (recovered) storage.change({ areas: [...storage.index().areas, recovered] });
 };
 
-/** Shows what the index says, reading that one file and changing nothing. Answers what `repairShelf` needs. */
-export const readShelf = async shelf => {
-  const main = await readSealed(shelf.files, INDEX_PATH);
-  const copy = main.value ? null : await readSealed(shelf.files, INDEX_COPY_PATH);
+/** Shows what the index says, reading that one file and changing nothing. Answers what `repairStorage` needs. */
+export const readStorage = async storage => {
+  const main = await readSealed(storage.files, INDEX_PATH);
+  const copy = main.value ? null : await readSealed(storage.files, INDEX_COPY_PATH);
   const { pending, ...index } = main.value ?? copy.value ?? EMPTY_INDEX;
   const areas = index.areas.map(area => (area.state === "downloading" ? { ...area, state: "queued" } : area));
-  shelf.change({ ...index, areas });
-  const holdsFiles = async folder => (await shelf.files.list(folder)).length > 0;
+  storage.change({ ...index, areas });
+  const holdsFiles = async folder => (await storage.files.list(folder)).length > 0;
   const isIndexLost =
-    !main.value && (copy.value !== null || (await holdsFiles(TILES_FOLDER)) || (await holdsFiles(LEDGER_FOLDER)));
+    !main.value && (copy.value !== null || (await holdsFiles(TILES_FOLDER)) || (await holdsFiles(CHECKSUMS_FOLDER)));
   return { pending, isIndexLost };
 };
 
 /** Finishes what a crash interrupted, and recovers a lost index. After a clean exit it does nothing. */
-export const repairShelf = async (shelf, { pending, isIndexLost }, dropExtras) => {
-  if (isIndexLost) await rebuildFromFiles(shelf);
-  if (pending) await shelf.settle(pending);
-  if (isIndexLost || pending || shelf.index().deleted.length > 0) await finishDeleting(shelf, dropExtras);
+export const repairStorage = async (storage, { pending, isIndexLost }, dropExtras) => {
+  if (isIndexLost) await rebuildFromFiles(storage);
+  if (pending) await storage.settle(pending);
+  if (isIndexLost || pending || storage.index().deleted.length > 0) await finishDeleting(storage, dropExtras);
 };

@@ -1,10 +1,10 @@
-// The areas, their tile files and the ledger, kept in step with each other across crashes.
+// The areas, their tile files and those files' checksums, kept in step with each other across crashes.
 // Before tiles change, the index names them as `pending`, so a restart has only those to look at.
 import { MAP_STYLES } from "@alpine-tours/core/tiles/grid.js";
 import { countRuns, runsOfTiles, unionRuns } from "@alpine-tours/core/tiles/tileRuns.js";
 import { reportError } from "../../../../storage/errors.js";
 import { missingTiles, runsOwnedBy } from "../area.js";
-import { createLedger } from "./ledger.js";
+import { createChecksums } from "./checksums.js";
 import { INDEX_COPY_PATH, INDEX_PATH } from "../../../../storage/offlinePaths.js";
 import { createTurns } from "../../../../storage/turns.js";
 import { writeSealed } from "./sealedFile.js";
@@ -34,23 +34,23 @@ const requeued = area => {
 };
 
 /** `publish` hears of every change. Whatever touches the disk runs inside `exclusively`. */
-export const createShelf = ({ files, format, publish }) => {
+export const createAreaStorage = ({ files, format, publish }) => {
   let index = EMPTY_INDEX;
   let revisions = perStyle(() => 0);
   const tileFiles = createTileFiles({ files, format });
 
-  const ledger = createLedger({
+  const checksums = createChecksums({
     files,
     tilesToRestore: (style, isDamaged) =>
       isDamaged
         ? runsOwnedBy([...index.areas, ...index.deleted], style)
         : unionRuns(index.stored[style], index.arrived[style]),
-    restore: async (style, tile) => ledger.set(style, tile, await shelf.entryFromFile(style, tile)),
+    restore: async (style, tile) => checksums.set(style, tile, await storage.entryFromFile(style, tile)),
   });
 
-  const shelf = {
+  const storage = {
     files,
-    ledger,
+    checksums,
     tileFiles,
     index: () => index,
     area: id => index.areas.find(area => area.id === id),
@@ -63,54 +63,54 @@ export const createShelf = ({ files, format, publish }) => {
     },
 
     changeArea(id, fields) {
-      shelf.change({ areas: index.areas.map(area => (area.id === id ? { ...area, ...fields } : area)) });
+      storage.change({ areas: index.areas.map(area => (area.id === id ? { ...area, ...fields } : area)) });
     },
 
     /** `pending` is `{ style, tiles: [{ z, x, y, entry? }] }`, the tiles about to change. */
     async save(pending = null) {
-      await ledger.flush();
+      await checksums.flush();
       await writeSealed(files, INDEX_PATH, { ...index, pending });
       if (!pending) await writeSealed(files, INDEX_COPY_PATH, index);
     },
 
     /** For work that must go on when the disk is full. With no index, the next start looks at the files. */
     saveIfPossible: pending =>
-      shelf.save(pending).catch(error => {
+      storage.save(pending).catch(error => {
         reportError(error);
         return files.remove(INDEX_PATH);
       }),
 
-    /** A ledger entry for a file that has none, or null. A broken file is deleted. */
+    /** An entry for a file that has none, or null. A broken file is deleted. */
     async entryFromFile(style, tile) {
       const file = await tileFiles.inspect(style, tile);
       if (file && !file.isWhole) await tileFiles.remove(style, tile);
       return file?.isWhole ? [file.sizeBytes, file.crc32, null] : null;
     },
 
-    /** Whether a tile's file is what the ledger says. */
+    /** Whether a tile's file is what its checksum says. */
     async isIntact(style, tile) {
       const file = await tileFiles.inspect(style, tile);
-      return file !== null && describes(ledger.get(style, tile), file);
+      return file !== null && describes(checksums.get(style, tile), file);
     },
 
     /** Keeps each pending tile whose file is its new or its old self, and deletes the others. */
     async settle({ style, tiles }) {
-      await ledger.load(style, runsOfTiles(tiles));
+      await checksums.load(style, runsOfTiles(tiles));
       for (const tile of tiles) {
         const file = await tileFiles.inspect(style, tile);
-        const entry = file && [tile.entry, ledger.get(style, tile)].find(candidate => describes(candidate, file));
+        const entry = file && [tile.entry, checksums.get(style, tile)].find(candidate => describes(candidate, file));
         if (file && !entry) await tileFiles.remove(style, tile);
-        ledger.set(style, tile, entry);
+        checksums.set(style, tile, entry);
       }
     },
 
-    /** Counts every area's tiles and bytes from the ledger. */
+    /** Counts every area's tiles and bytes from the checksums. */
     async recount() {
       const areas = [];
       for (const area of index.areas) {
         const counted = { ...area, tileCount: 0, storedTiles: 0, sizeBytes: 0 };
         for (const style of area.styles) {
-          const { runs, sizeBytes } = await ledger.survey(style, area.runs[style]);
+          const { runs, sizeBytes } = await checksums.survey(style, area.runs[style]);
           counted.tileCount += countRuns(area.runs[style]);
           counted.storedTiles += countRuns(runs);
           counted.sizeBytes += sizeBytes;
@@ -121,15 +121,15 @@ export const createShelf = ({ files, format, publish }) => {
       const stored = {};
       let totalBytes = 0;
       for (const style of MAP_STYLES) {
-        const { runs, sizeBytes } = await ledger.survey(style, runsOwnedBy(areas, style));
+        const { runs, sizeBytes } = await checksums.survey(style, runsOwnedBy(areas, style));
         stored[style] = runs;
         totalBytes += sizeBytes;
       }
       // A map view remembers tiles and their absence, so it must hear of changed files together with `stored`.
       const touched = tileFiles.takeTouchedStyles();
       if (touched.length > 0) revisions = perStyle(style => revisions[style] + Number(touched.includes(style)));
-      shelf.change({ areas, stored, arrived: NO_TILES, totalBytes });
+      storage.change({ areas, stored, arrived: NO_TILES, totalBytes });
     },
   };
-  return shelf;
+  return storage;
 };
