@@ -5,7 +5,7 @@ import { MAP_LAYERS } from "./format.js";
 import { createPlaceReader } from "./placeReader.js";
 import { openRegionFile } from "./regionFile.js";
 import { isFileOf, regionPaths } from "./regionFolder.js";
-import { createTerrainReader } from "./terrainReader.js";
+import { createTerrainReader } from "#core/terrain/terrainReader.js";
 import { readTours } from "./tourReader.js";
 import { createTrailGraph } from "./trailGraph.js";
 import { WORLD, worldBounds } from "./world.js";
@@ -30,14 +30,14 @@ const openRegions = files => {
 
 /**
  * Opens the regions of a data folder, all or those in `names`, read-only and as one map.
- * The sample shows only while no real region exists.
+ * The sample shows only while no real region exists. Damaged terrain is unknown, and goes to `onDamage`.
  */
-export const openAtlas = (dataDir, { names } = {}) => {
+export const openAtlas = (dataDir, { names, onDamage = error => console.error(error.message) } = {}) => {
   const opened = openRegions(regionPaths(dataDir).filter(file => names?.some(name => isFileOf(file, name)) ?? true));
   const real = opened.filter(({ info }) => !info.sample);
   const regions = real.length > 0 ? real : opened;
   const readFeatures = createFeatureReader(regions);
-  const { altitudeAt, terrainGrid } = createTerrainReader(regions);
+  const terrain = createTerrainReader(regions, { onDamage });
   const ids = regions.map(({ info }) => info.id);
 
   return {
@@ -50,8 +50,7 @@ export const openAtlas = (dataDir, { names } = {}) => {
       const layer = MAP_LAYERS.find(({ maxZoom }) => zoom <= maxZoom);
       return readFeatures(layer, zoom, worldBounds(bbox), (WORLD / 2 ** zoom) * TRIM_MARGIN_TILES, kinds);
     },
-    terrainGrid,
-    altitudeAt,
+    ...terrain,
     places: createPlaceReader(regions),
     tours: () => readTours(regions),
     trails: createTrailGraph(regions),

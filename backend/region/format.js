@@ -1,7 +1,7 @@
 // The layout of a region file, shared by the importer and the readers. Any change needs a new FORMAT_VERSION.
 import { WORLD } from "./world.js";
 
-export const FORMAT_VERSION = 3;
+export const FORMAT_VERSION = 4;
 /** "ALPR", in SQLite's application_id. */
 export const APPLICATION_ID = 0x414c5052;
 

@@ -30,7 +30,7 @@ export const readRegion = db => {
     lattice: readMeta(db, "lattice"),
     cell: blobReader("cells"),
     shape: blobReader("shapes"),
-    terrainTile: blobReader("terrain"),
+    terrainCell: blobReader("terrain"),
   };
 };
 

@@ -87,9 +87,9 @@ describe("fine terrain over coarse terrain", () => {
   });
 
   test("wins where it lies, at its own resolution", () => {
-    expect(worstError(along(atlas, 11.014, 11.026, 47.02), lower)).toBeLessThan(0.1);
-    expect(worstError(along(atlas, 11.031, 11.099, 47.02), slope)).toBeLessThan(0.1);
-    expect(atlas.terrainGrid([11.02, 47.02, 11.021, 47.021], 0).stepLat).toBeCloseTo(1 / 25_000, 12);
+    expect(worstError(along(atlas, 11.0101, 11.0299, 47.02), lower)).toBeLessThan(0.1);
+    expect(worstError(along(atlas, 11.034, 11.099, 47.02), slope)).toBeLessThan(0.1);
+    expect(atlas.terrainGrid([11.02, 47.02, 11.021, 47.021], 0).stepLat).toBeCloseTo(1 / 18_000, 12);
   });
 
   test("leaves no step at its border and no gap in any grid", () => {
@@ -116,7 +116,7 @@ describe("fine terrain over coarse terrain", () => {
 
   test("sets the stated resolution only when it covers the whole region", async () => {
     const covered = await imported({ demFiles, bbox: [11.015, 47.015, 11.025, 47.025] });
-    expect([atlas, covered].map(({ regions }) => regions[0].terrainResolutionM)).toEqual([31, 4]);
+    expect([atlas, covered].map(({ regions }) => regions[0].terrainResolutionM)).toEqual([31, 6]);
   });
 });
 

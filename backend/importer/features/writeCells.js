@@ -1,6 +1,6 @@
 import { GATE_LAYER, PLACE_LAYER, cellKeyAt } from "../../region/format.js";
 import { readRegion } from "../../region/regionFile.js";
-import { createTerrainReader } from "../../region/terrainReader.js";
+import { createTerrainReader } from "#core/terrain/terrainReader.js";
 import { worldX, worldY } from "../../region/world.js";
 import { rankPoints } from "../map-rules/rankPoints.js";
 import { bucketSlices } from "../scratch/cellSink.js";

@@ -1,6 +1,6 @@
 import path from "node:path";
 import { bboxOverlap } from "#core/geo/bbox.js";
-import { TILE_SAMPLES, columnAt, levelStepM, rowAt } from "../../region/terrainFormat.js";
+import { TILE_SAMPLES, columnAt, rowAt } from "#core/terrain/lattice.js";
 import { widened } from "../coverage.js";
 import { planLattice, tileBox } from "./lattice.js";
 import { childrenOf, mergeChildren, rowsOf } from "./pyramid.js";
@@ -31,7 +31,7 @@ const topTiles = lattice => {
   return tiles;
 };
 
-/** Plans the tasks, and merges each four finished siblings into their parent. `done` takes the tile's heights. */
+/** Plans the tasks, and merges each four finished siblings into their parent. `done` takes the finished tile. */
 const planTile = (lattice, tile, candidates, writer, done) => {
   const box = bboxOverlap(tileBox(lattice, tile), lattice.extent);
   const reach = box && widened(box, REACH_DEGREES);
@@ -44,8 +44,8 @@ const planTile = (lattice, tile, candidates, writer, done) => {
   if (tile.level - level <= TASK_DEPTH) return [{ input: { lattice, tile, level, sources }, done }];
   const finished = new Map();
   return childrenOf(tile).flatMap((child, index) =>
-    planTile(lattice, child, sources, writer, heights => {
-      if (finished.set(index, heights).size < 4) return;
+    planTile(lattice, child, sources, writer, channels => {
+      if (finished.set(index, channels).size < 4) return;
       const merged = mergeChildren([0, 1, 2, 3].map(sibling => finished.get(sibling)));
       finished.clear();
       writer.addTerrain(rowsOf(tile, merged));
@@ -63,14 +63,14 @@ export const addTerrain = async (allSources, bbox, { workers, writer }) => {
     "Building the terrain",
     COMPOSE_TASK,
     [...doneOf.keys()],
-    ({ heights, rows, resolutionM }, input) => {
+    ({ channels, rows, resolutionM }, input) => {
       writer.addTerrain(rows);
-      doneOf.get(input)(heights);
+      doneOf.get(input)(channels);
       return resolutionM;
     }
   );
   const coarsestM = resolutions.reduce((a, b) => Math.max(a, b), 0);
   if (coarsestM === 0) throw new Error("The terrain files hold no heights inside the region's box");
   writer.setMeta("lattice", lattice);
-  return { resolutionM: Math.round(Math.max(coarsestM, levelStepM(lattice, 0))), usedSources: sources };
+  return { resolutionM: coarsestM, usedSources: sources };
 };

@@ -1,10 +1,12 @@
 import { bboxOverlap } from "#core/geo/bbox.js";
-import { TILE_SAMPLES, columnAt, gridAt, levelStepM, rowAt, samplesIn } from "../../region/terrainFormat.js";
+import { TILE_SAMPLES, columnAt, gridAt, levelStepM, rowAt, samplesIn } from "#core/terrain/lattice.js";
 import { handOver } from "../workers.js";
 import { tileBox } from "./lattice.js";
-import { fillSmallVoids, layOver } from "./mend.js";
+import { layOver } from "./layOver.js";
+import { fillSmallVoids } from "./mend.js";
 import { childrenOf, mergeChildren, rowsOf } from "./pyramid.js";
 import { resample } from "./resample.js";
+import { SLOPE_MARGIN, slopesOf } from "./slopes.js";
 
 // Two models of the same ground differ by up to some 20 m. Spread over this distance, that is a few degrees of slope.
 const FADE_M = 250;
@@ -35,16 +37,19 @@ const keptSamples = (lattice, tile, level) => {
   };
 };
 
-const someSampleIn = (bbox, grid, test) => {
+const largestIn = (bbox, grid, values) => {
+  let largest = 0;
   const { firstColumn, lastColumn, firstRow, lastRow } = samplesIn(grid, bbox);
   for (let row = firstRow; row <= lastRow; row++) {
-    for (let column = firstColumn; column <= lastColumn; column++) if (test(row * grid.width + column)) return true;
+    for (let column = firstColumn; column <= lastColumn; column++) {
+      if (values[row * grid.width + column] > largest) largest = values[row * grid.width + column];
+    }
   }
-  return false;
+  return largest;
 };
 
 /**
- * Builds a tile and all below it, down to `level`, from the sources. Returns their rows, the tile's own heights, and
+ * Builds a tile and all below it, down to `level`, from the sources. Returns their rows, the tile itself, and
  * the coarsest resolution that shows inside `bbox` (0 when nothing does).
  */
 export default async ({ lattice, bbox, tile, level, sources }) => {
@@ -53,7 +58,7 @@ export default async ({ lattice, bbox, tile, level, sources }) => {
   const voidSpanOf = ([{ resolutionM }]) => Math.round(SMALL_VOID_PIXELS * Math.max(1, resolutionM / stepM));
   const fadeSamples = Math.ceil(FADE_M / stepM);
   // With this margin, the task next door comes to the same heights along the border.
-  const margin = voidSpanOf(groups[0]) + (groups.length > 1 ? fadeSamples : 0) + 1;
+  const margin = voidSpanOf(groups[0]) + (groups.length > 1 ? fadeSamples : 0) + SLOPE_MARGIN + 1;
   const kept = keptSamples(lattice, tile, level);
   const grid = gridAt(
     lattice,
@@ -65,37 +70,41 @@ export default async ({ lattice, bbox, tile, level, sources }) => {
   );
 
   let surface = null;
-  let resolutionM = 0;
+  const resolutions = new Float32Array(grid.width * grid.height).fill(NaN);
   for (const group of groups) {
     const heights = await resample(group, grid, stepM, FADE_M);
     fillSmallVoids(heights, grid.width, voidSpanOf(group));
-    const showsThrough =
-      surface && someSampleIn(bbox, grid, at => Number.isNaN(heights[at]) && !Number.isNaN(surface[at]));
-    if (!showsThrough && someSampleIn(bbox, grid, at => !Number.isNaN(heights[at]))) resolutionM = group[0].resolutionM;
+    const resolutionM = Math.round(Math.max(group[0].resolutionM, levelStepM(lattice, 0)));
+    for (let at = 0; at < heights.length; at++) if (!Number.isNaN(heights[at])) resolutions[at] = resolutionM;
     if (surface) layOver(surface, heights, grid.width, fadeSamples);
     else surface = heights;
   }
 
-  const cutOut = ({ column, row }) => {
-    const heights = new Float32Array(TILE_SAMPLES ** 2).fill(NaN);
+  const slopes = slopesOf(surface, grid);
+
+  const cutOut = ({ column, row }, values) => {
+    const cell = new Float32Array(TILE_SAMPLES ** 2).fill(NaN);
     const [left, top] = [column * TILE_SAMPLES - kept.column, row * TILE_SAMPLES - kept.row];
     const [from, to] = [Math.max(left, 0), Math.min(left + TILE_SAMPLES, kept.width)];
     for (let y = Math.max(top, 0); y < Math.min(top + TILE_SAMPLES, kept.height) && from < to; y++) {
       const at = (y + margin) * grid.width + margin;
-      heights.set(surface.subarray(at + from, at + to), (y - top) * TILE_SAMPLES + from - left);
+      cell.set(values.subarray(at + from, at + to), (y - top) * TILE_SAMPLES + from - left);
     }
-    return heights;
+    return cell;
   };
   const rows = [];
   const build = part => {
     if (!bboxOverlap(tileBox(lattice, part), lattice.extent)) return null;
-    const heights = part.level === level ? cutOut(part) : mergeChildren(childrenOf(part).map(build));
-    rows.push(...rowsOf(part, heights));
-    return heights;
+    const channels =
+      part.level === level
+        ? { heights: cutOut(part, surface), slopes: cutOut(part, slopes), resolutions: cutOut(part, resolutions) }
+        : mergeChildren(childrenOf(part).map(build));
+    rows.push(...rowsOf(part, channels));
+    return channels;
   };
-  const heights = build(tile);
+  const channels = build(tile);
   return handOver(
-    { heights, rows, resolutionM },
+    { channels, rows, resolutionM: largestIn(bbox, grid, resolutions) },
     rows.map(({ data }) => data)
   );
 };

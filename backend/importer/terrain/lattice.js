@@ -1,11 +1,10 @@
 import { bboxOverlap } from "#core/geo/bbox.js";
-import { TILE_SAMPLES, levelStepM } from "../../region/terrainFormat.js";
+import { TILE_SAMPLES, levelStepM } from "#core/terrain/lattice.js";
 import { widened } from "../coverage.js";
 import { isGeographic } from "./projections.js";
 
-const ARC_SECONDS = { left: 0, top: 0, stepX: 1 / 3600, stepY: 1 / 3600 };
-// Finer than this shows nothing more at 1:25,000, and costs four times the disk per step.
-const FINEST_STEP_M = 3.5;
+// Squares of 6.2 m in the Alps. Finer terrain shows nothing more at 1:25,000, and would not fit into a download.
+const FINEST = { left: 0, top: 0, stepX: 1 / 12_000, stepY: 1 / 18_000 };
 // A level this much coarser than a source still counts as fine enough for it.
 const STEP_SLACK = 1.05;
 // Kept beyond the region's box, so that relief and contours run on to its very edge.
@@ -21,20 +20,20 @@ const originNear = (limit, edge, step) => {
   return limit + (steps - Math.floor(steps)) * step;
 };
 
-const levelOf = (lattice, resolutionM) => {
-  const fitting = Math.floor(Math.log2((resolutionM * STEP_SLACK) / levelStepM(lattice, 0)));
-  return Math.max(fitting, Math.ceil(Math.log2(FINEST_STEP_M / levelStepM(lattice, 0))));
-};
+const levelOf = (lattice, resolutionM) =>
+  Math.max(0, Math.floor(Math.log2((resolutionM * STEP_SLACK) / levelStepM(lattice, 0))));
+
+const canBeCopied = ({ epsg, stepX, stepY }) => isGeographic(epsg) && stepX * stepY >= FINEST.stepX * FINEST.stepY;
 
 /**
- * Chooses a region's lattice, and gives each source the level that holds its detail. The lattice follows the pixels
- * of the finest source in degrees, so that source is copied and not resampled.
+ * Chooses a region's lattice, and gives each source the level that holds its detail. Where it can, the lattice
+ * follows the pixels of the finest source, so that this is copied and not resampled.
  */
 export const planLattice = (allSources, bbox) => {
   const extent = widened(bbox, MARGIN_DEGREES);
   const sources = allSources.filter(source => bboxOverlap(source.bbox, extent));
-  const inDegrees = sources.filter(({ epsg }) => isGeographic(epsg));
-  const [model = ARC_SECONDS] = inDegrees.toSorted((a, b) => Math.round(a.resolutionM - b.resolutionM));
+  const [finestSource] = sources.toSorted((a, b) => Math.round(a.resolutionM - b.resolutionM));
+  const model = canBeCopied(finestSource) ? finestSource : FINEST;
   const [stepLon, stepLat] = [snapStep(model.stepX), snapStep(model.stepY)];
   const base = {
     west: originNear(-180, model.left, stepLon),

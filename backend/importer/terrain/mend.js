@@ -53,25 +53,3 @@ export const fillSmallVoids = (heights, width, maxSpan) => {
     samples.forEach((sample, index) => (heights[sample] = filled[index]));
   }
 };
-
-/** Lays `fine` over `coarse`, in place. It fades in over `fadeSamples` from where only `coarse` is known. */
-export const layOver = (coarse, fine, width, fadeSamples) => {
-  const distances = new Float32Array(fine.length);
-  for (let at = 0; at < fine.length; at++) {
-    distances[at] = Number.isNaN(fine[at]) && !Number.isNaN(coarse[at]) ? 0 : fadeSamples;
-  }
-  for (const direction of [1, -1]) {
-    const first = direction === 1 ? 0 : fine.length - 1;
-    for (let index = 0; index < fine.length; index++) {
-      const at = first + direction * index;
-      if (index % width > 0) distances[at] = Math.min(distances[at], distances[at - direction] + 1);
-      if (index >= width) distances[at] = Math.min(distances[at], distances[at - direction * width] + 1);
-    }
-  }
-  for (let at = 0; at < fine.length; at++) {
-    if (Number.isNaN(fine[at])) continue;
-    coarse[at] = Number.isNaN(coarse[at])
-      ? fine[at]
-      : coarse[at] + ((fine[at] - coarse[at]) * distances[at]) / fadeSamples;
-  }
-};

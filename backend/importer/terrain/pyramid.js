@@ -1,38 +1,51 @@
-import { TILE_SAMPLES, encodeTerrainTile, terrainKey } from "../../region/terrainFormat.js";
+// A tile of the pyramid is `{ heights, slopes }`, and at the finest level of a place also has `resolutions`.
+import { HEIGHTS, RESOLUTIONS, SLOPES, cellKey, encodeCell } from "#core/terrain/cellFormat.js";
+import { TILE_SAMPLES } from "#core/terrain/lattice.js";
 
 const HALF = TILE_SAMPLES / 2;
+const CHANNELS = { heights: HEIGHTS, slopes: SLOPES, resolutions: RESOLUTIONS };
 
 /** The four tiles one level finer, row by row. */
 export const childrenOf = ({ level, column, row }) =>
   [0, 1, 2, 3].map(index => ({ level: level - 1, column: 2 * column + (index & 1), row: 2 * row + (index >> 1) }));
 
-const meanOfKnown = values => {
-  const known = values.filter(value => !Number.isNaN(value));
-  return known.length < 2 ? NaN : known.reduce((a, b) => a + b) / known.length;
+const mergeAtEdge = ({ heights, slopes }, at, merged, to) => {
+  const known = [at, at + 1, at + TILE_SAMPLES, at + TILE_SAMPLES + 1].filter(each => !Number.isNaN(heights[each]));
+  if (known.length < 2) return;
+  merged.heights[to] = known.reduce((sum, each) => sum + heights[each], 0) / known.length;
+  merged.slopes[to] = Math.max(...known.map(each => slopes[each]));
 };
 
-/** A tile's heights from its four children's, which may be null. */
+/** A tile from its four children, which may be null. Of four slopes it takes the steepest, so none looks gentler. */
 export const mergeChildren = children => {
   if (children.every(child => !child)) return null;
-  const heights = new Float32Array(TILE_SAMPLES ** 2).fill(NaN);
+  const unknown = () => new Float32Array(TILE_SAMPLES ** 2).fill(NaN);
+  const merged = { heights: unknown(), slopes: unknown() };
   children.forEach((child, index) => {
-    for (let row = 0; child && row < HALF; row++) {
+    if (!child) return;
+    const { heights, slopes } = child;
+    for (let row = 0; row < HALF; row++) {
       let to = ((index >> 1) * HALF + row) * TILE_SAMPLES + (index & 1) * HALF;
       for (let at = 2 * row * TILE_SAMPLES, end = at + TILE_SAMPLES; at < end; at += 2, to++) {
-        const a = child[at];
-        const b = child[at + 1];
-        const c = child[at + TILE_SAMPLES];
-        const d = child[at + TILE_SAMPLES + 1];
-        if (!Number.isNaN(a + b + c + d)) heights[to] = (a + b + c + d) / 4;
-        else if (!(Number.isNaN(a) && Number.isNaN(b) && Number.isNaN(c))) heights[to] = meanOfKnown([a, b, c, d]);
+        const below = at + TILE_SAMPLES;
+        const sum = heights[at] + heights[at + 1] + heights[below] + heights[below + 1];
+        if (!Number.isNaN(sum)) {
+          merged.heights[to] = sum / 4;
+          merged.slopes[to] = Math.max(slopes[at], slopes[at + 1], slopes[below], slopes[below + 1]);
+        } else if (!(Number.isNaN(heights[at]) && Number.isNaN(heights[at + 1]) && Number.isNaN(heights[below]))) {
+          mergeAtEdge(child, at, merged, to);
+        }
       }
     }
   });
-  return heights;
+  return merged;
 };
 
-/** The tile's row for the `terrain` table, or none when it has no heights. */
-export const rowsOf = ({ level, column, row }, heights) => {
-  const data = heights && encodeTerrainTile(heights);
-  return data ? [{ key: terrainKey(level, column, row), data }] : [];
+/** The tile's rows for the `terrain` table, or none when it has no heights. */
+export const rowsOf = (tile, channels) => {
+  if (!channels || channels.heights.every(Number.isNaN)) return [];
+  return Object.entries(channels).map(([name, values]) => {
+    const key = cellKey(CHANNELS[name], tile);
+    return { key, data: encodeCell(CHANNELS[name], key, values) };
+  });
 };

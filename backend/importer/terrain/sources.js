@@ -1,7 +1,7 @@
 // A source is one raster of heights: `{ name, epsg, width, height, left, top, stepX, stepY, bbox, resolutionM }`.
 import { closeSync, openSync, readSync } from "node:fs";
 import { bboxAround } from "#core/geo/bbox.js";
-import { METRES_PER_DEGREE } from "../../region/terrainFormat.js";
+import { METRES_PER_DEGREE } from "#core/terrain/lattice.js";
 import { UnsupportedTerrain, describeGeoTiff, readGeoTiffWindow } from "./geoTiff.js";
 import { describeHgt, describeZippedHgt, readHgtWindow } from "./hgt.js";
 import { isGeographic, projectionOf } from "./projections.js";

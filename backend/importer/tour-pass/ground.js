@@ -3,7 +3,7 @@ import { areaContains } from "#core/geo/polygon.js";
 import { bboxContains } from "#core/geo/bbox.js";
 import { METRES_PER_LAT, metresFrom, metresPerLon } from "#core/geo/plane.js";
 import { createPlaceReader } from "../../region/placeReader.js";
-import { createTerrainReader } from "../../region/terrainReader.js";
+import { createTerrainReader } from "#core/terrain/terrainReader.js";
 import { worldX, worldY } from "../../region/world.js";
 import { memo } from "../memo.js";
 

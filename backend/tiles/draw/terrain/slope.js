@@ -1,33 +1,42 @@
-// Slope is measured in true metres between the terrain's own samples, unsmoothed, and only then interpolated.
-import { METRES_PER_DEGREE } from "../../../region/terrainFormat.js";
-import { alpinePixelM, KERNELS, meshLayout, resample, scratch } from "./mesh.js";
+// The importer measures and generalises the slopes. Here they are only interpolated, and linearly, so that no pixel
+// is steeper than the samples around it: a pressed spot relies on that.
+import { alpinePixelM, meshLayout, scratch } from "./mesh.js";
 
-const { max, min, sqrt } = Math;
+const STEP_PX = 2;
+// A level is taken as soon as its samples lie this many pixels apart, since each holds the steepest of four finer ones.
+const MAX_SAMPLE_PX = 2.5;
 
-// The scale at which a slope can slide. Finer terrain would colour every boulder.
-const SLOPE_STEP_M = 10;
-const RADIANS = Math.PI / 180;
-const FINE_MESH_TO_ZOOM = 13;
+const placesOf = (side, sampleAt) => Float64Array.from({ length: side }, (_, node) => sampleAt(node * STEP_PX));
 
-const gridSlopes = ({ heights, width, height, north, stepLon, stepLat }) => {
-  const slopes = scratch("gridSlopes", width * height);
-  const perSouth = 1 / (2 * stepLat * METRES_PER_DEGREE);
-  for (let row = 1; row < height - 1; row++) {
-    const perEast = 1 / (2 * stepLon * METRES_PER_DEGREE * Math.cos((north - row * stepLat) * RADIANS));
-    for (let at = row * width + 1, end = at + width - 2; at < end; at++) {
-      const east = (heights[at + 1] - heights[at - 1]) * perEast;
-      const south = (heights[at + width] - heights[at - width]) * perSouth;
-      // A wall is capped, since the interpolation would dip beside it and hide steep ground at its foot.
-      slopes[at] = min(sqrt(east * east + south * south), 1.6);
-    }
+// Beside unknown ground the nearer sample counts alone, so that colour runs to the terrain's very edge.
+const between = (from, to, share) => {
+  const mixed = from + (to - from) * share;
+  return mixed >= 0 ? mixed : share < 0.5 ? from : to;
+};
+
+const spreadRow = (values, start, columns, into, to) => {
+  for (let node = 0; node < columns.length; node++) {
+    const column = columns[node] | 0;
+    into[to + node] = between(values[start + column], values[start + column + 1], columns[node] - column);
   }
-  return slopes;
+};
+
+const mixRows = (spread, side, row, into, to) => {
+  const share = row - (row | 0);
+  for (let at = (row | 0) * side, end = at + side; at < end; at++, to++) {
+    into[to] = between(spread[at], spread[at + side], share);
+  }
 };
 
 /** The slope under a tile as rise over run, NaN where the terrain is unknown. */
 export const slopeMesh = (atlas, frame) => {
-  const layout = meshLayout(frame.zoom <= FINE_MESH_TO_ZOOM ? 2 : 4, 0);
-  const grid = atlas.terrainGrid(frame.bbox(), max(SLOPE_STEP_M, alpinePixelM(frame.zoom) * 1.5));
-  const slopes = resample(gridSlopes(grid), grid, frame, layout, KERNELS.exact, scratch("slopes", layout.side ** 2));
-  return { step: layout.step, margin: layout.margin, side: layout.side, slopes };
+  const { step, margin, side } = meshLayout(STEP_PX, 0);
+  const grid = atlas.slopeGrid(frame.bbox(), alpinePixelM(frame.zoom) * MAX_SAMPLE_PX);
+  const columns = placesOf(side, x => (frame.lonAt(x) - grid.west) / grid.stepLon);
+  const rows = placesOf(side, y => (grid.north - frame.latAt(y)) / grid.stepLat);
+  const spread = scratch("slopeRows", grid.height * side);
+  const slopes = scratch("slopes", side * side);
+  for (let row = 0; row < grid.height; row++) spreadRow(grid.values, row * grid.width, columns, spread, row * side);
+  for (let node = 0; node < side; node++) mixRows(spread, side, rows[node], slopes, node * side);
+  return { step, margin, side, slopes };
 };
