@@ -48,7 +48,7 @@ let region;
 
 const readSurroundings = (spill, landmarks) => {
   const { nodes, glaciers } = deserialize(readSpill(spill, landmarks));
-  const reopening = { ...region, cell: key => region.cell(key), terrainTile: key => region.terrainTile(key) };
+  const reopening = { ...region, cell: key => region.cell(key), terrainCell: key => region.terrainCell(key) };
   return { signpostsNear: signpostFinder(nodes), ...groundOf(reopening, glaciers) };
 };
 
