@@ -1,4 +1,4 @@
-import { describeTour, contentLengthM, measureContent } from "#core/own-tours/describeTour.js";
+import { describeTour, measureContent } from "#core/own-tours/describeTour.js";
 import { MAX_TOUR_LENGTH_M } from "#core/own-tours/limits.js";
 import { ApiError } from "../apiError.js";
 import { createNearFinder, namesOf, placeAt } from "../places/nearPlaces.js";
@@ -16,13 +16,13 @@ const placeOf = (map, [lon, lat]) => {
 
 /** The `toRecords` of a member's tour, measured on the map, and its `ownerFields`. */
 export const memberTourRecords = (id, content, atlas) => {
-  if (contentLengthM(content) > MAX_TOUR_LENGTH_M) {
-    throw new ApiError(400, "too_long", `The tour is longer than ${MAX_TOUR_LENGTH_M / 1000} km.`);
-  }
   const isSampleMap = atlas.regions.some(region => region.sample);
   // A track is real, so the invented valley lends it no heights or names.
   const map = isSampleMap && content.track ? NO_MAP : atlas;
   const tour = describeTour(content, measureContent(content, { altitudeAt: map.altitudeAt }));
+  if (tour.lengthM > MAX_TOUR_LENGTH_M) {
+    throw new ApiError(400, "too_long", `The tour is longer than ${MAX_TOUR_LENGTH_M / 1000} km.`);
+  }
   const [startLon, startLat] = roundPosition([tour.startLon, tour.startLat]);
   const start = placeOf(map, [startLon, startLat]);
   const heightAt = ({ lon, lat, altM }) => {
@@ -44,6 +44,7 @@ export const memberTourRecords = (id, content, atlas) => {
     }),
     ownerFields: {
       waypoints: content.waypoints?.map(waypoint => ({ ...waypoint, altM: heightAt(waypoint) })),
+      heights: content.heights,
       track: content.track,
       isDurationEdited: content.durationMin !== null,
     },

@@ -1,9 +1,9 @@
 import { distanceM } from "../geo/distance.js";
 
-const PROFILE_STEP_M = 25;
+export const PROFILE_STEP_M = 25;
 
 // A step this close to the line's end would be a second sample of the same spot.
-const END_SLACK_M = 0.001;
+export const END_SLACK_M = 0.001;
 
 /** Points `{ distanceM, lon, lat }` along a list of `[lon, lat]` positions: at its start, every step, and at its end. */
 export const sampleLine = (line, stepM = PROFILE_STEP_M) => {

@@ -1,61 +1,46 @@
 import { lineLengthM } from "../geo/distance.js";
-import { estimateDurationMin, measureHeights } from "../tours/measure.js";
-import { heightsFromPoints, measureLines, thinProfile } from "../tours/profile.js";
+import { tourDurationMin } from "../tours/duration.js";
+import { measureLines, thinProfile } from "../tours/profile.js";
 import { MAX_TOUR_LENGTH_M } from "./limits.js";
-import { measureTrack, recordedMinutes, segmentsOf } from "./measureTrack.js";
+import { carriedHeights } from "./lineHeights.js";
+import { measureTrack } from "./measureTrack.js";
 
 const NO_HEIGHTS = { ascentM: null, descentM: null, maxAltM: null, durationMin: null, profile: [] };
 
-/** The unbroken lines of a tour's content. A track's carry heights; a lone point between pauses is given twice. */
-const linesOfContent = ({ track, geometry }) =>
-  track
-    ? segmentsOf(track.points).map(segment =>
-        (segment.length > 1 ? segment : [segment[0], segment[0]]).map(({ lon, lat, altM }) => [lon, lat, altM])
-      )
-    : [geometry.coordinates];
-
-/** The length of a tour's content in metres. */
-export const contentLengthM = content => linesOfContent(content).reduce((sum, line) => sum + lineLengthM(line), 0);
-
-const onTerrain = (lines, altitudeAt) =>
-  measureLines(lines, samples => samples.map(({ lon, lat }) => altitudeAt(lon, lat)));
+const walkedOf = content => {
+  if (content.track) return measureTrack(content.track.points);
+  const line = content.geometry.coordinates;
+  return { lines: [line], lengthM: Math.round(lineLengthM(line)), heights: carriedHeights(content) ?? [] };
+};
 
 // A receiver's heights can lie far from the terrain's, so the two are never mixed.
-const measureRecorded = (points, lines, altitudeAt) => {
-  const totals = measureTrack(points);
-  const terrain = totals.ascentM === null && altitudeAt ? onTerrain(lines, altitudeAt) : NO_HEIGHTS;
-  if (terrain.ascentM === null) return { ...totals, profile: measureLines(lines, heightsFromPoints).profile };
-  return { ...terrain, durationMin: recordedMinutes(segmentsOf(points)) ?? terrain.durationMin };
-};
-
-const measurePlanned = (lengthM, profile) => {
-  const totals = { lengthM, ...measureHeights([profile.map(({ altM }) => altM)]) };
-  const samples = profile.map(({ distanceM, lon, lat, altM }) => ({ distanceM, lon, lat, altM, segment: 0 }));
-  return { ...totals, durationMin: estimateDurationMin(totals), profile: samples };
-};
-
-const measure = (content, lines, { altitudeAt, profile }) => {
-  const lengthM = Math.round(contentLengthM(content));
-  // A stray point on another continent would make a profile of millions of samples.
-  if (lengthM > MAX_TOUR_LENGTH_M) return { lengthM, ...NO_HEIGHTS };
-  if (content.track) return measureRecorded(content.track.points, lines, altitudeAt);
-  return profile ? measurePlanned(lengthM, profile) : onTerrain(lines, altitudeAt ?? (() => null));
+const measureWalked = ({ lines, heights, maxAltM }, altitudeAt) => {
+  let next = 0;
+  const own = measureLines(lines, samples => samples.map(() => heights[next++] ?? null));
+  if (own.ascentM !== null) return { ...own, maxAltM: maxAltM ?? own.maxAltM };
+  const terrain = altitudeAt && measureLines(lines, samples => samples.map(({ lon, lat }) => altitudeAt(lon, lat)));
+  const hasMore = terrain && (terrain.ascentM !== null || heights.every(altM => altM === null));
+  return hasMore ? terrain : own;
 };
 
 /**
- * Totals, `geometry` and `profile` of a tour's content. Heights that it lacks come from `heights.altitudeAt(lon, lat)`,
- * or for a planned tour from `heights.profile`, the planner's samples.
+ * Totals, `geometry` and `profile` of a tour's content: the one way in which plans, tracks and GPX files are measured.
+ * Heights that it lacks come from `altitudeAt(lon, lat)`. Past `MAX_TOUR_LENGTH_M` it gets only a length.
  */
-export const measureContent = (content, heights = {}) => {
-  const lines = linesOfContent(content);
-  const { profile, ...totals } = measure(content, lines, heights);
-  const flat = lines.map(line => line.map(([lon, lat]) => [lon, lat]));
+export const measureContent = (content, { altitudeAt } = {}) => {
+  const walked = walkedOf(content);
+  const { lines, lengthM } = walked;
+  const { profile, ...totals } =
+    lengthM > MAX_TOUR_LENGTH_M ? { lengthM, ...NO_HEIGHTS } : measureWalked(walked, altitudeAt);
   return {
     ...totals,
-    startLon: flat[0][0][0],
-    startLat: flat[0][0][1],
+    ...(content.track && { durationMin: walked.recordedMin ?? tourDurationMin({ sport: content.sport }, totals) }),
+    startLon: lines[0][0][0],
+    startLat: lines[0][0][1],
     geometry:
-      flat.length === 1 ? { type: "LineString", coordinates: flat[0] } : { type: "MultiLineString", coordinates: flat },
+      lines.length === 1
+        ? { type: "LineString", coordinates: lines[0] }
+        : { type: "MultiLineString", coordinates: lines },
     profile: thinProfile(profile),
   };
 };
@@ -94,7 +79,9 @@ export const contentOf = ({ title, sport, description, visibility, source, diffi
   durationMin: tour.isDurationEdited ? tour.durationMin : null,
   difficulty,
   grade,
-  ...(tour.track ? { track: tour.track } : { waypoints: tour.waypoints, geometry: tour.geometry }),
+  ...(tour.track
+    ? { track: tour.track }
+    : { waypoints: tour.waypoints, geometry: tour.geometry, heights: tour.heights }),
 });
 
 /** A text that two contents share exactly when they are the same tour. The server sets waypoints' heights itself. */

@@ -1,5 +1,4 @@
-import { lineLengthM } from "../geo/distance.js";
-import { estimateDurationMin, measureHeights } from "../tours/measure.js";
+import { createTrackMeter } from "./trackMeter.js";
 
 /** A track's points as one list for each stretch between pauses. */
 export const segmentsOf = points => {
@@ -11,28 +10,25 @@ export const segmentsOf = points => {
   return segments;
 };
 
-/** A recorded time as a tour's duration: whole minutes, at least one; null if no time passed. */
-export const wholeMinutes = totalMs => (totalMs > 0 ? Math.max(1, Math.round(totalMs / 60_000)) : null);
-
-/** The minutes from each segment's first time to its last; null for a track without usable times. */
-export const recordedMinutes = segments => {
-  let totalMs = 0;
-  for (const segment of segments) {
-    const timed = segment.filter(({ t }) => t != null);
-    if (timed.length > 1) totalMs += Math.max(0, new Date(timed[timed.length - 1].t) - new Date(timed[0].t));
-    else if (segment.length > 1) return null;
-  }
-  return wholeMinutes(totalMs);
-};
-
 /**
- * `{ lengthM, ascentM, descentM, maxAltM, durationMin }` of a track's points. A pause adds to none of them.
- * Without times, the duration is the walking time.
+ * The totals of `createTrackMeter` for a track's points, with what was walked: its unbroken `lines` of `[lon, lat]`, in
+ * which a lone point between pauses is given twice, their `heights` every 25 m, and `distancesM` along them by point.
  */
 export const measureTrack = points => {
-  const segments = segmentsOf(points);
-  const lengthM = segments.reduce((sum, segment) => sum + lineLengthM(segment.map(({ lon, lat }) => [lon, lat])), 0);
-  const heights = measureHeights(segments.map(segment => segment.map(({ altM }) => altM)));
-  const totals = { lengthM: Math.round(lengthM), ...heights };
-  return { ...totals, durationMin: recordedMinutes(segments) ?? estimateDurationMin(totals) };
+  const [lines, heights, distancesM] = [[], [], []];
+  const listeners = {
+    onFix: ({ lon, lat, index }, startsLine, distanceM) => {
+      if (startsLine) lines.push([]);
+      lines[lines.length - 1].push([lon, lat]);
+      while (distancesM.length <= index) distancesM.push(distanceM);
+    },
+    onHeight: altM => heights.push(altM),
+  };
+  const meter = createTrackMeter(listeners);
+  points.forEach(({ lon, lat, altM, t, segment = 0, isPlaced }, index) =>
+    meter.add({ lon, lat, altM, time: t ? Date.parse(t) : null, segment, isPlaced, index })
+  );
+  const totals = meter.totals(listeners);
+  while (distancesM.length < points.length) distancesM.push(distancesM[distancesM.length - 1]);
+  return { ...totals, lines: lines.map(line => (line.length > 1 ? line : [line[0], line[0]])), heights, distancesM };
 };

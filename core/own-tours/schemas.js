@@ -1,7 +1,15 @@
 import { z } from "zod";
+import { PROFILE_STEP_M } from "../elevation/sampleLine.js";
 import { latSchema, lonSchema, positionSchema } from "../geo/position.js";
 import { sportSchema, tourDetailSchema, tourIdSchema } from "../tours/schemas.js";
-import { MAX_DESCRIPTION_LENGTH, MAX_DURATION_MIN, MAX_POINTS, MAX_TITLE_LENGTH, MAX_WAYPOINTS } from "./limits.js";
+import {
+  MAX_DESCRIPTION_LENGTH,
+  MAX_DURATION_MIN,
+  MAX_POINTS,
+  MAX_TITLE_LENGTH,
+  MAX_TOUR_LENGTH_M,
+  MAX_WAYPOINTS,
+} from "./limits.js";
 
 const TOO_FEW = "Add at least two points";
 
@@ -18,13 +26,17 @@ const waypointSchema = positionSchema.extend({
   geometryIndex: z.int().min(0).optional(),
 });
 
-/** `segment` rises at each pause. */
+/** `segment` rises at each pause. A point that `isPlaced` by hand is never taken for a stray fix. */
 const trackPointSchema = positionSchema.extend({
   altM,
   accuracyM: orNull(z.number().min(0)),
   t: orNull(time),
   segment: z.int().min(0).default(0),
+  isPlaced: z.literal(true).optional(),
 });
+
+/** A plan's height every 25 m. It counts only for the line whose hash it has; otherwise the terrain's does. */
+const heightsSchema = z.object({ lineHash: z.int(), altM: z.array(altM).max(MAX_TOUR_LENGTH_M / PROFILE_STEP_M + 1) });
 
 const linePoint = z.tuple([lonSchema, latSchema], z.number().nullable());
 
@@ -65,6 +77,7 @@ const contentSchema = ({ maxWaypoints, maxPoints }, more = {}) =>
           z.object({ type: z.literal("MultiLineString") }),
         ])
         .nullish(),
+      heights: heightsSchema.nullish(),
       track: trackOf(listOf(trackPointSchema, maxPoints)).nullish(),
       ...more,
     })
@@ -75,12 +88,18 @@ const contentSchema = ({ maxWaypoints, maxPoints }, more = {}) =>
       else if (!waypoints && (source === "planned" || !track)) refuse("waypoints", TOO_FEW);
       else if (waypoints && geometry?.type === "MultiLineString") refuse("geometry", "must be a LineString");
     })
-    .transform(({ waypoints, geometry, track, isDurationEdited, ...given }) => {
+    .transform(({ waypoints, geometry, heights, track, isDurationEdited, ...given }) => {
       const tour = isDurationEdited === false ? { ...given, durationMin: null } : given;
       if (track) return { ...tour, source: "recorded", track };
       const coordinates =
         geometry?.coordinates.map(([lon, lat]) => [lon, lat]) ?? waypoints.map(({ lon, lat }) => [lon, lat]);
-      return { ...tour, source: "planned", waypoints, geometry: { type: "LineString", coordinates } };
+      return {
+        ...tour,
+        source: "planned",
+        waypoints,
+        geometry: { type: "LineString", coordinates },
+        ...(heights && { heights }),
+      };
     });
 
 /** All that a member decides about a tour. It has no limit of size: a device keeps even what the server refuses. */
@@ -98,6 +117,7 @@ export const tourUploadSchema = contentSchema(
 /** The fields of a tour that only its owner gets in full. `editIds` names its latest edits, the newest last. */
 export const ownerFieldsSchema = z.object({
   waypoints: z.array(waypointSchema).optional(),
+  heights: heightsSchema.optional(),
   track: trackOf(z.array(trackPointSchema)).optional(),
   photos: z.array(tourDetailSchema.shape.photos.element.extend({ lat: latSchema.nullish(), lon: lonSchema.nullish() })),
   isDurationEdited: z.boolean(),

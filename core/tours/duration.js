@@ -1,5 +1,5 @@
 // How long a catalogue tour takes. The walker's formula would make a wall look like a stroll.
-import { walkingHours } from "./measure.js";
+import { estimateDurationMin, walkingHours } from "./measure.js";
 
 // Ten minutes for each 60 m of cable.
 const CABLE_M_PER_HOUR = 360;
@@ -22,14 +22,26 @@ const readingsOf = tag => {
   return hours || minutes ? [60 * (hours ?? 0) + Number(minutes ?? 0)] : [];
 };
 
-const estimateMin = ({ sport, cableShare }, { lengthM, ascentM, descentM, durationMin: walkingMin }) => {
+const cableExtraMin = (cableShare, { lengthM, ascentM, descentM, durationMin: walkingMin }) => {
+  const cableMin = (60 * Math.hypot(lengthM, ascentM + descentM)) / CABLE_M_PER_HOUR;
+  return cableShare * Math.max(0, cableMin - walkingMin);
+};
+
+/** The whole minutes that `ferrataM` of via ferrata add to a line's walking time; null without its heights. */
+export const ferrataExtraMin = (figures, ferrataM) => {
+  const durationMin = estimateDurationMin(figures);
+  if (durationMin === null || !figures.lengthM) return null;
+  return Math.ceil(cableExtraMin(Math.min(1, ferrataM / figures.lengthM), { ...figures, durationMin }));
+};
+
+const estimateMin = ({ sport, cableShare }, figures) => {
+  const { lengthM, ascentM, descentM, durationMin: walkingMin } = figures;
   if (walkingMin === null || sport === "climbing") return null;
   if (sport === "freeride") {
     return 60 * (walkingHours(0, ascentM, 0) + (lengthM / 1000 + descentM / 100) / SKIED_UNITS_PER_HOUR);
   }
   if (cableShare === undefined) return sport === "via_ferrata" ? null : walkingMin;
-  const cableMin = (60 * Math.hypot(lengthM, ascentM + descentM)) / CABLE_M_PER_HOUR;
-  return walkingMin + cableShare * Math.max(0, cableMin - walkingMin);
+  return walkingMin + cableExtraMin(cableShare, figures);
 };
 
 const pitchesMin = tag => (/^[1-9]\d*$/.test(tag) && tag <= MAX_PITCHES ? tag * MINUTES_PER_PITCH : null);

@@ -1,6 +1,10 @@
 const COUNTED_CHANGE_M = 3;
 const MAX_UNKNOWN_SHARE = 0.05;
 const REACH = 2;
+// A receiver finds its height a little after its position. An end of up to so many samples is taken to slope like the
+// stretch beside it, if it is a small part of its line.
+const MAX_BLIND_END = 10;
+const MAX_BLIND_END_SHARE = 0.2;
 
 /** The 5-point moving average. Its window narrows towards the ends, which so keep their heights. */
 const smoothedAt = (heights, index) => {
@@ -10,54 +14,73 @@ const smoothedAt = (heights, index) => {
   return sum / (2 * reach + 1);
 };
 
-const countChange = (climb, height) => {
-  const change = height - climb.countedM;
-  if (Math.abs(change) <= COUNTED_CHANGE_M) return;
-  if (change > 0) climb.ascentM += change;
-  else climb.descentM -= change;
-  climb.countedM = height;
+const addChange = (state, changeM) => {
+  if (Math.abs(changeM) <= COUNTED_CHANGE_M) return false;
+  if (changeM > 0) state.ascentM += changeM;
+  else state.descentM -= changeM;
+  return true;
 };
 
-/** `measureHeights` for heights that arrive one by one: `add(height)`, `breakLine()`, and `totals()` at any time. */
-export const createHeightMeter = () => {
-  let climb = { ascentM: 0, descentM: 0, countedM: 0 };
-  let known = [];
-  let [maxAltM, knownCount, count] = [-Infinity, 0, 0];
+const countHeight = (state, height) => {
+  if (addChange(state, height - state.countedM)) state.countedM = height;
+};
 
-  // The averages of a line's last heights still change while it grows.
-  const climbToEnd = () => {
-    const ended = { ...climb };
-    for (let index = Math.max(0, known.length - REACH); index < known.length; index++) {
-      countChange(ended, smoothedAt(known, index));
-    }
-    return ended;
+/** `first` and `last` are a line's first and last known heights; the `blind` counts are of the unknown ones beyond. */
+const NEW_LINE = { first: [], last: [], lineCount: 0, blindStart: 0, blindEnd: 0, countedM: 0 };
+const NEW_METER = { ...NEW_LINE, ascentM: 0, descentM: 0, maxAltM: -Infinity, count: 0, unknownCount: 0 };
+
+const endLine = state => {
+  const { first, last, lineCount, blindStart, blindEnd } = state;
+  for (let index = Math.max(0, last.length - REACH); index < last.length; index++) {
+    countHeight(state, smoothedAt(last, index));
+  }
+  const guessEnd = (blind, changeM) => {
+    if (blind > lineCount * MAX_BLIND_END_SHARE || Number.isNaN(changeM)) return;
+    addChange(state, changeM);
+    state.unknownCount -= blind;
   };
+  guessEnd(blindStart, first[blindStart] - first[0]);
+  guessEnd(blindEnd, last[last.length - 1] - last[last.length - 1 - blindEnd]);
+  return Object.assign(state, NEW_LINE);
+};
 
+/**
+ * `measureHeights` for heights that arrive one by one: `add(height)`, `breakLine()`, and `totals()` at any time.
+ * `fork()` gives a meter that goes on from here by itself.
+ */
+export const createHeightMeter = (start = NEW_METER) => {
+  const state = { ...start };
   return {
     add(height) {
-      count++;
-      if (!Number.isFinite(height)) return;
-      knownCount++;
-      maxAltM = Math.max(maxAltM, height);
-      if (known.push(height) === 1) climb.countedM = height;
-      if (known.length > REACH) countChange(climb, smoothedAt(known, known.length - 1 - REACH));
+      state.count++;
+      state.lineCount++;
+      if (!Number.isFinite(height)) {
+        state.unknownCount++;
+        state[state.first.length > 0 ? "blindEnd" : "blindStart"]++;
+        return;
+      }
+      if (state.first.length === 0) state.countedM = height;
+      if (state.first.length <= MAX_BLIND_END) state.first = [...state.first, height];
+      const last = state.last.slice(-MAX_BLIND_END);
+      if (last.push(height) > REACH) countHeight(state, smoothedAt(last, last.length - 1 - REACH));
+      state.last = last;
+      state.blindEnd = 0;
+      state.maxAltM = Math.max(state.maxAltM, height);
     },
-    breakLine() {
-      climb = climbToEnd();
-      known = [];
-    },
+    breakLine: () => void endLine(state),
+    fork: () => createHeightMeter(state),
     totals() {
-      if (knownCount === 0 || count - knownCount > count * MAX_UNKNOWN_SHARE) {
+      const { ascentM, descentM, maxAltM, count, unknownCount } = endLine({ ...state });
+      if (count === 0 || unknownCount > count * MAX_UNKNOWN_SHARE) {
         return { ascentM: null, descentM: null, maxAltM: null };
       }
-      const { ascentM, descentM } = climbToEnd();
       return { ascentM: Math.round(ascentM), descentM: Math.round(descentM), maxAltM: Math.round(maxAltM) };
     },
   };
 };
 
 /**
- * Ascent, descent and highest point in whole metres, from one list of heights per unbroken line.
+ * Ascent, descent and highest point in whole metres, from one list of heights, 25 m apart, per unbroken line.
  * A change counts once it is more than 3 m from the last counted height, and nothing counts between lines.
  * All three are null when more than 5 % of the heights are.
  */

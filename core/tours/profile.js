@@ -1,4 +1,5 @@
 import { sampleLine } from "../elevation/sampleLine.js";
+import { clamp } from "../geo/clamp.js";
 import { distanceM } from "../geo/distance.js";
 import { estimateDurationMin, measureHeights } from "./measure.js";
 
@@ -42,17 +43,27 @@ export const thinProfile = profile => {
   );
 };
 
+/** Returns `alongM => altM` off a list of `{ distanceM, altM }`, for distances that never fall. Null beside a void. */
+export const heightReader = profile => {
+  let index = 0;
+  return alongM => {
+    while (index < profile.length - 2 && profile[index + 1].distanceM < alongM) index++;
+    const [from, to] = [profile[index], profile[index + 1] ?? profile[index]];
+    if (!from) return null;
+    const share = clamp((alongM - from.distanceM) / (to.distanceM - from.distanceM || 1));
+    if (from.altM === null || to.altM === null) return share === 0 ? from.altM : share === 1 ? to.altM : null;
+    return from.altM + (to.altM - from.altM) * share;
+  };
+};
+
 /** The `heightsAt` of `measureLines` for a line of `[lon, lat, altM]` points. Beside a null height, it gives null. */
 export const heightsFromPoints = (samples, line) => {
-  let [index, passedM, legM] = [0, 0, distanceM(line[0], line[1])];
-  return samples.map(sample => {
-    while (index < line.length - 2 && passedM + legM < sample.distanceM) {
-      passedM += legM;
-      index++;
-      legM = distanceM(line[index], line[index + 1]);
-    }
-    const [fromM, toM] = [line[index][2], line[index + 1][2]];
-    if (fromM === null || toM === null) return null;
-    return legM > 0 ? fromM + ((toM - fromM) * (sample.distanceM - passedM)) / legM : toM;
-  });
+  let passedM = 0;
+  const heightAt = heightReader(
+    line.map((point, index) => ({
+      distanceM: (passedM += distanceM(line[index - 1] ?? point, point)),
+      altM: point[2] ?? null,
+    }))
+  );
+  return samples.map(sample => heightAt(sample.distanceM));
 };

@@ -106,7 +106,7 @@ test("a route over a glacier, a closed way and a via ferrata says so", async () 
   for (const position of [VILLAGE, FARM]) await map.press(position);
   expect(await screen.findByTestId("planner-glacier")).toHaveTextContent(/1\.2\skm of glacier/);
   expect(screen.getByTestId("planner-closed")).toHaveTextContent(/800\sm \(Dec 15-Apr 15\)/);
-  expect(screen.getByText(/A via ferrata takes much longer/)).toBeOnTheScreen();
+  expect(screen.getByText(/Allow .+ more for the via ferrata/)).toBeOnTheScreen();
   http.interceptors.response.eject(addGround);
 });
 

@@ -1,6 +1,7 @@
 import { measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
+import { measureTrack } from "@alpine-tours/core/own-tours/measureTrack.js";
 import { applyEdit, redo, startHistory, undo } from "../../services/planner/engine/history";
-import { altitudesOfProfile, distancesAlong, positionOf, splitsOf } from "../../services/planner/engine/trackEdits";
+import { altitudesOfProfile, positionOf, splitsOf } from "../../services/planner/engine/trackEdits";
 import { useMemo, useState } from "react";
 import { trackSaver } from "../../services/planner/editedTrack";
 
@@ -16,9 +17,12 @@ export const useTrackEditing = tour => {
 
   const derived = useMemo(
     () => ({
-      figures: points === tour.track.points ? tour.detail : measureContent({ track: { points } }, { altitudeAt }),
+      figures:
+        points === tour.track.points
+          ? tour.detail
+          : measureContent({ sport: tour.sport, track: { points } }, { altitudeAt }),
       positions: points.map(positionOf),
-      distancesM: distancesAlong(points),
+      distancesM: measureTrack(points).distancesM,
       splits: splitsOf(points),
     }),
     [points, tour, altitudeAt]

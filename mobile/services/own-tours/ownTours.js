@@ -13,7 +13,7 @@ const thenSync =
   };
 
 /**
- * Stores `{ id?, ...content, profile?, photos?, version? }` on the device, queues it, and resolves to its id.
+ * Stores `{ id?, ...content, photos?, version? }` on the device, queues it, and resolves to its id.
  * An edit passes the `version` that `loadOwnTour` gave. If it rejects, nothing was stored.
  */
 export const saveOwnTour = thenSync((tours, draft) => {

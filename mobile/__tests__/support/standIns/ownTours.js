@@ -50,6 +50,7 @@ export const ownTourRoutes = (tours, switches) => {
       updatedAt: later(stored?.updatedAt),
       photos: stored?.photos ?? [],
       waypoints: content.waypoints,
+      heights: content.heights,
       track: content.track,
       isDurationEdited: content.durationMin !== null,
       editIds: [...(stored?.editIds ?? []), editId],

@@ -9,6 +9,7 @@ import ActionButton from "../../common/ActionButton";
 import Notice from "../../common/Notice";
 import SportChoice from "../../tour/SportChoice";
 import ElevationProfile from "../../tour/ElevationProfile";
+import FerrataTime from "../../tour/FerrataTime";
 import Totals from "../../map/editor/Totals";
 import WaypointRow from "../elements/WaypointRow";
 import { waypointRows } from "../waypointRows";
@@ -34,6 +35,7 @@ const PlanPanel = ({ state, edit, spot, onSpot, isDraft, onEditDuration, onDisca
             isOutdated={isBusy}
             onEditDuration={onEditDuration}
           />
+          {plan.durationMin === null && <FerrataTime figures={figures} ferrataM={figures.ferrataM} />}
           {isBusy && profile.length === 0 && <Text style={type.subtitle}>{t("routing")}</Text>}
           <PlanGrade figures={figures} />
           <PlanHazards figures={figures} />

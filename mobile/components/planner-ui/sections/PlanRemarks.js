@@ -10,7 +10,7 @@ import Notice from "../../common/Notice";
 const NOTICEABLE_MOVE_M = 100;
 
 /** Where a plan is not quite what was asked for. */
-const PlanRemarks = ({ state: { plan, anchors, legs, figures } }) => {
+const PlanRemarks = ({ state: { plan, anchors, legs } }) => {
   const { t } = useTranslation("planner");
   const movedM = anchors.map((anchor, index) => distanceM(anchor, plan.waypoints[index].position));
   const moved = movedM.findLastIndex(lengthM => lengthM > NOTICEABLE_MOVE_M);
@@ -19,7 +19,6 @@ const PlanRemarks = ({ state: { plan, anchors, legs, figures } }) => {
   return (
     <>
       {awaitsHeights && <Text style={type.subtitle}>{t("heightsLater")}</Text>}
-      {figures.ferrataM > 0 && plan.durationMin === null && <Text style={type.subtitle}>{t("duration.ferrata")}</Text>}
       {isOnSummerTrails && <Notice tone="warning" icon="snowflake-alert" text={t("summerTrails")} />}
       {moved >= 0 && (
         <Text style={type.subtitle}>{t("moved", { number: moved + 1, length: formatLength(movedM[moved]) })}</Text>

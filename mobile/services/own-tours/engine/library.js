@@ -1,5 +1,7 @@
 import { tourIdSchema } from "@alpine-tours/core/tours/schemas.js";
+import { estimateDurationMin } from "@alpine-tours/core/tours/measure.js";
 import { contentOf, describeTour, fingerprintOf, measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
+import { planHeights } from "@alpine-tours/core/own-tours/lineHeights.js";
 import { MAX_PHOTOS } from "@alpine-tours/core/own-tours/limits.js";
 import { tourContentSchema } from "@alpine-tours/core/own-tours/schemas.js";
 import { failure, reportAndUse } from "../../../storage/errors.js";
@@ -26,13 +28,13 @@ const parseContent = (draft, former) => {
 const hasSameLine = (content, tour) =>
   Boolean(content.waypoints && tour?.waypoints) && JSON.stringify(content.geometry) === JSON.stringify(tour.geometry);
 
-// A planned tour that is only renamed keeps the heights that it has.
-const measured = (content, profile, former) => {
-  if (profile || !hasSameLine(content, former)) return measureContent(content, { profile });
-  const { ascentM, descentM, maxAltM, placeName, isSample } = former;
-  const fresh = measureContent(content, { profile: former.profile });
-  const durationMin = former.isDurationEdited ? fresh.durationMin : former.durationMin;
-  return { ...fresh, ascentM, descentM, maxAltM, placeName, isSample, durationMin };
+// A planned tour that is only renamed keeps what the server found out about its line.
+const measured = (content, former) => {
+  const fresh = measureContent(content);
+  if (!hasSameLine(content, former)) return fresh;
+  const { ascentM, descentM, maxAltM, profile, placeName, isSample } = former;
+  const heights = { ascentM, descentM, maxAltM, profile, durationMin: estimateDurationMin(former) };
+  return { ...fresh, ...(fresh.ascentM === null && heights), placeName, isSample };
 };
 
 // Only a photo that the editor showed can have been taken out in it; another may have arrived since.
@@ -50,18 +52,19 @@ const changePhotos = async (record, folder, photos, seenIds) => {
 
 /** What a member does with their tours on one device. None of it needs a network. */
 export const createLibrary = (storage, { userId, newId, now }) => {
-  const edited = async (record, folder, { profile, version, photos, ...draft }) => {
+  const edited = async (record, folder, { version, photos, ...draft }) => {
     const former =
       record.copy && !record.isDeleted ? await folder.readTour(record.copy).catch(reportAndUse(null)) : null;
     const content = parseContent(draft, former);
     if (former && fingerprintOf(contentOf(former)) === fingerprintOf(content)) return record;
     const copy = await folder.writeTour({
-      ...describeTour(content, measured(content, profile, former)),
+      ...describeTour(content, measured(content, former)),
       id: record.id,
       ownerId: userId,
       updatedAt: new Date(now()).toISOString(),
       stages: [],
       waypoints: content.waypoints,
+      heights: content.heights,
       track: content.track,
       isDurationEdited: content.durationMin !== null,
     });
@@ -125,7 +128,7 @@ export const createLibrary = (storage, { userId, newId, now }) => {
         photos.push({ ...photoFacts(photo), id: newId(), bytes: await folder.readPhoto(photo.id) });
       }
       const present = photos.filter(({ bytes }) => bytes).slice(-MAX_PHOTOS);
-      return { ...contentOf(tour), profile: tour.waypoints && tour.profile, photos: present };
+      return { ...contentOf(tour), heights: tour.waypoints && planHeights(tour), photos: present };
     });
     return save({ ...draft, ...changes });
   };

@@ -1,7 +1,10 @@
 // Between a plan and the planned tour that is stored.
 import { sampleLine } from "@alpine-tours/core/elevation/sampleLine.js";
+import { lineLengthM } from "@alpine-tours/core/geo/distance.js";
+import { heightsOfLine, planHeights } from "@alpine-tours/core/own-tours/lineHeights.js";
+import { heightReader } from "@alpine-tours/core/tours/profile.js";
 import { routeKey, straightKey } from "./legs.js";
-import { measurePlan } from "./measurePlan.js";
+import { lineOfLegs, measurePlan } from "./measurePlan.js";
 import { nearestIndex } from "./nearest.js";
 
 /** Why a planner's state cannot be saved: "too_few", "routing" or "unrouted". Null if it can. */
@@ -14,12 +17,7 @@ export const obstacleToSaving = ({ legs }) => {
 
 /** The line, waypoints, grade and heights of a planner's state, as a member's tour is saved with. */
 export const tourOfPlan = ({ plan, anchors, legs }) => {
-  const coordinates = [anchors[0]];
-  const ends = [0];
-  for (const { line, link } of legs) {
-    for (const position of link ? line : line.slice(1)) coordinates.push(position);
-    ends.push(coordinates.length - 1);
-  }
+  const { line: coordinates, ends } = lineOfLegs(legs);
   const { profile, ascentM, hardest } = measurePlan(legs);
   return {
     source: "planned",
@@ -33,7 +31,7 @@ export const tourOfPlan = ({ plan, anchors, legs }) => {
     durationMin: plan.durationMin,
     difficulty: hardest?.difficulty ?? null,
     grade: hardest?.grade ?? null,
-    profile: ascentM === null ? undefined : profile,
+    heights: ascentM === null ? undefined : heightsOfLine(coordinates, profile),
   };
 };
 
@@ -48,35 +46,40 @@ const cutsOf = (waypoints, line) => {
   });
 };
 
-/** Reads heights off a profile, at distances that never fall. */
-const heightReader = profile => {
-  let index = 0;
-  return alongM => {
-    while (index < profile.length - 2 && profile[index + 1].distanceM < alongM) index++;
-    const [from, to] = [profile[index], profile[index + 1]];
-    if (from?.altM == null || to?.altM == null) return null;
-    const share = Math.min(1, (alongM - from.distanceM) / (to.distanceM - from.distanceM || 1));
-    return from.altM + (to.altM - from.altM) * share;
+/** Returns the samples of each next piece of a tour's line. They lie where the tour's do, so its figures stay. */
+const pieceSampler = tour => {
+  const { altM } = planHeights(tour);
+  const whole = sampleLine(tour.geometry.coordinates).map((sample, index) => ({
+    ...sample,
+    altM: altM[index] ?? null,
+  }));
+  const heightAt = heightReader(whole);
+  let [toM, next] = [0, 0];
+  return line => {
+    const fromM = toM;
+    toM += lineLengthM(line);
+    const endAt = ([lon, lat], alongM) => ({ distanceM: alongM, lon, lat, altM: heightAt(alongM) });
+    const samples = [endAt(line[0], fromM)];
+    for (; whole[next]?.distanceM < toM; next++) if (whole[next].distanceM > fromM) samples.push(whole[next]);
+    return [...samples, endAt(line.at(-1), toM)].map(sample => ({ ...sample, distanceM: sample.distanceM - fromM }));
   };
 };
 
 /** The `plan` of a saved tour, and the `courses` that let it be edited as it is, without a connection. */
-export const planOfTour = ({ sport, durationMin, difficulty, grade, waypoints, geometry, detail }) => {
+export const planOfTour = ({ sport, durationMin, difficulty, grade, waypoints, geometry, heights, detail }) => {
   const whole = geometry.coordinates;
   const cuts = cutsOf(waypoints, whole);
-  const heightAt = heightReader(detail.profile);
+  const samplesOf = pieceSampler({ geometry, heights, profile: detail.profile });
   // Until the server says where the tour's grade applies, any of its routes may hold it; without routes, any line.
   const hardest = difficulty && { difficulty, grade, isFerrata: /^[A-F]/.test(grade ?? ""), lengthM: null };
   const hasRoutes = waypoints.slice(1).some(({ segmentMode }) => segmentMode === "routed");
   const courses = [];
-  let passedM = 0;
 
   const planned = cuts.map((cut, index) => {
     const position = whole[cut];
     if (index === 0) return { position, segmentMode: waypoints[0].segmentMode };
     const line = [whole[cuts[index - 1]], ...whole.slice(cuts[index - 1] + 1, cut), position];
-    const samples = sampleLine(line).map(sample => ({ ...sample, altM: heightAt(passedM + sample.distanceM) }));
-    passedM += samples.at(-1).distanceM;
+    const samples = samplesOf(line);
     const segmentMode = line.length > 2 ? "routed" : waypoints[index].segmentMode;
     if (segmentMode === "routed") {
       courses.push([routeKey(line[0], position, sport), { line, samples, hardest, isUnconfirmed: true }]);

@@ -1,5 +1,4 @@
 // Each edit is a function from a track's points to the changed points. None leaves fewer than two.
-import { distanceM } from "@alpine-tours/core/geo/distance.js";
 import { positionBetween } from "@alpine-tours/core/geo/plane.js";
 import { segmentsOf } from "@alpine-tours/core/own-tours/measureTrack.js";
 import { nearestStretch } from "./nearest.js";
@@ -15,7 +14,7 @@ const millisOf = ({ t }) => (t === null ? null : Date.parse(t));
 export const movePoint =
   (index, [lon, lat]) =>
   points =>
-    change(points, index, { lon, lat, accuracyM: null });
+    change(points, index, { lon, lat, accuracyM: null, isPlaced: true });
 
 /** Adds a point at `index`, whose time and height lie at `share` between those of its neighbours. */
 export const insertPoint =
@@ -24,7 +23,8 @@ export const insertPoint =
     const [from, to] = [points[index - 1], points[index]];
     const millis = between(millisOf(from), millisOf(to), share);
     const t = millis === null ? null : new Date(millis).toISOString();
-    const point = { lon, lat, altM: between(from.altM, to.altM, share), accuracyM: null, t, segment: from.segment };
+    const altM = between(from.altM, to.altM, share);
+    const point = { lon, lat, altM, accuracyM: null, t, segment: from.segment, isPlaced: true };
     return [...points.slice(0, index), point, ...points.slice(index)];
   };
 
@@ -88,14 +88,4 @@ export const altitudesOfProfile = profile => {
     const samples = segments[stretch.line];
     return between(samples[stretch.end - 1].altM, samples[stretch.end].altM, stretch.share);
   };
-};
-
-/** The metres along the track at each point. A pause adds none. */
-export const distancesAlong = points => {
-  let passedM = 0;
-  return points.map((point, index) => {
-    const before = points[index - 1];
-    if (before?.segment === point.segment) passedM += distanceM(positionOf(before), positionOf(point));
-    return passedM;
-  });
 };

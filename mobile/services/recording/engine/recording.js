@@ -1,6 +1,5 @@
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
-import { wholeMinutes } from "@alpine-tours/core/own-tours/measureTrack.js";
-import { createHeightMeter } from "@alpine-tours/core/tours/measure.js";
+import { createTrackMeter } from "@alpine-tours/core/own-tours/trackMeter.js";
 import { createDrawnLine } from "./drawnLine.js";
 
 export const MAX_ACCURACY_M = 50;
@@ -17,10 +16,10 @@ const isoTime = time => new Date(time).toISOString();
  */
 export const createRecording = () => {
   const points = [];
-  const heights = createHeightMeter();
   const line = createDrawnLine();
+  const meter = createTrackMeter({ onFix: line.add });
   let state = "paused";
-  let [segment, lengthM, activeMs, trackedMs] = [-1, 0, 0, 0];
+  let [segment, activeMs] = [-1, 0];
   let [startedAt, runningSince, previous] = [null, null, null];
   let [lastTime, fixesAfter] = [-Infinity, -Infinity];
 
@@ -41,20 +40,18 @@ export const createRecording = () => {
 
   const addPoint = (time, lon, lat, altM, accuracyM) => {
     if (runningSince === null) resume(time);
-    if (previous) {
-      lengthM += distanceM(previous, [lon, lat]);
-      trackedMs += time - points[points.length - 1].time;
-    } else {
-      segment++;
-      heights.breakLine();
-      line.breakLine();
-    }
+    if (!previous) segment++;
     previous = [lon, lat];
     fixesAfter = time;
     lastTime = Math.max(lastTime, time);
-    heights.add(altM);
-    line.add(previous);
     points.push({ lon, lat, altM, accuracyM, time, segment });
+    meter.add(points[points.length - 1]);
+  };
+
+  const measure = () => {
+    const shown = line.fork();
+    const { recordedMin, ...totals } = meter.totals({ onFix: shown.add });
+    return { ...totals, durationMin: recordedMin, ...shown.pieces() };
   };
 
   return {
@@ -85,11 +82,8 @@ export const createRecording = () => {
       lastTime,
       activeMs,
       runningSince,
-      durationMin: wholeMinutes(trackedMs),
       pointCount: points.length,
-      lengthM: Math.round(lengthM),
-      ...heights.totals(),
-      ...line.pieces(),
+      ...measure(),
     }),
 
     /** The track as a tour holds it. */

@@ -111,7 +111,7 @@ describe("a track", () => {
       const parts = track.partsOf(points);
       expect(Math.min(...parts.map(part => part.length))).toBeGreaterThanOrEqual(2);
       expect(points.map(({ t }) => t)).toEqual(points.map(({ t }) => t).sort());
-      const partsM = parts.reduce((sum, part) => sum + track.distancesAlong(part).at(-1), 0);
+      const partsM = parts.reduce((sum, part) => sum + measureTrack(part).distancesM.at(-1), 0);
       expect(Math.abs(partsM - measureTrack(points).lengthM)).toBeLessThanOrEqual(0.51);
     };
     fc.assert(fc.property(fc.array(fc.tuple(anyEdit, fc.nat())), check), { seed: 7 });

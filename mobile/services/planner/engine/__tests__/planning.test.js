@@ -1,5 +1,8 @@
+import { measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
 // The app's planner against the real server.
 import { lineLengthM } from "@alpine-tours/core/geo/distance.js";
+import { layOut } from "../legs.js";
+import { measurePlan } from "../measurePlan.js";
 import { openPlanner } from "../openPlanner.js";
 import * as edits from "../plan.js";
 import { obstacleToSaving, planOfTour, tourOfPlan } from "../savedTour.js";
@@ -133,14 +136,14 @@ describe("a saved tour", () => {
     await phone.sync();
     tour = await phone.load(id);
   });
-  const withoutProfile = state => ({ ...tourOfPlan(state), profile: null });
+  const withoutHeights = state => ({ ...tourOfPlan(state), heights: null });
 
   test.each([
     ["online", undefined],
     ["offline", goOffline],
   ])("opens %s with its line, grade, duration and heights", async (_, beforeReply) => {
     const state = await startPlanning(planOfTour(tour), beforeReply).settle();
-    expect(withoutProfile(state)).toEqual(withoutProfile(original));
+    expect(withoutHeights(state)).toEqual(withoutHeights(original));
     expect(state.figures.ascentM / original.figures.ascentM).toBeCloseTo(1, 1);
     expect(state.figures.hardest.lengthM).toBe(beforeReply ? null : original.figures.hardest.lengthM);
   });
@@ -148,7 +151,14 @@ describe("a saved tour", () => {
   test("opens although its waypoints do not say where in the line they lie", async () => {
     const waypoints = tour.waypoints.map(({ geometryIndex, ...waypoint }) => waypoint);
     const state = await startPlanning(planOfTour({ ...tour, waypoints })).settle();
-    expect(withoutProfile(state)).toEqual(withoutProfile(original));
+    expect(withoutHeights(state)).toEqual(withoutHeights(original));
+  });
+
+  test("has the planner's figures once it is saved, and again when it is opened offline", async () => {
+    const { lengthM, ascentM, descentM, maxAltM, durationMin } = original.figures;
+    const figures = { lengthM, ascentM, descentM, maxAltM, durationMin };
+    expect(measureContent(tourOfPlan(original), { altitudeAt: () => 0 })).toMatchObject(figures);
+    expect(measurePlan(layOut(planOfTour(tour).plan, new Map(planOfTour(tour).courses)).legs)).toMatchObject(figures);
   });
 
   test("keeps a line that the trails no longer give", async () => {

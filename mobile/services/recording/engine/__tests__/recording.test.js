@@ -1,4 +1,5 @@
 import * as fc from "fast-check";
+import { measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
 import { measureTrack } from "@alpine-tours/core/own-tours/measureTrack.js";
 import { tourContentSchema } from "@alpine-tours/core/own-tours/schemas.js";
 import { journalLine, journalName, parseJournalName, replayJournal } from "../journal.js";
@@ -59,6 +60,17 @@ test("a climb of 284 m, a pause and a restart 620 m higher is 284 m, and the gap
   expect(measureTrack(recording.track().points)).toMatchObject({ ascentM: 284, lengthM: 800 });
 });
 
+test("a fix 2 km off is never shown or counted, and two hours without a fix start a new line", () => {
+  const { offer, recording } = started();
+  for (let step = 0; step <= 20; step++) {
+    offer(fixAt(step === 10 ? 2100 : step * 10, 1 + step * 8));
+    expect(recording.summary().lengthM).toBeLessThanOrEqual(step * 10);
+  }
+  expect(recording.summary()).toMatchObject({ lengthM: 200, tip: { coordinates: { length: 20 } } });
+  for (let step = 0; step <= 10; step++) offer(fixAt(3500 + step * 10, 7400 + step * 8));
+  expect(recording.summary()).toMatchObject({ lengthM: 300, durationMin: 4, settled: { length: 1 } });
+});
+
 test("a journal cut anywhere in the last of 500 fixes gives 499, and can be continued", () => {
   const session = started();
   for (let step = 0; step < 500; step++) session.offer(fixAt(step * 6, step + 1));
@@ -90,7 +102,7 @@ test("a journal of a newer version is not taken for one of ours", () => {
 test("live totals equal those of the saved track and of the journal read back, after any walk", () => {
   const step = fc.record({
     mark: fc.constantFrom("pause", "resume", "resume", "finish", ...Array(20).fill(null)),
-    northM: fc.integer({ min: 0, max: 300 }),
+    northM: fc.oneof({ arbitrary: fc.nat(300), weight: 9 }, fc.nat(5000)),
     altM: fc.option(fc.double({ min: 990, max: 1030, noNaN: true }), { freq: 40 }),
     accuracyM: fc.integer({ min: 1, max: 60 }),
     lateS: fc.integer({ min: 0, max: 14 }),
@@ -105,7 +117,7 @@ test("live totals equal those of the saved track and of the journal read back, a
       expect(replayJournal(session.journal).summary()).toEqual(live);
       if (live.pointCount < 2) return;
       const saved = tourContentSchema.parse({ title: "Walk", sport: "hike", track });
-      const { lengthM, ascentM, descentM, maxAltM, durationMin } = measureTrack(saved.track.points);
+      const { lengthM, ascentM, descentM, maxAltM, durationMin } = measureContent(saved);
       expect(live).toMatchObject({ lengthM, ascentM, descentM, maxAltM });
       if (live.durationMin !== null) expect(live.durationMin).toBe(durationMin);
     }),
