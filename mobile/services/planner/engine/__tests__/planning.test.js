@@ -1,6 +1,6 @@
-import { measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
 // The app's planner against the real server.
 import { lineLengthM } from "@alpine-tours/core/geo/distance.js";
+import { measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
 import { layOut } from "../legs.js";
 import { measurePlan } from "../measurePlan.js";
 import { openPlanner } from "../openPlanner.js";
