@@ -4,7 +4,7 @@ import { ROW_COLUMNS, toRow } from "./tourRows.js";
 /** More changed tours than this are not merged into a copy: a whole new one is quicker. */
 export const MAX_CHANGED_TOURS = 5000;
 
-const COPY_COLUMNS = [...ROW_COLUMNS, "revision", "sortKey", "searchNames", "hasBranches"];
+const COPY_COLUMNS = [...ROW_COLUMNS, "revision", "sortKey", "searchNames"];
 // An object that gains this many fields one by one turns into a slow dictionary.
 const BLANK_RECORD = Object.fromEntries(COPY_COLUMNS.map(column => [column, null]));
 
@@ -21,12 +21,11 @@ export const hasManyChanges = async (db, sinceRevision) => {
 /** Runs a query on the tours table, and gives each tour's row with its `COPY_COLUMNS`. */
 export const readForCopy = async (db, tours) => {
   const packed = asJsonArray(db, COPY_COLUMNS).as("json");
-  const records = await tours.leftJoin("tourContents", "tourId", "id").select(packed).execute();
+  const records = await tours.select(packed).execute();
   return records.map(({ json }) => {
     const record = { ...BLANK_RECORD };
     JSON.parse(json).forEach((value, index) => (record[COPY_COLUMNS[index]] = value));
     record.searchNames = JSON.parse(record.searchNames);
-    record.hasBranches = record.hasBranches === 1;
     return toRow(record);
   });
 };

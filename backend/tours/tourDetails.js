@@ -1,16 +1,20 @@
 import { photoLinks } from "./photoLinks.js";
 import { unpackProfile } from "./storedShape.js";
-import { recordsById, ROW_COLUMNS, toRow, visibleTours } from "./tourRows.js";
+import { contents, recordsById, ROW_COLUMNS, toRow, visibleTours } from "./tourRows.js";
 
-const CONTENT_COLUMNS = ["description", "credit", "hasBranches", "stageIds", "geometry", "profile"];
+// Both tables have a column `otherFields`.
+const COLUMNS = [
+  ...ROW_COLUMNS.map(column => `tours.${column}`),
+  ...contents.columns.map(column => (column === "otherFields" ? `tourContents.${column} as otherContents` : column)),
+  "stageIds",
+];
 
-const toDetail = async (db, record) => {
-  const { stageIds: storedStageIds, ...tour } = toRow(record);
+const toDetail = async (db, { stageIds: storedStageIds, otherContents, ...record }) => {
+  const tour = contents.read({ ...toRow(record), otherFields: otherContents });
   const stageIds = JSON.parse(storedStageIds);
   const stages = await recordsById(db, stageIds);
   return {
     ...tour,
-    hasBranches: tour.hasBranches === 1,
     geometry: JSON.parse(tour.geometry),
     profile: unpackProfile(JSON.parse(tour.profile)),
     photos: tour.ownerId ? await photoLinks(db, tour.id) : [],
@@ -26,7 +30,7 @@ export const tourDetails = async (db, ids, userId) => {
   if (ids.length === 0) return [];
   const records = await visibleTours(db, userId)
     .innerJoin("tourContents", "tourId", "id")
-    .select([...ROW_COLUMNS, ...CONTENT_COLUMNS])
+    .select(COLUMNS)
     .where("id", "in", ids)
     .execute();
   records.sort((a, b) => ids.indexOf(a.id) - ids.indexOf(b.id));

@@ -1,45 +1,43 @@
 import { createHash } from "node:crypto";
 import { searchText } from "#core/search/match.js";
 import { sortKey } from "#core/search/sortKey.js";
-import { tourRowSchema } from "#core/tours/schemas.js";
+import { BLANK_TOUR, DETAIL_FIELDS, ROW_FIELDS } from "#core/tours/fields.js";
+import { gradeRank } from "#core/tours/gradeRank.js";
+import { isWinterTour } from "#core/tours/sports.js";
 import { inBatches } from "../db/batches.js";
+import { storageOf } from "./fieldStorage.js";
 
 /** Sorts after every real value, and still fits an integer column. */
 export const UNKNOWN_LAST = 2 ** 31 - 1;
 
+const rows = storageOf(ROW_FIELDS);
+
+/** How the table `tourContents` holds what only a tour's page needs. */
+export const contents = storageOf(DETAIL_FIELDS);
+
 /** The columns of the tours table that make a row of a list. */
-export const ROW_COLUMNS = Object.keys(tourRowSchema.shape);
+export const ROW_COLUMNS = rows.columns;
 
 /** A record with `ROW_COLUMNS`, as the API gives it. */
-export const toRow = record => ({
-  ...record,
-  hasUngradedSections: record.hasUngradedSections === 1,
-  isPartial: record.isPartial === 1,
-  isSample: record.isSample === 1,
-});
+export const toRow = rows.read;
 
 /** A tour's records for the tables `tours` and `tourContents`, less those columns that say who stored it and when. */
-export const toRecords = ({ geometry, profile, description, credit, hasBranches, stageIds, ...tour }) => {
+export const toRecords = ({ origin, originId, stageIds = [], searchNames = [], ...given }) => {
+  const tour = { ...BLANK_TOUR, ...given, stageCount: stageIds.length, isWinter: isWinterTour(given) };
   const content = {
+    ...contents.write({ ...tour, geometry: JSON.stringify(tour.geometry), profile: JSON.stringify(tour.profile) }),
     tourId: tour.id,
-    description,
-    credit,
-    hasBranches: Number(hasBranches),
     stageIds: JSON.stringify(stageIds),
-    geometry: JSON.stringify(geometry),
-    profile: JSON.stringify(profile),
   };
   const record = {
-    ...tour,
-    hasUngradedSections: Number(tour.hasUngradedSections),
-    isPartial: Number(tour.isPartial),
-    isSample: Number(tour.isSample),
-    stageCount: stageIds.length,
+    ...rows.write(tour),
+    origin,
+    originId,
     sortKey: sortKey(tour.title),
-    difficultyOrder: tour.difficulty ?? UNKNOWN_LAST,
+    difficultyOrder: gradeRank(tour) ?? UNKNOWN_LAST,
     durationOrder: tour.durationMin ?? UNKNOWN_LAST,
-    searchText: searchText([tour.title, tour.placeName, ...tour.searchNames]),
-    searchNames: JSON.stringify(tour.searchNames),
+    searchText: searchText([tour.title, tour.placeName, ...searchNames]),
+    searchNames: JSON.stringify(searchNames),
   };
   const contentHash = createHash("sha256")
     .update(JSON.stringify([record, content]))

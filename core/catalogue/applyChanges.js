@@ -1,17 +1,21 @@
 import { sortKey } from "../search/sortKey.js";
 import { compareByName } from "./encodeChanges.js";
-import { CatalogueError, joinColumns, NUMBER_COLUMNS, packFile, unpackFile } from "./file.js";
+import { CatalogueError, joinColumns, packFile, unpackFile } from "./file.js";
 import { firstFailing } from "./firstFailing.js";
 import { mergeWordIndexes } from "./mergeWordIndexes.js";
+import { NUMBER_COLUMNS } from "./numberColumns.js";
 import { encodeRows, readRows } from "./rows.js";
 
 const PLACINGS_PER_STEP = 20;
 const RUNS_PER_STEP = 200;
 const COLUMNS_BY_ROW = [...Object.keys(NUMBER_COLUMNS), "idSizes", "recordSizes"];
 
+const mismatch = () => new CatalogueError("mismatch", "These changes belong to another copy of the tour catalogue.");
+
 const openSource = bytes => {
-  const { header, columns } = unpackFile(bytes);
-  const rows = readRows(columns);
+  const { header, columns, isComplete } = unpackFile(bytes);
+  if (!isComplete) throw mismatch();
+  const rows = readRows(columns, header.layout);
   const ids = rows.ids.all();
   const names = new Map();
   const nameAt = row => names.get(row) ?? names.set(row, { id: ids[row], key: sortKey(rows.row(row).title) }).get(row);
@@ -56,9 +60,9 @@ export function* applyChanges(copyBytes, changesBytes) {
   const copy = openSource(copyBytes);
   yield;
   const changes = openSource(changesBytes);
-  if (changes.header.epoch !== copy.header.epoch || changes.header.since !== copy.header.revision) {
-    throw new CatalogueError("mismatch", "These changes belong to another copy of the tour catalogue.");
-  }
+  const { epoch, revision, layout } = copy.header;
+  const isAlike = JSON.stringify(changes.header.layout) === JSON.stringify(layout);
+  if (changes.header.epoch !== epoch || changes.header.since !== revision || !isAlike) throw mismatch();
   const { runs, count } = yield* planRuns(copy, changes);
   const words = yield* mergeWordIndexes([copy, changes], count);
   const parts = [encodeRows([])];

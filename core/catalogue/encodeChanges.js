@@ -1,7 +1,7 @@
 import { sortKey } from "../search/sortKey.js";
 import { joinColumns, packFile } from "./file.js";
 import { inOneGo } from "./inSlices.js";
-import { encodeRows } from "./rows.js";
+import { encodeRows, LAYOUT } from "./rows.js";
 import { createWordIndexWriter } from "./wordIndex.js";
 
 const compare = (a, b) => (a < b ? -1 : a > b ? 1 : 0);
@@ -24,7 +24,7 @@ export const createFileWriter = () => {
     },
     *finish(header) {
       const columns = yield* words.columns();
-      return packFile(header, { ...columns, ...(yield* joinColumns(parts)) });
+      return packFile({ ...header, layout: LAYOUT }, { ...columns, ...(yield* joinColumns(parts)) });
     },
   };
 };

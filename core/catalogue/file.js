@@ -1,25 +1,15 @@
 import { asciiBytes, asciiText, toAsciiJson } from "./asciiJson.js";
+import { fromFirstFormat } from "./firstFormat.js";
+import { NUMBER_COLUMNS } from "./numberColumns.js";
 
-/** Raise this when the layout changes, and also when sort keys or search terms do. */
-const FORMAT_VERSION = 1;
+/** Raise this when sort keys, search terms or a column's meaning change. New columns, fields and sports need not. */
+const FORMAT_VERSION = 2;
 
 const MAGIC = 0x54435441;
 const PREAMBLE_BYTES = 12;
 
-/** The columns that hold one number for each tour. Unknown is -1. */
-export const NUMBER_COLUMNS = {
-  letters: Uint8Array,
-  sports: Uint8Array,
-  difficulties: Int8Array,
-  qualities: Int8Array,
-  lengthsM: Int32Array,
-  durationsMin: Int32Array,
-  lonsE6: Int32Array,
-  latsE6: Int32Array,
-};
-
 const COLUMNS = Object.entries({
-  ...NUMBER_COLUMNS,
+  ...Object.fromEntries(Object.entries(NUMBER_COLUMNS).map(([name, { Column }]) => [name, Column])),
   idSizes: Uint32Array,
   ids: Uint8Array,
   recordSizes: Uint32Array,
@@ -59,7 +49,8 @@ export function* joinColumns(parts) {
 
 /** Lays a header and the columns out as one file. */
 export const packFile = (header, columns) => {
-  const json = asciiBytes(toAsciiJson({ ...header, lengths: COLUMNS.map(([name]) => columns[name].length) }));
+  const byteLengths = Object.fromEntries(COLUMNS.map(([name]) => [name, columns[name].byteLength]));
+  const json = asciiBytes(toAsciiJson({ ...header, byteLengths }));
   let offset = aligned(PREAMBLE_BYTES + json.length);
   const bytes = new Uint8Array(COLUMNS.reduce((size, [name]) => size + aligned(columns[name].byteLength), offset));
   new Uint32Array(bytes.buffer, 0, 3).set([MAGIC, FORMAT_VERSION, json.length]);
@@ -79,7 +70,7 @@ const parseHeader = json => {
   }
 };
 
-/** The header, and the columns as views into the bytes. Nothing else is read. */
+/** The header, and the known columns as views into the bytes; nothing else is read. `isComplete` if none is absent. */
 export const unpackFile = input => {
   const bytes = input.byteOffset % 4 === 0 ? input : new Uint8Array(input);
   if (bytes.length < PREAMBLE_BYTES) throw damaged();
@@ -87,16 +78,19 @@ export const unpackFile = input => {
   if (magic !== MAGIC) throw damaged();
   if (version > FORMAT_VERSION)
     throw new CatalogueError("newer", "The tour catalogue needs a newer version of the app.");
-  const { lengths, ...header } = parseHeader(bytes.subarray(PREAMBLE_BYTES, PREAMBLE_BYTES + jsonLength));
-  if (lengths?.length !== COLUMNS.length) throw damaged();
+  const stated = parseHeader(bytes.subarray(PREAMBLE_BYTES, PREAMBLE_BYTES + jsonLength));
+  const { byteLengths = {}, ...header } = version === 1 ? fromFirstFormat(stated) : stated;
 
   let offset = aligned(PREAMBLE_BYTES + jsonLength);
   const columns = {};
-  COLUMNS.forEach(([name, Column], index) => {
-    const end = offset + aligned(lengths[index] * Column.BYTES_PER_ELEMENT);
+  for (const [name, byteLength] of Object.entries(byteLengths)) {
+    const end = offset + aligned(byteLength);
     if (!(end <= bytes.length)) throw damaged();
-    columns[name] = new Column(bytes.buffer, bytes.byteOffset + offset, lengths[index]);
+    const [, Column] = COLUMNS.find(([known]) => known === name) ?? [];
+    if (Column)
+      columns[name] = new Column(bytes.buffer, bytes.byteOffset + offset, byteLength / Column.BYTES_PER_ELEMENT);
     offset = end;
-  });
-  return { header, columns };
+  }
+  if (!header.layout || !columns.records) throw damaged();
+  return { header, columns, isComplete: COLUMNS.every(([name]) => columns[name]) };
 };

@@ -1,8 +1,9 @@
 import { INDEX_LETTERS } from "../search/sortKey.js";
 import { unpackFile } from "./file.js";
 import { firstFailing } from "./firstFailing.js";
+import { MICRODEGREES, NUMBER_COLUMNS } from "./numberColumns.js";
 import { once } from "./once.js";
-import { MICRODEGREES, readRows } from "./rows.js";
+import { readRows } from "./rows.js";
 import { createSelector } from "./select.js";
 
 const inDegrees = values => {
@@ -10,6 +11,14 @@ const inDegrees = values => {
   const degrees = new Float64Array(count);
   for (let row = 0; row < count; row++) degrees[row] = values[row] / MICRODEGREES;
   return degrees;
+};
+
+// A copy that an earlier release stored lacks the later columns, until the next connection replaces it.
+const addAbsentNumbers = (columns, count, row) => {
+  const tours = once(() => Array.from({ length: count }, (_, index) => row(index)));
+  for (const [name, { Column, write }] of Object.entries(NUMBER_COLUMNS)) {
+    columns[name] ??= Column.from(tours(), tour => write(tour));
+  }
 };
 
 const lettersIn = (selection, letters) => {
@@ -30,7 +39,8 @@ const lettersIn = (selection, letters) => {
 export const openCatalogue = bytes => {
   const { header, columns } = unpackFile(bytes);
   const count = columns.letters.length;
-  const { ids, row } = readRows(columns);
+  const { ids, row } = readRows(columns, header.layout);
+  addAbsentNumbers(columns, count, row);
   const indicesById = once(() => ids.all().reduce((indices, id, index) => indices.set(id, index), new Map()));
   const startLons = once(() => inDegrees(columns.lonsE6));
   const startLats = once(() => inDegrees(columns.latsE6));
@@ -50,6 +60,6 @@ export const openCatalogue = bytes => {
     get startLats() {
       return startLats();
     },
-    ...createSelector(columns, count),
+    ...createSelector(columns, count, header.layout),
   };
 };

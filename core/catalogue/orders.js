@@ -1,5 +1,5 @@
 import { distanceM } from "../geo/distance.js";
-import { MICRODEGREES, UNKNOWN } from "./rows.js";
+import { MICRODEGREES, UNKNOWN } from "./numberColumns.js";
 
 const DIGIT_BITS = 12;
 const DIGIT_MASK = (1 << DIGIT_BITS) - 1;

@@ -1,68 +1,46 @@
-import { INDEX_LETTERS, indexLetter } from "../search/sortKey.js";
+import { BLANK_ROW, ROW_FIELDS } from "../tours/fields.js";
 import { SPORTS } from "../tours/sports.js";
-import { NUMBER_COLUMNS } from "./file.js";
+import { NUMBER_COLUMNS } from "./numberColumns.js";
 import { encodeTextColumn, readTextColumn } from "./textColumn.js";
 
-export const UNKNOWN = -1;
-export const MICRODEGREES = 1e6;
+// The catalogue is public, and names no owners.
+const NOT_IN_RECORD = ["id", "ownerId", "visibility", ...Object.values(NUMBER_COLUMNS).map(({ field }) => field)];
 
-// What is only shown, and never filtered or sorted by, is read one tour at a time.
-const RECORD_FIELDS = [
-  "title",
-  "placeName",
-  "ascentM",
-  "descentM",
-  "maxAltM",
-  "grade",
-  "hasUngradedSections",
-  "isPartial",
-  "stageCount",
-  "parentTourId",
-  "stageIndex",
-  "isSample",
-  "source",
-  "updatedAt",
-  "hasBranches",
-];
+/**
+ * What a file's sport codes and records mean. Each file says so itself, so that an app can read sports and fields of
+ * other releases. A record holds what is only shown, and is read one tour at a time.
+ */
+export const LAYOUT = { sports: SPORTS, record: Object.keys(ROW_FIELDS).filter(name => !NOT_IN_RECORD.includes(name)) };
 
-const NUMBER_OF = {
-  letters: ({ key }) => INDEX_LETTERS.indexOf(indexLetter(key)),
-  sports: ({ tour }) => SPORTS.indexOf(tour.sport),
-  difficulties: ({ tour }) => tour.difficulty ?? UNKNOWN,
-  qualities: ({ tour }) => tour.quality ?? UNKNOWN,
-  lengthsM: ({ tour }) => Math.round(tour.lengthM),
-  durationsMin: ({ tour }) => tour.durationMin ?? UNKNOWN,
-  lonsE6: ({ tour }) => Math.round(tour.startLon * MICRODEGREES),
-  latsE6: ({ tour }) => Math.round(tour.startLat * MICRODEGREES),
+// Most tours are blank in the newer fields, which come last.
+const recordOf = tour => {
+  const values = LAYOUT.record.map(name => tour[name] ?? BLANK_ROW[name]);
+  while (values.length > 0 && values.at(-1) === BLANK_ROW[LAYOUT.record[values.length - 1]]) values.pop();
+  return values;
 };
-
-const orNull = value => (value === UNKNOWN ? null : value);
 
 /** The columns for `[{ tour, key }]`, where `key` is the title's sort key. */
 export const encodeRows = entries => {
   const ids = encodeTextColumn(entries.map(({ tour }) => tour.id));
-  const records = encodeTextColumn(entries.map(({ tour }) => RECORD_FIELDS.map(field => tour[field])));
+  const records = encodeTextColumn(entries.map(({ tour }) => recordOf(tour)));
   const columns = { idSizes: ids.sizes, ids: ids.bytes, recordSizes: records.sizes, records: records.bytes };
-  for (const [name, Column] of Object.entries(NUMBER_COLUMNS)) columns[name] = Column.from(entries, NUMBER_OF[name]);
+  for (const [name, { Column, write }] of Object.entries(NUMBER_COLUMNS)) {
+    columns[name] = Column.from(entries, ({ tour, key }) => write(tour, key));
+  }
   return columns;
 };
 
-/** Reads single tours from the columns. */
-export const readRows = columns => {
+/** Reads single tours from a file's columns. */
+export const readRows = (columns, layout) => {
   const ids = readTextColumn(columns.idSizes, columns.ids);
   const records = readTextColumn(columns.recordSizes, columns.records);
+  const numbers = Object.entries(NUMBER_COLUMNS)
+    .filter(([name, { field }]) => field && columns[name])
+    .map(([name, { field, read }]) => ({ field, read, values: columns[name] }));
   const row = index => {
-    const tour = {
-      id: ids.at(index),
-      sport: SPORTS[columns.sports[index]],
-      difficulty: orNull(columns.difficulties[index]),
-      quality: orNull(columns.qualities[index]),
-      lengthM: columns.lengthsM[index],
-      durationMin: orNull(columns.durationsMin[index]),
-      startLon: columns.lonsE6[index] / MICRODEGREES,
-      startLat: columns.latsE6[index] / MICRODEGREES,
-    };
-    records.at(index).forEach((value, field) => (tour[RECORD_FIELDS[field]] = value));
+    const tour = { ...BLANK_ROW, id: ids.at(index) };
+    for (const { field, read, values } of numbers) tour[field] = read(values[index], layout);
+    records.at(index).forEach((value, place) => (tour[layout.record[place]] = value));
     return tour;
   };
   return { ids, records, row };

@@ -1,8 +1,8 @@
 import { parseQuery } from "../search/match.js";
-import { SPORTS } from "../tours/sports.js";
+import { sportTraits } from "../tours/sports.js";
+import { MICRODEGREES } from "./numberColumns.js";
 import { once } from "./once.js";
 import { distancesFrom, nameOrder, placesIn, valueOrder } from "./orders.js";
-import { MICRODEGREES } from "./rows.js";
 import { openWordIndex } from "./wordIndex.js";
 
 // Each filter is a loop of its own with nothing but typed arrays in it: Hermes has no compiler to inline calls.
@@ -54,7 +54,7 @@ const arranged = (rows, order, places) => {
 };
 
 /** `select`, and `prepareSearch`, which does the work that the first keystroke would otherwise wait for. */
-export const createSelector = (columns, count) => {
+export const createSelector = (columns, count, layout) => {
   const byName = once(() => nameOrder(count));
   const sorting = values => {
     const order = once(() => valueOrder(values()));
@@ -64,7 +64,7 @@ export const createSelector = (columns, count) => {
     name: { order: byName, places: byName },
     length: sorting(() => columns.lengthsM),
     duration: sorting(() => columns.durationsMin),
-    difficulty: sorting(() => columns.difficulties),
+    difficulty: sorting(() => columns.gradeRanks),
   };
   let byDistance = null;
   const sortingFrom = (lon, lat) => {
@@ -76,15 +76,13 @@ export const createSelector = (columns, count) => {
   };
   const wordIndex = once(() => openWordIndex(columns, count));
 
+  // A sport that this app does not know goes with "other".
+  const wantedCodes = sports => Uint8Array.from(layout.sports, sport => sports.includes(sportTraits(sport).sport));
+
   const filtered = (candidates, { sports, minQuality, bbox }) => {
     let rows = candidates;
     if (bbox) rows = startingIn(rows, columns, bbox);
-    if (sports?.length)
-      rows = withCodes(
-        rows,
-        columns.sports,
-        Uint8Array.from(SPORTS, sport => sports.includes(sport))
-      );
+    if (sports?.length) rows = withCodes(rows, columns.sports, wantedCodes(sports));
     if (minQuality) rows = withMinimum(rows, columns.qualities, minQuality);
     return rows;
   };
@@ -92,11 +90,10 @@ export const createSelector = (columns, count) => {
   const select = ({ q, sort = "name", lat, lon, ...filters } = {}) => {
     const { order, places } = sort === "distance" ? sortingFrom(lon, lat) : sortings[sort];
     const query = parseQuery(q);
-    if (query.length === 0 && filters.sports?.length === 1) {
-      const rows = filtered(rowsWithCode(columns.sports, SPORTS.indexOf(filters.sports[0])), {
-        ...filters,
-        sports: [],
-      });
+    const wanted = wantedCodes(filters.sports ?? []);
+    const code = wanted.indexOf(1);
+    if (query.length === 0 && code >= 0 && code === wanted.lastIndexOf(1)) {
+      const rows = filtered(rowsWithCode(columns.sports, code), { ...filters, sports: [] });
       return sort === "name" ? rows : arranged(rows, order(), places());
     }
     if (query.length === 0) return filtered(order(), filters);

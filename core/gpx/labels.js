@@ -1,15 +1,7 @@
-// A track's type, as recording apps and tour portals write it.
-const SPORTS_BY_TYPE = [
-  [/ski.?tour|backcountry.?ski/i, "ski_tour"],
-  [/freeride/i, "freeride"],
-  [/ferrata|klettersteig/i, "via_ferrata"],
-  [/alpine.?tour|high.?alpine|hochtour|mountaineer/i, "high_alpine"],
-  [/climb|klettern/i, "climbing"],
-  [/hik(e|ing)|walk|wander|trekking/i, "hike"],
-];
+import { findSport } from "../tours/sports.js";
 
 /** The sport that a GPX track's `type` names, else "other". */
-export const sportOfType = type => SPORTS_BY_TYPE.find(([pattern]) => pattern.test(type ?? ""))?.[1] ?? "other";
+export const sportOfType = type => findSport(({ gpxType }) => gpxType?.test(type ?? "")) ?? "other";
 
 /** A text of at most `length` units, ending in an ellipsis if it was cut. */
 export const shorten = (text, length) =>

@@ -2,6 +2,7 @@ import { z } from "zod";
 import { bboxTextSchema } from "../geo/bbox.js";
 import { latSchema, lonSchema } from "../geo/position.js";
 import { MAX_QUERY_LENGTH } from "../search/match.js";
+import { DETAIL_FIELDS, oneToSix, profileSampleSchema, ROW_FIELDS, schemasOf, tourIdSchema } from "./fields.js";
 import { SPORTS } from "./sports.js";
 import { optional, optionalNumber } from "../queryFields.js";
 
@@ -10,63 +11,16 @@ const DEFAULT_PAGE_SIZE = 50;
 export const MAX_PAGE_SIZE = 500;
 const MAX_DETAILS_PER_REQUEST = 50;
 
-const oneToSix = z.number().int().min(1).max(6);
-const wholeOrUnknown = z.number().int().nullable();
-const line = z.array(z.tuple([lonSchema, latSchema]));
-
-export const tourIdSchema = z.string().regex(/^[\w-]{1,64}$/, "is not a tour id");
+export { profileSampleSchema, tourIdSchema };
 export const sportSchema = z.enum(SPORTS);
 
-const geometrySchema = z.discriminatedUnion("type", [
-  z.object({ type: z.literal("LineString"), coordinates: line }),
-  z.object({ type: z.literal("MultiLineString"), coordinates: z.array(line) }),
-]);
-
 /** A tour as lists show it. Unknown values are null. */
-export const tourRowSchema = z.object({
-  id: tourIdSchema,
-  title: z.string(),
-  sport: sportSchema,
-  difficulty: oneToSix.nullable(),
-  grade: z.string().nullable(),
-  hasUngradedSections: z.boolean(),
-  quality: oneToSix.nullable(),
-  lengthM: z.number(),
-  ascentM: wholeOrUnknown,
-  descentM: wholeOrUnknown,
-  durationMin: wholeOrUnknown,
-  maxAltM: wholeOrUnknown,
-  startLat: latSchema,
-  startLon: lonSchema,
-  placeName: z.string().nullable(),
-  isPartial: z.boolean(),
-  isSample: z.boolean(),
-  stageCount: z.number().int(),
-  parentTourId: tourIdSchema.nullable(),
-  stageIndex: wholeOrUnknown,
-  ownerId: z.string().nullable(),
-  source: z.enum(["catalog", "planned", "recorded"]),
-  visibility: z.enum(["private", "public"]),
-  updatedAt: z.iso.datetime(),
-});
-
-/** `segment` numbers the geometry's unbroken lines; no distance passes between two of them. */
-export const profileSampleSchema = z.object({
-  distanceM: z.number(),
-  lon: lonSchema,
-  lat: latSchema,
-  altM: z.number().nullable(),
-  segment: z.number().int(),
-});
+export const tourRowSchema = z.object(schemasOf(ROW_FIELDS));
 
 export const tourDetailSchema = tourRowSchema.extend({
-  geometry: geometrySchema,
-  hasBranches: z.boolean(),
-  description: z.string().nullable(),
-  profile: z.array(profileSampleSchema),
+  ...schemasOf(DETAIL_FIELDS),
   photos: z.array(z.object({ id: z.string(), remoteUrl: z.string() })),
   stages: z.array(tourRowSchema),
-  credit: z.string().nullable(),
 });
 
 const pageOf = item => z.object({ items: z.array(item), nextCursor: z.string().nullable() });

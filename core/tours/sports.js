@@ -1,4 +1,97 @@
-export const SPORTS = ["ski_tour", "hike", "high_alpine", "climbing", "freeride", "via_ferrata", "other"];
+const ALWAYS = ["weather", "sun", "food", "firstAid", "bivouac", "headlamp", "phone"];
 
-/** Whether a sport needs the winter map, in any month. */
-export const isWinterSport = sport => sport === "ski_tour" || sport === "freeride";
+/** What a winter tour calls for, whatever its sport. */
+const AVALANCHE_KIT = ["beacon", "shovel", "probe"];
+
+/**
+ * One row for each sport, in the order of the app's chips. Its name is the text `sports.<key>`.
+ * - `icon`: a Material Community icon
+ * - `equipment`: keys of the `equipment` texts
+ * - `scales`: the grading scales that apply, of `core/trails/grading.js`
+ * - `pace`: how it is timed: "walk", "ski" (downhill), "cable" or "rope"
+ * - `heading`: whether its lines lead "up" or "down"; null where either is usual
+ * - `isWinter`: it needs the winter map and a bulletin, in any month
+ * - `isClimb`: the map's line is the climb, without approach and descent
+ * - `routes`: OpenStreetMap's `route` values; `gpxType`: a track's type, as recording apps and portals write it
+ */
+const TABLE = {
+  ski_tour: {
+    icon: "ski-cross-country",
+    equipment: ["skins", "helmet"],
+    scales: ["piste"],
+    heading: "up",
+    isWinter: true,
+    routes: ["skitour", "ski_touring"],
+    gpxType: /ski.?tour|backcountry.?ski/i,
+  },
+  hike: {
+    icon: "hiking",
+    equipment: ["boots"],
+    scales: ["sac", "ferrata", "uiaa"],
+    routes: ["hiking", "foot", "mountain_hiking"],
+    gpxType: /hik(e|ing)|walk|wander|trekking/i,
+  },
+  high_alpine: {
+    icon: "image-filter-hdr",
+    equipment: ["rope", "harness", "crampons", "iceAxe", "crevasse", "helmet", "boots"],
+    scales: ["sac", "ferrata", "uiaa"],
+    gpxType: /alpine.?tour|high.?alpine|hochtour|mountaineer/i,
+  },
+  climbing: {
+    icon: "carabiner",
+    equipment: ["rope", "harness", "helmet", "belay", "protection", "climbingShoes"],
+    scales: ["uiaa", "french"],
+    pace: "rope",
+    heading: "up",
+    isClimb: true,
+    routes: ["climbing"],
+    gpxType: /climb|klettern/i,
+  },
+  freeride: {
+    icon: "ski",
+    equipment: ["airbag", "helmet"],
+    scales: ["piste"],
+    pace: "ski",
+    heading: "down",
+    isWinter: true,
+    gpxType: /freeride/i,
+  },
+  via_ferrata: {
+    icon: "ladder",
+    equipment: ["ferrataSet", "harness", "helmet", "gloves", "boots"],
+    scales: ["ferrata", "uiaa"],
+    pace: "cable",
+    heading: "up",
+    isClimb: true,
+    routes: ["via_ferrata"],
+    gpxType: /ferrata|klettersteig/i,
+  },
+  other: { icon: "map-marker-path", scales: ["piste"], routes: ["snowshoe"] },
+};
+
+const USUAL = { equipment: [], scales: [], pace: "walk", heading: null, isWinter: false, isClimb: false, routes: [] };
+const TRAITS = new Map(Object.entries(TABLE).map(([sport, row]) => [sport, { ...USUAL, ...row, sport }]));
+
+export const SPORTS = [...TRAITS.keys()];
+
+/** A sport's row, with its key as `sport`. One that only a later release knows gets the row of "other". */
+export const sportTraits = sport => TRAITS.get(sport) ?? TRAITS.get("other");
+
+/** The sport whose traits pass a test, or null. Of several it is a winter sport, or else the last and most special. */
+export const findSport = test => {
+  const found = [...TRAITS.values()].filter(test);
+  return (found.find(({ isWinter }) => isWinter) ?? found.pop())?.sport ?? null;
+};
+
+/** Whether a sport needs the winter map, in any month. For a tour, ask `isWinterTour`. */
+export const isWinterSport = sport => sportTraits(sport).isWinter;
+
+/** Whether a tour needs the winter map and a bulletin: by its sport, or as a snowshoe or winter hike. */
+export const isWinterTour = ({ sport, isWinter }) => Boolean(isWinter) || isWinterSport(sport);
+
+/** What a tour calls for in general, as keys of the `equipment` texts. */
+export const equipmentFor = tour => [
+  ...(isWinterTour(tour) ? AVALANCHE_KIT : []),
+  ...sportTraits(tour.sport).equipment,
+  ...ALWAYS,
+];

@@ -11,6 +11,7 @@ import {
   PISTE_GRADES,
   uiaaGradeText,
 } from "../tours/grades.js";
+import { sportTraits } from "../tours/sports.js";
 import { gradeInName } from "./ferrataNames.js";
 import { isFerrataWay } from "./select.js";
 
@@ -48,15 +49,6 @@ const SCALES = {
   },
 };
 
-const SCALES_BY_SPORT = {
-  hike: ["sac", "ferrata", "uiaa"],
-  via_ferrata: ["ferrata", "uiaa"],
-  climbing: ["uiaa", "french"],
-  ski_tour: ["piste"],
-  freeride: ["piste"],
-  other: ["piste"],
-};
-
 /** Whether cars or bicycles use a way, or it is their pavement. */
 export const isRoad = tags => ROADS.test(tags.highway ?? "") || ["sidewalk", "crossing"].includes(tags.footway);
 
@@ -89,7 +81,7 @@ export const gradeRoute = (draft, crossesGlacier) => {
   const taggedSport = draft.sport;
   const allTags = [...new Set(tagsWithin(draft))];
   const sport = taggedSport === "hike" ? groundSport(allTags, crossesGlacier) : taggedSport;
-  const scales = SCALES_BY_SPORT[taggedSport];
+  const { scales } = sportTraits(taggedSport);
   const graded = scales.map(scale => [scale, hardestOn(scale, allTags)]).filter(([, level]) => level !== null);
   const hasFerrataGrade = graded.some(([scale]) => scale === "ferrata");
   if (graded.length === 0 || (sport === "via_ferrata" && !hasFerrataGrade)) {

@@ -1,4 +1,5 @@
 import { parseSacScale } from "../tours/grades.js";
+import { findSport } from "../tours/sports.js";
 
 const RETIRED_KEYS = ["disused:route", "abandoned:route", "proposed:route", "was:route"];
 const RETIRED_STATES = ["proposed", "planned", "abandoned", "disused"];
@@ -20,14 +21,11 @@ export const isFerrataWay = tags => tags.highway === "via_ferrata" || tags.via_f
 /** The sport that a relation's tags name, or null. Its ground may yet make a hike something harder. */
 export const relationSport = tags => {
   if (tags.type === "network" || isRetired(tags) || RETIRED_KEYS.some(key => key in tags)) return null;
-  if (has(tags.route, "via_ferrata")) return "via_ferrata";
-  if (has(tags.route, "climbing") || tags.climbing === "route") return "climbing";
-  if (has(tags.route, "skitour", "ski_touring")) return "ski_tour";
-  if (has(tags.route, "snowshoe")) return "other";
+  if (tags.climbing === "route" && !has(tags.route, "via_ferrata")) return "climbing";
   if (has(tags.route, "piste", "ski")) {
     return winterSport(tags) ?? (has(tags["piste:type"], "hike", "sled") ? "other" : null);
   }
-  return has(tags.route, "hiking", "foot", "mountain_hiking") ? "hike" : null;
+  return tags.route === undefined ? null : findSport(({ routes }) => has(tags.route, ...routes));
 };
 
 /** The sport of a way that can be a tour, or part of one, without a relation; else null. */

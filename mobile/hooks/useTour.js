@@ -1,4 +1,6 @@
+import { withBlanks } from "@alpine-tours/core/tours/fields.js";
 import { useQuery } from "@tanstack/react-query";
+import { useMemo } from "react";
 import { getTour } from "../api/tours";
 import { readKeptTour } from "../services/catalogue/tourDetails";
 import { useCatalogue, useCatalogueRow } from "./useCatalogue";
@@ -31,8 +33,11 @@ export const useTour = id => {
     enabled: !isOffline && !own.record && !own.isLoading,
   });
 
+  // What an earlier release stored lacks the later fields.
+  const found = (own.record ? own.tour?.detail : (fetched.data ?? kept.data)) ?? null;
+  const detail = useMemo(() => withBlanks(found), [found]);
+
   if (own.record) {
-    const detail = own.tour?.detail ?? null;
     const state = detail ? "ready" : stateOf({ error: own.error });
     return {
       facts: detail ?? own.record.copy.row,
@@ -44,7 +49,6 @@ export const useTour = id => {
     };
   }
 
-  const detail = fetched.data ?? kept.data ?? null;
   const error = fetched.isFetching ? null : fetched.error;
   return {
     facts: detail ?? row,

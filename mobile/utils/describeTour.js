@@ -1,4 +1,5 @@
 import { PISTE_GRADES } from "@alpine-tours/core/tours/grades.js";
+import { sportTraits } from "@alpine-tours/core/tours/sports.js";
 import i18n from "../locales";
 import { formatHeight, formatLength } from "./format";
 
@@ -8,6 +9,9 @@ const fixedTexts = {};
 // A jump in the list describes a screenful of tours at once, and each look-up is slow on Hermes.
 const t = (key, values) =>
   values ? translate(key, values) : (fixedTexts[`${i18n.language} ${key}`] ??= translate(key));
+
+/** The name of a tour's sport. */
+export const sportName = tour => t(`sports.${sportTraits(tour.sport).sport}`);
 
 /** A tour's hardest grade in its own scale ("T4", "C/D"), or "Not graded". */
 export const gradeName = ({ grade, difficulty }) => {
@@ -54,7 +58,7 @@ const spokenFact = (name, value, format) => `${t(`facts.${name}`)} ${value === n
 export const spokenTour = (tour, { awayM, isDownloaded, isFavourite }) =>
   [
     tour.title,
-    t(`sports.${tour.sport}`),
+    sportName(tour),
     ...marksOf(tour),
     stagesName(tour),
     `${t("facts.difficulty")} ${fullGradeName(tour)}`,

@@ -1,5 +1,6 @@
 import { nameWords } from "#core/search/nameWords.js";
 import { distanceM } from "#core/geo/distance.js";
+import { sportTraits } from "#core/tours/sports.js";
 import { spotOf } from "#core/trails/sections.js";
 import { titleEnds } from "./titles.js";
 
@@ -81,8 +82,9 @@ export const runsAgainst = (main, stops, region) =>
 const votesFor = ({ sport, tags, sections, main, isListedInOrder }, region) => {
   const ends = endsOf(main);
   const uphill = () => uphillVote(ends, region);
-  if (sport === "freeride" || tags["piste:type"] === "sled") return [() => -uphill()];
-  if (sport !== "hike" && sport !== "other") return [() => onewayVote(main, sections), uphill];
+  const { heading } = sportTraits(sport);
+  if (heading === "down" || tags["piste:type"] === "sled") return [() => -uphill()];
+  if (heading === "up") return [() => onewayVote(main, sections), uphill];
   return [
     () => summitVote(ends, region),
     () => namedEndsVote(ends, titleEnds(tags.name), region),

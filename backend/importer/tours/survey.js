@@ -1,6 +1,7 @@
 import { sumStages } from "#core/tours/measure.js";
 import { measureLines } from "#core/tours/profile.js";
 import { tourDurationMin } from "#core/tours/duration.js";
+import { sportTraits } from "#core/tours/sports.js";
 import { isRoad } from "#core/trails/grading.js";
 import { heightsOnRoute } from "#core/trails/heights.js";
 import { highestSummitM, placesAlong } from "../../places/nearPlaces.js";
@@ -11,7 +12,6 @@ import { isFerrataWay } from "#core/trails/select.js";
 const MAX_SUMMIT_ERROR_M = 150;
 // A wall this short on the map falls between the terrain's samples, and would read as level ground.
 const MIN_MEASURABLE_CLIMB_M = 75;
-const CLIMBING_SPORTS = ["via_ferrata", "climbing"];
 // One sample may only graze a roughly drawn outline.
 const MIN_SAMPLES_ON_GLACIER = 2;
 
@@ -24,7 +24,7 @@ const cableShareOf = (sport, sections) => {
 const surveyRoute = ({ sport, tags, isPartial, main, branches, sections }, region) => {
   const lines = [...main, ...branches];
   const { profile, ...figures } = measureLines(lines, heightsOnRoute(sections, region.altitudeAt));
-  if (CLIMBING_SPORTS.includes(sport) && figures.lengthM < MIN_MEASURABLE_CLIMB_M) {
+  if (sportTraits(sport).isClimb && figures.lengthM < MIN_MEASURABLE_CLIMB_M) {
     Object.assign(figures, { ascentM: null, descentM: null, durationMin: null });
   }
   const cableShare = cableShareOf(sport, sections);

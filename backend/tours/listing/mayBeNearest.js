@@ -1,5 +1,5 @@
 import FlatQueue from "flatqueue";
-import { MICRODEGREES } from "#core/catalogue/rows.js";
+import { MICRODEGREES } from "#core/catalogue/numberColumns.js";
 import { METRES_PER_LAT } from "#core/geo/plane.js";
 
 const RADIANS = Math.PI / 180;

@@ -1,13 +1,13 @@
 import { firstFailing } from "#core/catalogue/firstFailing.js";
 import { distancesFrom } from "#core/catalogue/orders.js";
-import { UNKNOWN } from "#core/catalogue/rows.js";
+import { UNKNOWN } from "#core/catalogue/numberColumns.js";
 import { sortKey } from "#core/search/sortKey.js";
 import { UNKNOWN_LAST } from "../tourRows.js";
 import { wholeCopy } from "../wholeCopy.js";
 import { mayBeNearest } from "./mayBeNearest.js";
 import { compareKeys } from "./sorts.js";
 
-const COLUMN_BY_SORT = { length: "lengthsM", difficulty: "difficulties", duration: "durationsMin" };
+const COLUMN_BY_SORT = { length: "lengthsM", difficulty: "gradeRanks", duration: "durationsMin" };
 
 const picked = (column, rows) => {
   const values = new Int32Array(rows.length);

@@ -1,7 +1,9 @@
 import fc from "fast-check";
 import { distanceM } from "../../geo/distance.js";
+import { BLANK_ROW } from "../../tours/fields.js";
 import { applyChanges } from "../applyChanges.js";
 import { encodeChanges } from "../encodeChanges.js";
+import { packFile, unpackFile } from "../file.js";
 import { inOneGo } from "../inSlices.js";
 import { openCatalogue } from "../openCatalogue.js";
 import { distancesFrom } from "../orders.js";
@@ -21,7 +23,7 @@ describe("a catalogue file", () => {
         expect(catalogue.indexOf("absent")).toBe(-1);
         for (const { searchNames, ...row } of tours) {
           const index = catalogue.indexOf(row.id);
-          expect(catalogue.row(index)).toEqual(row);
+          expect(catalogue.row(index)).toEqual({ ...BLANK_ROW, ...row });
           expect([catalogue.startLons[index], catalogue.startLats[index]]).toEqual([row.startLon, row.startLat]);
         }
       }),
@@ -64,6 +66,44 @@ describe("a catalogue file", () => {
     expect(openCatalogue(bytes).row(0).title).toBe("Ortler");
   });
 
+  it("shows a tour whose sport and fields only a later release knows", () => {
+    const { header, columns } = unpackFile(wholeCopy([{ ...someTour, sport: "hike", title: "Eisfall" }]));
+    const renamed = (names, from, to) => names.map(name => (name === from ? to : name));
+    const layout = {
+      sports: renamed(header.layout.sports, "hike", "ice_climbing"),
+      record: renamed(header.layout.record, "maxAltM", "iceM"),
+    };
+    const later = packFile({ ...header, layout }, columns);
+    const catalogue = openCatalogue(later);
+    expect(catalogue.row(0)).toMatchObject({ title: "Eisfall", sport: "ice_climbing", maxAltM: null });
+    expect([["other"], ["hike"]].map(sports => catalogue.select({ sports }).length)).toEqual([1, 0]);
+    const changes = encodeChanges({ epoch: "e", since: 1, revision: 2, upserts: [], deletedIds: [] });
+    expect(() => inOneGo(applyChanges(later, changes))).toThrow(expect.objectContaining({ code: "mismatch" }));
+  });
+
+  it("puts the easiest first by the grade shown", () => {
+    const inOrder = [
+      [2, "T2"],
+      [2, "T2", true],
+      [3, "IV-"],
+      [3, "IV+"],
+      [4, "C/D"],
+      [4, "D"],
+      [6, "6b"],
+      [6, "7a"],
+      [null, null],
+    ];
+    const tours = inOrder.map(([difficulty, grade, hasUngradedSections = false], index) => ({
+      ...someTour,
+      id: `t${index}`,
+      title: `${20 - index}`,
+      difficulty,
+      grade,
+      hasUngradedSections,
+    }));
+    expect(selectedIds(openCatalogue(wholeCopy(tours)), { sort: "difficulty" })).toEqual(tours.map(({ id }) => id));
+  });
+
   it("is refused when cut off, foreign or of a later format", () => {
     const bytes = wholeCopy(titled("Ortler", "Zugspitze"));
     const refusal = code => expect.objectContaining({ code });
@@ -71,7 +111,7 @@ describe("a catalogue file", () => {
       expect(() => openCatalogue(bytes.slice(0, length))).toThrow(refusal("damaged"));
     }
     expect(() => openCatalogue(new TextEncoder().encode("<html>Hut Wi-Fi</html>"))).toThrow(refusal("damaged"));
-    expect(() => openCatalogue(bytes.with(4, 2))).toThrow(refusal("newer"));
+    expect(() => openCatalogue(bytes.with(4, 3))).toThrow(refusal("newer"));
   });
 });
 

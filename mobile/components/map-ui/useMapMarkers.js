@@ -1,4 +1,5 @@
 import { useTranslation } from "react-i18next";
+import { sportName } from "../../utils/describeTour";
 import { useMapLayers } from "./useMapLayers";
 import { useTourPins } from "./useTourPins";
 
@@ -15,7 +16,7 @@ export const useMapMarkers = (view, sports, panel) => {
     position: [tour.startLon, tour.startLat],
     sport: tour.sport,
     isSelected: tour.id === selected?.id,
-    label: `${tour.title}, ${t(`sports.${tour.sport}`)}`,
+    label: `${tour.title}, ${sportName(tour)}`,
     onPress: () => panel.showTour(tour),
   });
   const clusterMarker = pin => ({

@@ -1,5 +1,5 @@
+import { sportTraits } from "@alpine-tours/core/tours/sports.js";
 import { memo } from "react";
-import { SPORT_ICONS } from "../../constants/sportIcons";
 import { MapMarker } from "../../platform/mapShapes";
 import { colors } from "../../styles/theme";
 import Dot, { DOT_BOX } from "./Dot";
@@ -18,7 +18,7 @@ const KINDS = {
     ...PIN,
     zIndex: 2,
     draw: ({ sport, isSelected }) => (
-      <Pin icon={SPORT_ICONS[sport]} color={isSelected ? colors.route : colors.accent} isLarge={isSelected} />
+      <Pin icon={sportTraits(sport).icon} color={isSelected ? colors.route : colors.accent} isLarge={isSelected} />
     ),
   },
   start: { ...PIN, zIndex: 3, draw: () => <Pin icon="flag-variant" color={colors.accent} /> },

@@ -1,4 +1,4 @@
-import { lineCoverage, styleForSport, tourChoice } from "../../services/offline/engine/tourCoverage";
+import { lineCoverage, styleForTour, tourChoice } from "../../services/offline/engine/tourCoverage";
 import { useQuery } from "@tanstack/react-query";
 import { useMemo, useState } from "react";
 import { useStore } from "zustand";
@@ -11,8 +11,8 @@ import { useMapInfo } from "../../hooks/useMapInfo";
  * A tour's offline state. `coverage` (core's lineCoverage) is null until the files along the line have been read
  * and checked; `area` is the tour's own download, and `plan` what it would add.
  */
-export const useTourOffline = ({ id, title, sport, geometry, updatedAt }) => {
-  const style = styleForSport(sport);
+export const useTourOffline = ({ id, title, sport, isWinter, geometry, updatedAt }) => {
+  const style = styleForTour({ sport, isWinter });
   const regions = useMapInfo()?.regions ?? null;
   const area = useStore(offlineStore, state => state.areas.find(candidate => candidate.tourId === id));
   const stored = useStore(offlineStore, state => state.stored[style]);
@@ -29,7 +29,7 @@ export const useTourOffline = ({ id, title, sport, geometry, updatedAt }) => {
     [check.isSuccess, geometry, stored, regions]
   );
 
-  const choice = useMemo(() => tourChoice({ geometry, sport }), [geometry, sport]);
+  const choice = useMemo(() => tourChoice({ geometry, sport, isWinter }), [geometry, sport, isWinter]);
   const isOffered = coverage !== null && !area?.task && (coverage.gaps.length > 0 || (!area && coverage.storedM > 0));
   const { plan } = useDownloadPlan(isOffered ? choice : null);
 

@@ -1,7 +1,6 @@
-import { SPORTS } from "@alpine-tours/core/tours/sports.js";
+import { SPORTS, sportTraits } from "@alpine-tours/core/tours/sports.js";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, View } from "react-native";
-import { SPORT_ICONS } from "../../constants/sportIcons";
 import { useWideWindow } from "../../hooks/useWideWindow";
 import { spacing } from "../../styles/theme";
 import Chip from "../common/Chip";
@@ -16,7 +15,7 @@ const SportChips = ({ selected, onChange, testID = "sport" }) => {
     <Chip
       key={sport}
       testID={`${testID}-${sport}`}
-      icon={SPORT_ICONS[sport]}
+      icon={sportTraits(sport).icon}
       label={t(`sports.${sport}`)}
       selected={selected.includes(sport)}
       onPress={() => toggle(sport)}

@@ -1,7 +1,6 @@
-import { SPORTS } from "@alpine-tours/core/tours/sports.js";
+import { SPORTS, sportTraits } from "@alpine-tours/core/tours/sports.js";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
-import { SPORT_ICONS } from "../../constants/sportIcons";
 import { spacing, type } from "../../styles/theme";
 import Chip from "../common/Chip";
 
@@ -17,7 +16,7 @@ const SportChoice = ({ label, value, onChange, testID }) => {
             key={name}
             role="radio"
             testID={`${testID}-${name}`}
-            icon={SPORT_ICONS[name]}
+            icon={sportTraits(name).icon}
             label={t(`sports.${name}`)}
             selected={value === name}
             onPress={() => onChange(name)}

@@ -1,8 +1,8 @@
+import { sportTraits } from "@alpine-tours/core/tours/sports.js";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
-import { SPORT_ICONS } from "../../constants/sportIcons";
 import { colors, MAX_TIGHT_SCALE, sizes, spacing, type } from "../../styles/theme";
-import { qualityName, stagesName } from "../../utils/describeTour";
+import { qualityName, sportName, stagesName } from "../../utils/describeTour";
 import Icon from "../common/Icon";
 import Stars from "./Stars";
 
@@ -22,9 +22,9 @@ const TourHeading = ({ tour, titleLines }) => {
       </Text>
       <View style={styles.lines}>
         <View style={styles.part}>
-          <Icon name={SPORT_ICONS[tour.sport]} size={sizes.smallIcon} color={colors.accent} />
+          <Icon name={sportTraits(tour.sport).icon} size={sizes.smallIcon} color={colors.accent} />
           <Text maxFontSizeMultiplier={MAX_TIGHT_SCALE} style={styles.subtitle}>
-            {[t(`sports.${tour.sport}`), stagesName(tour), tour.placeName].filter(Boolean).join(" · ")}
+            {[sportName(tour), stagesName(tour), tour.placeName].filter(Boolean).join(" · ")}
           </Text>
         </View>
         <View accessible role="img" aria-label={qualityName(tour.quality)} testID="tour-quality" style={styles.part}>

@@ -1,6 +1,6 @@
 import { bboxAround } from "@alpine-tours/core/geo/bbox.js";
 import { linesOf } from "@alpine-tours/core/geo/distance.js";
-import { styleForSport } from "../../services/offline/engine/tourCoverage";
+import { styleForTour } from "../../services/offline/engine/tourCoverage";
 import { useMemo, useRef } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
@@ -54,7 +54,7 @@ const TourMap = ({ tour, spot, gaps, onEnlarge, style }) => {
       <TopoMap
         ref={map}
         testID="tour-map"
-        mapStyle={styleForSport(tour.sport)}
+        mapStyle={styleForTour(tour)}
         initialView={initialView}
         interactive={!onEnlarge}
         showsPosition={!onEnlarge}

@@ -1,7 +1,7 @@
+import { sportTraits } from "@alpine-tours/core/tours/sports.js";
 import { memo } from "react";
 import { useTranslation } from "react-i18next";
 import { Platform, StyleSheet, View } from "react-native";
-import { SPORT_ICONS } from "../../constants/sportIcons";
 import { colors, sizes, spacing, type } from "../../styles/theme";
 import { isMostlyDownhill, isShared, marksOf, spokenTour, stagesName } from "../../utils/describeTour";
 import { formatBareHeight, formatDuration, formatHeight, formatLength } from "../../utils/format";
@@ -66,7 +66,7 @@ const TourRow = ({
       onPress={() => onOpen(tour.id)}
     >
       <View aria-hidden={IS_NAMED_BY_CONTENT} style={styles.lead}>
-        <View style={styles.disc}>{lead ?? <Icon name={SPORT_ICONS[tour.sport]} color={colors.accent} />}</View>
+        <View style={styles.disc}>{lead ?? <Icon name={sportTraits(tour.sport).icon} color={colors.accent} />}</View>
         {tour.quality !== null && (
           <View style={styles.figure}>
             <Icon name="star" size={SMALL_ICON} color={colors.star} />

@@ -3,6 +3,7 @@ import { distanceM } from "../../../geo/distance.js";
 import { bboxContains } from "../../../geo/bbox.js";
 import { matchesQuery, parseQuery, searchText } from "../../../search/match.js";
 import { sortKey } from "../../../search/sortKey.js";
+import { gradeRank } from "../../../tours/gradeRank.js";
 import { TOUR_SORTS } from "../../../tours/schemas.js";
 import { SPORTS } from "../../../tours/sports.js";
 
@@ -40,7 +41,9 @@ export const anyTour = fc.record({
   startLat: degrees(47),
   isPartial: fc.boolean(),
   isSample: fc.boolean(),
-  hasBranches: fc.boolean(),
+  isWinter: fc.boolean(),
+  isClosed: fc.boolean(),
+  isSeasonal: fc.boolean(),
   stageCount: fc.nat(3),
   parentTourId: fc.constant(null),
   stageIndex: fc.constant(null),
@@ -73,7 +76,7 @@ export const plainlySelected = (tours, { q, sports, minQuality, bbox, sort = "na
       name: 0,
       length: tour.lengthM,
       duration: tour.durationMin,
-      difficulty: tour.difficulty,
+      difficulty: gradeRank(tour),
       distance: sort === "distance" && Math.round(distanceM([lon, lat], [tour.startLon, tour.startLat])),
     })[sort] ?? Infinity;
   const by = read => (a, b) => (read(a) < read(b) ? -1 : read(a) > read(b) ? 1 : 0);

@@ -1,5 +1,5 @@
 import { bboxAround } from "@alpine-tours/core/geo/bbox.js";
-import { styleForSport } from "../../../services/offline/engine/tourCoverage";
+import { styleForTour } from "../../../services/offline/engine/tourCoverage";
 import { useIsFocused } from "@react-navigation/native";
 import { useRef, useState } from "react";
 import TopoMap from "../TopoMap";
@@ -26,7 +26,7 @@ const EditorMap = ({ ref, sport, positions, emptyView, history, notices, button,
     <TopoMap
       ref={map}
       testID="editor-map"
-      mapStyle={styleForSport(sport)}
+      mapStyle={styleForTour({ sport })}
       initialView={initialView}
       zoomsOnDoubleClick={false}
       showsPosition={isFocused}

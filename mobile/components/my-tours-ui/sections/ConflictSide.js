@@ -2,6 +2,7 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
 import { colors, radii, spacing, type } from "../../../styles/theme";
+import { sportName } from "../../../utils/describeTour";
 import { formatAge } from "../../../utils/format";
 import ActionButton from "../../common/ActionButton";
 import LargeMap from "../../tour/LargeMap";
@@ -24,9 +25,7 @@ const ConflictSide = ({ side, tour, onChoose }) => {
       {tour && (
         <>
           <Text style={type.subtitle}>
-            {[t(`sports.${tour.sport}`), t(`visibility.${tour.visibility}`), formatAge(new Date(tour.updatedAt))].join(
-              " · "
-            )}
+            {[sportName(tour), t(`visibility.${tour.visibility}`), formatAge(new Date(tour.updatedAt))].join(" · ")}
           </Text>
           <TourFacts tour={tour} />
           <TourMap tour={tour} gaps={NO_GAPS} style={styles.map} onEnlarge={() => setEnlarged(true)} />

@@ -1,6 +1,6 @@
 import { bboxAround } from "@alpine-tours/core/geo/bbox.js";
 import { linesOf } from "@alpine-tours/core/geo/distance.js";
-import { styleForSport } from "../../../services/offline/engine/tourCoverage";
+import { styleForTour } from "../../../services/offline/engine/tourCoverage";
 import { useIsFocused } from "@react-navigation/native";
 import { useEffect, useEffectEvent, useMemo, useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
@@ -49,7 +49,7 @@ const CourseMap = ({ tour, course, alongM, situation }) => {
     <TopoMap
       ref={map}
       testID="navigate-map"
-      mapStyle={styleForSport(tour.sport)}
+      mapStyle={styleForTour(tour)}
       initialView={wholeTour}
       rotatable
       showsPosition={isFocused}

@@ -1,17 +1,17 @@
+import { equipmentFor } from "@alpine-tours/core/tours/sports.js";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
-import { EQUIPMENT } from "../../../constants/equipment";
 import { colors, radii, spacing, type } from "../../../styles/theme";
 import DetailSection from "../../tour/DetailSection";
 
-/** What a sport calls for, labelled as general. */
-const EquipmentList = ({ sport }) => {
+/** What a tour's sport calls for, labelled as general. */
+const EquipmentList = ({ tour }) => {
   const { t } = useTranslation("tours");
   return (
     <DetailSection testID="equipment" title={t("detail.equipment")}>
       <Text style={type.subtitle}>{t("detail.equipmentNote")}</Text>
       <View style={styles.items}>
-        {EQUIPMENT[sport].map(item => (
+        {equipmentFor(tour).map(item => (
           <Text key={item} style={styles.item}>
             {t(`equipment.${item}`)}
           </Text>

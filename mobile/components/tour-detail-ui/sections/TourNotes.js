@@ -26,7 +26,7 @@ const TourNotes = ({ facts, detail, onGaps, onOpen }) => {
         </DetailSection>
       )}
       {detail && <TourWeather tour={detail} />}
-      <EquipmentList sport={facts.sport} />
+      <EquipmentList tour={facts} />
       {detail && <Gallery photos={detail.photos} />}
       {facts.quality !== null && (
         <DetailSection title={t("quality.name")}>

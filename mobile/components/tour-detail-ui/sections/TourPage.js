@@ -1,4 +1,4 @@
-import { isWinterSport } from "@alpine-tours/core/tours/sports.js";
+import { isWinterTour } from "@alpine-tours/core/tours/sports.js";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, View } from "react-native";
@@ -27,7 +27,7 @@ const TourPage = ({ tour, onOpen }) => {
   const { bottom } = useSafeAreaInsets();
   const { facts, detail, isWithdrawn, ownRecord } = tour;
   const isBeside = useWideWindow() && detail !== null;
-  const isWinter = isWinterSport(facts.sport);
+  const isWinter = isWinterTour(facts);
   const [spot, setSpot] = useState(null);
   const [gaps, setGaps] = useState(NO_GAPS);
   const [isEnlarged, setEnlarged] = useState(false);

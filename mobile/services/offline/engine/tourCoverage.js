@@ -5,24 +5,24 @@ import { tileSpanM } from "@alpine-tours/core/geo/mercator.js";
 import { isCovered } from "@alpine-tours/core/tiles/coverage.js";
 import { MAX_OFFLINE_ZOOM, MIN_ZOOM, tileAt } from "@alpine-tours/core/tiles/grid.js";
 import { hasTile, runsAlong } from "@alpine-tours/core/tiles/tileRuns.js";
-import { isWinterSport } from "@alpine-tours/core/tours/sports.js";
+import { isWinterTour } from "@alpine-tours/core/tours/sports.js";
 
 const CORRIDOR_RADIUS_M = 2000;
 // More than the step between samples, so that no tile that the line clips goes unnoticed.
 const LINE_RADIUS_M = 30;
 
-/** The map style that a sport needs, in any month. */
-export const styleForSport = sport => (isWinterSport(sport) ? "winter" : "summer");
+/** The map style that a tour needs, in any month. */
+export const styleForTour = tour => (isWinterTour(tour) ? "winter" : "summer");
 
 /** What to download for a tour: a corridor along its line, and the box around that for its places. */
-export const tourChoice = ({ geometry, sport }) => {
+export const tourChoice = ({ geometry, ...tour }) => {
   const [west, south, east, north] = bboxAround(linesOf(geometry).flat());
   const marginLon = (360 * CORRIDOR_RADIUS_M) / tileSpanM(0, north);
   const marginLat = (360 * CORRIDOR_RADIUS_M) / tileSpanM(0, 0);
   return {
     bbox: [west - marginLon, south - marginLat, east + marginLon, north + marginLat],
     shape: runsAlong(geometry, CORRIDOR_RADIUS_M),
-    styles: [styleForSport(sport)],
+    styles: [styleForTour(tour)],
   };
 };
 
