@@ -14,9 +14,14 @@ import { openRegion } from "../bench/tiles/regions.js";
 const VIEWS = {
   malbun: { region: "liechtenstein", centre: [9.607, 47.096] },
   "drei-schwestern": { region: "liechtenstein", centre: [9.568, 47.172] },
+  fuerstensteig: { region: "liechtenstein", centre: [9.549, 47.148] },
   vaduz: { region: "liechtenstein", centre: [9.519, 47.139] },
   falknis: { region: "liechtenstein", centre: [9.565, 47.058] },
   nordkette: { region: "tyrol", centre: [11.375, 47.31] },
+  "lidar-arzler-alm": { region: "arzler-alm", centre: [11.428, 47.311] },
+  "lidar-tux": { region: "tux", centre: [11.668, 47.118] },
+  "lidar-arlberg": { region: "arlberg", centre: [10.284, 47.126] },
+  hazards: { region: "hazards", centre: [9.594, 47.101] },
   "sample-glacier": { region: "sample", centre: SAMPLE_SPOTS.glacier },
   "sample-village": { region: "sample", centre: SAMPLE_SPOTS.village },
 };

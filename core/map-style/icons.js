@@ -47,6 +47,15 @@ export const icons = c => {
       stroked("m-1.2 1.8l-1 1.4m3.4 -1.4l1 1.4", c.white, 0.7)
     ),
     hospital: sign(c.hut, stroked("m0 -2.4v4.8m-2.4 -2.4h4.8", c.white, 1.6)),
+    emergencyPhone: sign(
+      c.rescue,
+      stroked("m-2 -2q0.2 3.8 4 4", c.white, 1.1),
+      stroked("m-2 -2.1l0.8 0.5m3.3 3.6l-0.5 -0.8", c.white, 1.9)
+    ),
+    rescuePoint: sign(c.rescue, stroked("m0 -2.4v4.8m-2.4 -2.4h4.8", c.white, 1.6)),
+    ladder: icon(4.4, stroked("m-1.9 -4.2v8.4m3.8 -8.4v8.4m-3.8 -6.6h3.8m-3.8 2.4h3.8m-3.8 2.4h3.8", c.ink, 0.9)),
+    guidepost: icon(3.4, { d: "m0 -3l2.6 3l-2.6 3l-2.6 -3z", fill: c.linkRoad, stroke: c.ink, strokeWidth: 0.7 }),
+    spotHeight: icon(1.8, filled(circle(1.3), c.ink)),
     campsite: icon(4.6, outlined("m0 -3.6l4.2 6.8h-8.4z", c.wildlife), filled("m0 -0.4l1.8 3.6h-3.6z", c.wildlife)),
     church: icon(5, outlined(circle(2.4, 0, 1.6), c.ink), stroked("m0 -0.8v-4.4m-1.8 1.7h3.6", c.ink, 1.1)),
     chapel: icon(4, filled(circle(1.7, 0, 1.6), c.ink), stroked("m0 0v-4m-1.5 1.5h3", c.ink, 0.9)),

@@ -1,5 +1,5 @@
 // Labels, most important first: a label gives way to those above it. Sizes are in points at zoom 14.
-// `repeat` is the least distance between two labels that say the same.
+// `repeat` is the least distance between two labels that say the same, or between two without a name.
 
 const GROWTH = [0.82, 0.82, 0.83, 0.84, 0.85, 0.86, 0.88, 0.93, 0.98, 1.02, 1.08, 1.12];
 // Room kept free around names, so that an overview shows the land too.
@@ -12,6 +12,8 @@ export const labelStyles = (c, isWinter) => {
   const name = (kind, style, more) => ({ kind, text: style, ...more });
   const along = (kind, style, more) => ({ kind, text: style, along: "beside", repeat: 140, ...more });
   const small = color => text("regular", 10, color, { fromZoom: 15 });
+  const heightText = text("regular", 10.5, c.ink, { fromZoom: 14, namesFromZoom: 16 });
+  const pathText = fromZoom => text("italic", 10, c.ink, { fromZoom, spacing: 0.02 });
   const liftText = text("italic", 10, c.lift, { fromZoom: isWinter ? 13 : 14 });
   return {
     growth: GROWTH,
@@ -32,6 +34,10 @@ export const labelStyles = (c, isWinter) => {
         repeat: 250,
         when: { isClosed: undefined },
       }),
+      point("emergencyPhone"),
+      point("rescuePoint", text("semibold", 10.5, c.rescue, { fromZoom: 15 })),
+      point("ladder"),
+      along("seasonalClosure", text("semibold", 9.5, c.ink, { fromZoom: 15 }), { along: "winding", repeat: 200 }),
       name("hamlet", text("regular", 12)),
       point("station"),
       point("castle", small(c.ink)),
@@ -51,6 +57,8 @@ export const labelStyles = (c, isWinter) => {
       point("cave", small(c.ink)),
       point("crag", small(c.softInk)),
       point("campsite"),
+      along("trail", pathText(14), { along: "winding", repeat: 220 }),
+      point("guidepost", heightText, { repeat: 36, aloneFromZoom: 15 }),
       name("farm", text("regular", 10.5)),
       along("stream", text("italic", 10.5, c.waterText, { fromZoom: 14, spacing: 0.03 })),
       along("landName", text("italic", 11.5, c.softInk, { spacing: 0.2 }), { repeat: 230 }),
@@ -59,6 +67,8 @@ export const labelStyles = (c, isWinter) => {
       ...(isWinter
         ? []
         : [along("hikingRoute", text("semibold", 8.5, c.hut, { fromZoom: 14 }), { along: "badge", repeat: 160 })]),
+      point("spotHeight", heightText, { repeat: 56, aloneFromZoom: Infinity }),
+      along("track", pathText(16), { along: "winding", repeat: 220 }),
       point("chapel"),
       point("drinkingWater"),
       point("viewpoint"),

@@ -5,8 +5,9 @@ import { STYLES } from "./style.js";
 const WIDTH = 40;
 const HEIGHT = 24;
 const ICON_IDS = {
-  huts: ["hut", "bivouac", "inn", "shelter", "campsite", "hospital"],
-  land: ["peak", "pass", "cave", "crag", "viewpoint"],
+  huts: ["hut", "bivouac", "inn", "shelter", "campsite", "hospital", "emergencyPhone", "rescuePoint"],
+  trails: ["ladder", "guidepost"],
+  land: ["peak", "pass", "spotHeight", "cave", "crag", "viewpoint"],
   water: ["spring", "drinkingWater", "waterfall"],
   transport: ["station", "busStop", "parking"],
   built: ["church", "chapel", "cross", "castle", "ruin", "tower"],
@@ -108,14 +109,22 @@ export const legendFor = styleName => {
     id,
     symbol: lineSymbol(style.layers.find(layer => layer.id === layerId).lines.find(symbol => symbol.id === "street")),
   });
+  const onPath = id => ({ id, symbol: { ...lines(id)[0].symbol, strokes: lines("t2")[0].symbol.strokes } });
   const { slope } = style.terrain;
   const routes = lines("hikingRoute");
   const groups = {
     slope: slope?.classes.map(({ id, color }) => ({ id, symbol: { fill: color, fillOpacity: slope.opacity } })) ?? [],
     snow: lines(...SNOW_IDS, "nordic", "sled", "winterWalk"),
-    trails: [...lines(...TRAIL_IDS), ...routes, ...(routes.length > 0 ? [trailNumber(style)] : [])],
+    trails: [
+      ...lines(...TRAIL_IDS),
+      onPath("seasonalClosure"),
+      onPath("aidedTrail"),
+      ...icons("trails"),
+      ...routes,
+      ...(routes.length > 0 ? [trailNumber(style)] : []),
+    ],
     huts: icons("huts"),
-    terrain: [...terrainEntries(style), ...lines("cliff", "arete"), ...icons("land")],
+    terrain: [...terrainEntries(style), ...lines("cliff", "arete", "crevasse"), ...icons("land")],
     cover: areas("forest", "scrub", "meadow", "orchard", "vineyard", "wetland", "glacier"),
     water: [...areas("lake"), ...lines("river", "stream", "seasonalStream"), ...icons("water")],
     transport: [

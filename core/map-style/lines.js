@@ -30,6 +30,16 @@ export const groundLines = c => [
       ],
     },
   }),
+  line("crevasse", "crevasse", [{ color: c.waterText, width: 0.8 }], {
+    marks: {
+      color: c.waterText,
+      every: 9,
+      strokes: [
+        [0, 0, 4, 0, 2.8, 0.6],
+        [0, 0, -4, 0, 2.8, 0.6],
+      ],
+    },
+  }),
   line(null, "treeRow", [], { marks: { color: c.scrubMark, every: 4, strokes: [[0, 0, 0, 0, 2]] } }),
   line("barrier", "barrier", [{ color: c.powerLine, width: 0.6 }], {
     marks: { color: c.powerLine, every: 3.5, strokes: [[0, 0, 0, 0, 1.7]] },
@@ -43,7 +53,7 @@ export const groundLines = c => [
 ];
 
 /** The band beneath waymarked routes. It says nothing of their difficulty. */
-export const routeLines = c => [line("hikingRoute", "hikingRoute", [{ color: c.route, width: 5.5 }], { fromZoom: 13 })];
+export const routeLines = c => [line("hikingRoute", "hikingRoute", [{ color: c.route, width: 6.5 }], { fromZoom: 13 })];
 
 /** Pistes and ski tours. */
 export const snowLines = c => {

@@ -5,7 +5,7 @@ import { icons } from "./icons.js";
 import { labelStyles } from "./labels.js";
 import { cableLines, groundLines, routeLines, snowLines, waterLines } from "./lines.js";
 import { terrainStyle } from "./terrain.js";
-import { inTunnel, onBridge, wayLines } from "./ways.js";
+import { inTunnel, onBridge, warningLines, wayLines } from "./ways.js";
 
 const buildStyle = name => {
   const colors = COLORS[name];
@@ -29,6 +29,7 @@ const buildStyle = name => {
       { id: "overviewWays", lines: ways, when: { isTunnel: undefined }, toZoom: 12 },
       { id: "ways", lines: ways, when: { isTunnel: undefined, isBridge: undefined }, fromZoom: 13 },
       { id: "bridges", lines: ways.map(symbol => onBridge(symbol, colors)), when: { isBridge: true }, fromZoom: 13 },
+      { id: "warnings", lines: warningLines(colors) },
       { id: "snow", lines: isWinter ? snowLines(colors) : [] },
       { id: "cables", lines: cableLines(colors, isWinter) },
     ],

@@ -54,14 +54,14 @@ const TRAILS = [
   ["t4", 4, 1.6, [6, 1.7, 1.6, 1.7], [6, 4, 1.6, 4]],
   ["t5", 5, 1.7, [5, 1.5, 1.6, 1.5, 1.6, 1.5], [5, 4, 1.6, 1.5, 1.6, 4]],
   ["t6", 6, 1.9, [1.8, 1.7], [1.8, 4.2]],
-  ["ungraded", undefined, 1.25, [2.8, 1.8], [2.6, 5]],
+  ["ungraded", undefined, 1.4, [4.6, 2.2], [4, 5.5]],
 ];
 
 const trails = (c, isWinter) =>
   TRAILS.flatMap(([id, grade, fullWidth, dash, faintDash]) => {
-    const width = fullWidth * (isWinter ? 0.7 : 1);
+    const width = fullWidth * (isWinter ? 0.85 : 1);
     const strokes = pattern => [
-      { color: c.trailCasing, width: width + 1.5 },
+      { color: c.trailCasing, width: width + 1.7 },
       { color: c[id], width, dash: pattern },
     ];
     return [
@@ -117,6 +117,19 @@ export const wayLines = (c, isWinter) => [
     { color: c.white, width: 1.3, dash: [6, 6] },
   ]),
 ];
+
+/** Marks on a way that is aided, or closed at times. An hourglass is the cross of a closed way, with its ends joined. */
+export const warningLines = c => {
+  const rung = along => [along, -2.8, along, 2.8, 1];
+  const hourglass = [
+    [-3, -2.6, 3, 2.6, 1],
+    [-3, 2.6, 3, -2.6, 1],
+    [-3, -2.6, -3, 2.6, 1],
+    [3, -2.6, 3, 2.6, 1],
+  ];
+  const marked = (id, every, strokes) => line(id, id, [], { marks: { color: c.closedMark, every, strokes } });
+  return [marked("aidedTrail", 18, [-2.2, 0, 2.2].map(rung)), marked("seasonalClosure", 27, hourglass)];
+};
 
 /** A way's symbol in a tunnel: broken and pale. */
 export const inTunnel = (symbol, c) => {

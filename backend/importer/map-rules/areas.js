@@ -1,4 +1,5 @@
-import { feature, isSet, namesOf } from "./feature.js";
+import { feature, isSet } from "./feature.js";
+import { withNames } from "./names.js";
 import { classifySymbol } from "./points.js";
 
 const COVER = new Map(
@@ -30,8 +31,10 @@ const coverOf = tags => {
   if (!match || tags.parking === "underground" || isSet(tags.covered)) return [];
   const [kind, minZoom] = match;
   const isFlowing = tags.waterway !== undefined || /river|stream|canal/.test(tags.water ?? "");
-  const names = NAMED_COVER[kind] && !isFlowing ? namesOf(tags) : {};
-  return [feature(kind, minZoom), ...(names.name ? [asPoint(feature(NAMED_COVER[kind], 15, names))] : [])];
+  return [
+    feature(kind, minZoom),
+    ...(NAMED_COVER[kind] && !isFlowing ? [asPoint(feature(NAMED_COVER[kind], 15))] : []),
+  ];
 };
 
 const protectionOf = tags => {
@@ -42,8 +45,12 @@ const protectionOf = tags => {
 };
 
 /** The map features of a closed way or a multipolygon. */
-export const classifyArea = tags => [
-  ...(isSet(tags.building) && tags.location !== "underground" ? [feature("building", 13)] : coverOf(tags)),
-  ...protectionOf(tags),
-  ...classifySymbol(tags).map(asPoint),
-];
+export const classifyArea = tags =>
+  withNames(
+    [
+      ...(isSet(tags.building) && tags.location !== "underground" ? [feature("building", 13)] : coverOf(tags)),
+      ...protectionOf(tags),
+      ...classifySymbol(tags).map(asPoint),
+    ],
+    tags
+  );

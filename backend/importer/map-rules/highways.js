@@ -1,6 +1,7 @@
 import { ferrataGradeText, parseFerrataScale, parseSacScale } from "#core/tours/grades.js";
+import { wayClosureOf } from "../access.js";
 import { isClosedToWalkers } from "../osm/tags.js";
-import { feature, isSet, namesOf } from "./feature.js";
+import { feature, isAided, isSet } from "./feature.js";
 
 const ROADS = new Map([
   ["motorway", ["motorway", 6]],
@@ -20,14 +21,15 @@ const ROADS = new Map([
   ["pedestrian", ["lane", 14]],
   ["service", ["lane", 14]],
 ]);
-const PATHS = new Set(["path", "footway", "steps", "bridleway", "cycleway"]);
+const PATHS = new Set(["path", "footway", "steps", "bridleway", "cycleway", "ladder"]);
+const WALKED_KINDS = new Set(["trail", "ferrata", "track", "footway"]);
 const LONG_DISTANCE = new Set(["iwn", "nwn"]);
 const PAVED = /^(paved|asphalt|concrete|paving_stones|sett)/;
 const MAX_REF_LENGTH = 5;
 
 const ferrata = (tags, isClosed) => {
   const level = parseFerrataScale(tags.via_ferrata_scale);
-  return feature("ferrata", 12, { isClosed, name: namesOf(tags).name, level, grade: level && ferrataGradeText(level) });
+  return feature("ferrata", 12, { isClosed, level, grade: level && ferrataGradeText(level) });
 };
 
 const way = tags => {
@@ -58,6 +60,16 @@ const way = tags => {
   return feature("trail", minZoom, { ...level, isClosed, isFaint, grade });
 };
 
+// What a walker must know of a way besides its grade. A via ferrata's own symbol already says that it is aided.
+const warningsOn = (drawn, tags) => {
+  if (!WALKED_KINDS.has(drawn.kind)) return [];
+  const closedWhen = !drawn.props.isClosed && wayClosureOf(tags)?.closedWhen;
+  return [
+    ...(closedWhen ? [feature("seasonalClosure", 13, { note: closedWhen.join("; ") || null })] : []),
+    ...(drawn.kind !== "ferrata" && isAided(tags) ? [feature("aidedTrail", 13)] : []),
+  ];
+};
+
 const trailNumbers = (tags, hikingRoutes) => {
   const refs = [...(PATHS.has(tags.highway) ? [tags] : []), ...hikingRoutes]
     .flatMap(source => source.ref?.split(";") ?? [])
@@ -71,7 +83,7 @@ const trailNumbers = (tags, hikingRoutes) => {
 export const classifyHighway = (tags, routes) => {
   if (tags.highway === undefined || tags.area === "yes") return [];
   const drawn = way(tags);
-  const features = drawn ? [drawn] : [];
+  const features = drawn ? [drawn, ...warningsOn(drawn, tags)] : [];
   const hikingRoutes = routes.filter(route => /\b(hiking|foot)\b/.test(route.route));
   const ref = trailNumbers(tags, hikingRoutes);
   if ((hikingRoutes.length === 0 && !ref) || isClosedToWalkers(tags)) return features;

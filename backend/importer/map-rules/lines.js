@@ -1,5 +1,6 @@
-import { feature, isSet, namesOf } from "./feature.js";
+import { feature, isSet } from "./feature.js";
 import { classifyHighway } from "./highways.js";
+import { withNames } from "./names.js";
 
 const WATERWAYS = {
   river: ["river", 8],
@@ -34,7 +35,6 @@ const PISTE_GRADES = {
 const WINTER_WAYS = { skitour: ["skiTour", 11], nordic: ["nordic", 13], sled: ["sled", 13], hike: ["winterWalk", 13] };
 
 const lookUp = (table, key) => (Object.hasOwn(table, key) ? table[key] : undefined);
-const nameOf = tags => namesOf(tags).name && tags.name?.normalize("NFC").slice(0, 60);
 
 const waterway = tags => {
   const match = lookUp(WATERWAYS, tags.waterway);
@@ -42,7 +42,7 @@ const waterway = tags => {
   if (!match || (isSet(tags.tunnel) && tags.tunnel !== "culvert")) return [];
   const [kind, minZoom] = match;
   const isMinor = kind === "stream" && !tags.name;
-  return [feature(kind, isMinor ? 13 : minZoom, { name: nameOf(tags), isSeasonal: isSet(tags.intermittent) })];
+  return [feature(kind, isMinor ? 13 : minZoom, { isSeasonal: isSet(tags.intermittent) })];
 };
 
 const railway = tags => {
@@ -54,14 +54,14 @@ const railway = tags => {
 
 const lift = tags => {
   const match = lookUp(LIFTS, tags.aerialway);
-  return match ? [feature(...match, { name: nameOf(tags) })] : [];
+  return match ? [feature(...match)] : [];
 };
 
 const landform = tags => {
   if (tags.natural === "cliff") return [feature("cliff", 13)];
-  if (tags.natural === "arete") return [feature("arete", 13, { name: nameOf(tags) })];
-  if (/^(ridge|valley|gorge)$/.test(tags.natural) && tags.name)
-    return [feature("landName", 12, { name: nameOf(tags) })];
+  if (tags.natural === "arete") return [feature("arete", 13)];
+  if (/^(ridge|valley|gorge)$/.test(tags.natural)) return [feature("landName", 12)];
+  if (tags.natural === "crevasse") return [feature("crevasse", 13)];
   if (tags.natural === "tree_row") return [feature("treeRow", 15)];
   return [];
 };
@@ -92,10 +92,13 @@ const winterWays = (tags, routes) => {
   return [...ways, feature("piste", 12, { grade: isUngroomed ? "freeride" : grade })];
 };
 
+const LINE_RULES = [classifyHighway, waterway, railway, lift, landform, structure, border, winterWays];
+
 /** The map features of a way; `routes` holds the tags of the route and boundary relations that it is part of. */
 export const classifyLine = (tags, routes = []) =>
-  [classifyHighway, waterway, railway, lift, landform, structure, border, winterWays].flatMap(rule =>
-    rule(tags, routes)
+  withNames(
+    LINE_RULES.flatMap(rule => rule(tags, routes)),
+    tags
   );
 
 /** Whether `classifyLine` has a use for a route or boundary relation. */

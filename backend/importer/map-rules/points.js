@@ -1,5 +1,6 @@
 import { parseEle } from "../osm/tags.js";
-import { feature, namesOf } from "./feature.js";
+import { feature, isAided } from "./feature.js";
+import { withNames } from "./names.js";
 
 const PLACES = {
   city: ["city", 6],
@@ -23,34 +24,38 @@ const isCarPark = tags =>
   tags.amenity === "parking" && !isPrivate(tags) && !/street_side|lane|underground|garage/.test(tags.parking ?? "");
 const isCrag = tags => tags.climbing === "crag" || (tags.sport === "climbing" && tags.natural !== undefined);
 
-// The first match wins: [kind, minZoom, test, whether its name is shown].
+// The first match wins: [kind, minZoom, test].
 const POINT_RULES = [
-  ["peak", 14, tags => tags.natural === "peak" || tags.natural === "volcano", true],
-  ["hut", 11, tags => tags.tourism === "alpine_hut", true],
-  ["bivouac", 12, isBivouac, true],
-  ["pass", 12, tags => tags.mountain_pass === "yes", true],
-  ["pass", 13, tags => tags.natural === "saddle", true],
-  ["station", 12, tags => tags.railway === "station" || tags.railway === "halt", false],
-  ["castle", 13, tags => tags.historic === "castle" && tags.ruins !== "yes", true],
-  ["ruin", 14, tags => tags.historic === "ruins" || tags.historic === "castle", true],
-  ["shelter", 14, isShelter, false],
-  ["spring", 14, tags => tags.natural === "spring", true],
-  ["waterfall", 14, tags => tags.waterway === "waterfall", true],
-  ["cave", 14, tags => tags.natural === "cave_entrance", true],
-  ["crag", 14, isCrag, true],
-  ["campsite", 14, tags => tags.tourism === "camp_site", false],
-  ["chapel", 15, tags => isChurch(tags) && isChapel(tags), false],
-  ["church", 14, isChurch, false],
-  ["inn", 14, tags => tags.amenity === "restaurant", true],
-  ["parking", 14, isCarPark, false],
-  ["busStop", 14, tags => tags.highway === "bus_stop", true],
-  ["hospital", 14, tags => tags.amenity === "hospital" || tags.emergency === "mountain_rescue", false],
-  ["viewpoint", 15, tags => tags.tourism === "viewpoint", false],
-  ["drinkingWater", 15, tags => tags.amenity === "drinking_water" && !isPrivate(tags), false],
-  ["tower", 15, tags => tags.man_made === "tower" || tags.man_made === "mast", false],
-  ["cross", 15, tags => tags.historic === "wayside_cross" || tags.man_made === "cross", false],
+  ["peak", 14, tags => tags.natural === "peak" || tags.natural === "volcano"],
+  ["hut", 11, tags => tags.tourism === "alpine_hut"],
+  ["bivouac", 12, isBivouac],
+  ["pass", 12, tags => tags.mountain_pass === "yes"],
+  ["pass", 13, tags => tags.natural === "saddle"],
+  ["emergencyPhone", 14, tags => tags.emergency === "phone" || tags.amenity === "emergency_phone"],
+  ["rescuePoint", 14, tags => tags.highway === "emergency_access_point" || tags.emergency === "access_point"],
+  ["station", 12, tags => tags.railway === "station" || tags.railway === "halt"],
+  ["castle", 13, tags => tags.historic === "castle" && tags.ruins !== "yes"],
+  ["ruin", 14, tags => tags.historic === "ruins" || tags.historic === "castle"],
+  ["shelter", 14, isShelter],
+  ["spring", 14, tags => tags.natural === "spring"],
+  ["waterfall", 14, tags => tags.waterway === "waterfall"],
+  ["cave", 14, tags => tags.natural === "cave_entrance"],
+  ["crag", 14, isCrag],
+  ["campsite", 14, tags => tags.tourism === "camp_site"],
+  ["chapel", 15, tags => isChurch(tags) && isChapel(tags)],
+  ["church", 14, isChurch],
+  ["inn", 14, tags => tags.amenity === "restaurant"],
+  ["parking", 14, isCarPark],
+  ["busStop", 14, tags => tags.highway === "bus_stop"],
+  ["hospital", 14, tags => tags.amenity === "hospital" || tags.emergency === "mountain_rescue"],
+  ["guidepost", 14, tags => tags.information === "guidepost"],
+  ["viewpoint", 15, tags => tags.tourism === "viewpoint"],
+  ["drinkingWater", 15, tags => tags.amenity === "drinking_water" && !isPrivate(tags)],
+  ["tower", 15, tags => tags.man_made === "tower" || tags.man_made === "mast"],
+  ["cross", 15, tags => tags.historic === "wayside_cross" || tags.man_made === "cross"],
 ];
-const WITH_HEIGHT = new Set(["peak", "hut", "bivouac", "pass"]);
+const WITH_HEIGHT = new Set(["peak", "hut", "bivouac", "pass", "guidepost"]);
+const MAX_REF_LENGTH = 16;
 
 const heightOf = tags => {
   const eleM = tags.ele === undefined ? null : parseEle(tags.ele);
@@ -61,16 +66,20 @@ const heightOf = tags => {
 export const classifySymbol = tags => {
   const rule = POINT_RULES.find(([, , matches]) => matches(tags));
   if (!rule) return [];
-  const [kind, minZoom, , isNamed] = rule;
-  return [feature(kind, minZoom, { ...(isNamed && namesOf(tags)), eleM: WITH_HEIGHT.has(kind) && heightOf(tags) })];
+  const [kind, minZoom] = rule;
+  // Callers give a rescue point's number in place of a position.
+  const ref = kind === "rescuePoint" && tags.ref?.length <= MAX_REF_LENGTH && tags.ref;
+  return [feature(kind, minZoom, { ref, eleM: WITH_HEIGHT.has(kind) && heightOf(tags) })];
+};
+
+const settlement = tags => {
+  if (!Object.hasOwn(PLACES, tags.place)) return [];
+  return [feature(...PLACES[tags.place], { population: Number(tags.population?.replace(/[\s.,']/g, "")) || null })];
 };
 
 /** The map features of a node. */
 export const classifyNode = tags => {
   const symbol = classifySymbol(tags);
-  if (symbol.length > 0 || !Object.hasOwn(PLACES, tags.place)) return symbol;
-  const [kind, minZoom] = PLACES[tags.place];
-  const names = namesOf(tags);
-  const population = Number(tags.population?.replace(/[\s.,']/g, "")) || null;
-  return names.name ? [feature(kind, minZoom, { ...names, population })] : [];
+  const ladder = isAided(tags) ? [feature("ladder", 14)] : [];
+  return withNames([...(symbol.length > 0 ? symbol : settlement(tags)), ...ladder], tags);
 };

@@ -47,6 +47,26 @@ test("a trail with two grades gets the harder", () => {
   expect(classifyLine({ highway: "path", sac_scale: "hiking;alpine_hiking" })[0].props.grade).toBe(4);
 });
 
+test.each([
+  [{ highway: "path", "access:conditional": "no @ (Nov 1-Apr 30)" }, ["trail", "seasonalClosure"]],
+  [{ highway: "track", "access:conditional": "no @ (weight > 3.5)" }, ["track"]],
+  [{ highway: "path", safety_rope: "yes" }, ["trail", "aidedTrail"]],
+  [{ highway: "path", ladder: "no" }, ["trail"]],
+  [{ highway: "ladder" }, ["trail", "aidedTrail"]],
+  [{ natural: "crevasse" }, ["crevasse"]],
+])("a way tagged %j is drawn as %j", (tags, kinds) => {
+  expect(kindsOf(classifyLine(tags))).toEqual(kinds);
+});
+
+test.each([
+  [{ emergency: "phone" }, ["emergencyPhone"]],
+  [{ emergency: "access_point" }, ["rescuePoint"]],
+  [{ natural: "saddle", ladder: "yes" }, ["pass", "ladder"]],
+  [{ place: "locality" }, []],
+])("a node tagged %j is drawn as %j", (tags, kinds) => {
+  expect(kindsOf(classifyNode(tags))).toEqual(kinds);
+});
+
 test("a wildlife zone is told from a nature reserve", () => {
   expect(kindsOf(classifyArea({ boundary: "protected_area", protection_title: "Wildruhezone" }))).toEqual([
     "wildlifeZone",

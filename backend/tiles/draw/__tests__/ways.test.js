@@ -1,7 +1,7 @@
 import { COLORS } from "#core/map-style/colors.js";
 import { colorDistance, importTestRegion, rgbOf, shareOf, viewAround } from "./pictures.js";
 
-const BBOX = [11, 47, 11.04, 47.08];
+const BBOX = [11, 47, 11.04, 47.09];
 const MIDDLE_LON = 11.02;
 const GRADES = [
   "hiking",
@@ -22,6 +22,9 @@ const WAYS = {
   privateTrack: { highway: "track", access: "private" },
   closedFerrata: { highway: "via_ferrata", foot: "no" },
   walkersOnly: { highway: "path", sac_scale: "hiking", access: "private", foot: "yes" },
+  seasonal: { highway: "path", sac_scale: "hiking", "foot:conditional": "no @ winter" },
+  aided: { highway: "path", sac_scale: "hiking", ladder: "yes" },
+  crevasse: { natural: "crevasse" },
   road: { highway: "secondary" },
   bridge: { highway: "secondary", bridge: "yes" },
   tunnel: { highway: "secondary", tunnel: "yes" },
@@ -104,6 +107,18 @@ test.each(["closed", "privateTrack", "closedFerrata"])("a %s way is grey and cro
       90
     )
   ).toBeGreaterThan(0.03);
+});
+
+test.each(["seasonal", "aided"])("a %s path keeps its grade under its marks, in both styles", name => {
+  for (const style of ["summer", "winter"]) {
+    const { patch } = viewOf(name, style, 14);
+    expect(shareOf(patch(100, 0), COLORS[style].t1, 40)).toBeGreaterThan(0.4);
+    expect(shareOf(patch(100, 5), summer.closedMark, 90)).toBeGreaterThan(0.04);
+  }
+});
+
+test("a crevasse is drawn", () => {
+  expect(shareOf(centreLine("crevasse"), summer.waterText, 60)).toBeGreaterThan(0.7);
 });
 
 test("a private way that is open to walkers looks open", () => {

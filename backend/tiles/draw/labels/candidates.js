@@ -7,6 +7,8 @@ import { boxAround, encloses, grown, holds, hullOf, inFrame } from "./boxes.js";
 import { CLUTTER_WEIGHTS, mapClutter } from "./clutter.js";
 import { badgeSpots, measureLine, nameSpots } from "./lineLabels.js";
 import { lettering, pointLayouts } from "./pointLabels.js";
+import { SPOT_HEIGHT_SOURCES, withSpotHeights } from "./spotHeights.js";
+import { windingSpots } from "./windingLabels.js";
 
 /** No label reaches further than this from its anchor, in pixels. */
 export const MAX_REACH_PX = SIZE / 2;
@@ -35,12 +37,14 @@ export const labelPlan = (style, zoom) => {
       airPx: style.labels.air[zoom - MIN_ZOOM] * PX_PER_POINT,
       icon: zoom <= (rule.iconToZoom ?? zoom) ? style.icons[rule.icon] : undefined,
       text: showsAt(rule.text, zoom) ? lettering(rule.text, growth * PX_PER_POINT) : null,
+      showsName: zoom >= (rule.text?.namesFromZoom ?? 0),
       mayStandAlone: zoom >= (rule.aloneFromZoom ?? 0),
     }))
-    .filter(({ icon, text }) => icon || text);
+    .filter(({ icon, text, mayStandAlone }) => text || (icon && mayStandAlone));
   const iconKinds = rules.filter(({ icon }) => icon).map(({ kind }) => kind);
   const obstacles = [...CLUTTER_WEIGHTS.keys()].filter(kind => kind !== "building" && kind !== "lane");
-  return { rules, kinds: new Set(rules.map(({ kind }) => kind)), obstacleKinds: new Set([...iconKinds, ...obstacles]) };
+  const kinds = rules.flatMap(({ kind }) => (kind === "spotHeight" ? [kind, ...SPOT_HEIGHT_SOURCES] : kind));
+  return { rules, kinds: new Set(kinds), obstacleKinds: new Set([...iconKinds, ...obstacles]) };
 };
 
 const anchorOf = (feature, scale) => {
@@ -54,7 +58,7 @@ const pointSpots = (feature, rule, frame) => {
   const x = Math.round(anchor.x);
   const y = Math.round(anchor.y);
   if (!holds([0, 0, SIZE - 1, SIZE - 1], x - frame.left, y - frame.top)) return [];
-  const { props } = feature;
+  const props = rule.showsName ? feature.props : { eleM: feature.props.eleM };
   const limit = boxAround(x, y, MAX_REACH_PX - OVERHANG_PX);
   const layouts = pointLayouts(x, y, props, rule).filter(({ boxes }) => encloses(limit, boxes[0]));
   const size = props.population ?? props.eleM ?? props.areaM2 ?? 0;
@@ -62,11 +66,13 @@ const pointSpots = (feature, rule, frame) => {
   return [{ x, y, flaw, reach: hullOf(layouts.map(({ boxes }) => boxes[0])), layouts: () => layouts }];
 };
 
+const LINE_SPOTS = { beside: nameSpots, winding: windingSpots, badge: badgeSpots };
+
+const wordsOf = ({ name, ref, note }) => name ?? ref ?? note ?? "";
+
 const lineSpots = (feature, { text, along }, frame) => {
-  const words = feature.props.name ?? feature.props.ref;
-  if (!words) return [];
-  const line = measureLine(feature, frame.scale);
-  return along === "badge" ? badgeSpots(line, frame, words, text) : nameSpots(line, frame, words, text);
+  const words = wordsOf(feature.props);
+  return words ? LINE_SPOTS[along](measureLine(feature, frame.scale), frame, words, text) : [];
 };
 
 // Orders a label's layouts by their own cost plus that of the trails, roads and icons that their text would cover.
@@ -94,13 +100,14 @@ const leastHidingFirst = (layouts, { x, y }, atlas, plan, frame) => {
  * touch, `layouts()` gives the ways to set one, and `bestFirst` orders those. The rest is left for the placement.
  */
 export const candidatesIn = (atlas, plan, frame) => {
-  const byKind = groupByKind(atlas.features(frame.zoom, frame.bbox(1), plan.kinds));
+  const stored = groupByKind(atlas.features(frame.zoom, frame.bbox(1), plan.kinds));
+  const byKind = plan.kinds.has("spotHeight") ? withSpotHeights(stored, atlas, frame) : stored;
   const regions = regionBoxes(atlas.regions, frame);
   const candidates = [];
   for (const rule of plan.rules) {
     for (const feature of byKind.get(rule.kind) ?? []) {
       if (!fitsProps(rule.when, feature.props)) continue;
-      const { name = "", ref = "", level = 0 } = feature.props;
+      const { name, level = 0 } = feature.props;
       for (const spot of (rule.along ? lineSpots : pointSpots)(feature, rule, frame)) {
         const { x, y, flaw, reach } = spot;
         if (!regions.some(({ box }) => holds(box, x - frame.left, y - frame.top))) continue;
@@ -112,7 +119,7 @@ export const candidatesIn = (atlas, plan, frame) => {
           // Chance among equals keeps one label's fate from hanging on a long chain of others.
           luck: noiseAt(x, y),
           serial: candidates.length,
-          words: name || ref,
+          words: rule.showsName ? wordsOf(feature.props) : "",
           level,
           repeatPx: (rule.repeat ?? (name ? POINT_REPEAT : 0)) * PX_PER_POINT,
           reach,

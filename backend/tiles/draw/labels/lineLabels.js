@@ -3,7 +3,6 @@ import { shapeText, straightRun } from "../raster/text.js";
 import { boxAround, boxesOfRun, grown } from "./boxes.js";
 
 const STATION_PX = 64;
-const MAX_TEXT_PX = 340;
 const MIN_BADGE_LINE_PX = 44;
 const BADGE_PADDING_PX = 5;
 const BADGE_GAP_PX = 5;
@@ -15,6 +14,9 @@ const MIN_STRAIGHTNESS = 0.78;
 const FIT_SHARES = [-1, -0.75, -0.5, -0.25, 0, 0.25, 0.5, 0.75, 1];
 const FIT_BOWS = FIT_SHARES.map(share => 1 - share * share);
 const FIT_WEIGHT = FIT_BOWS.reduce((sum, bow) => sum + bow * bow, 0);
+
+/** Longer text would reach beyond the cells around its own. */
+export const MAX_TEXT_PX = 340;
 
 /** A feature's first line as `{ length, at(distance), stationsIn(frame, room) }`, in pixels of the world. */
 export const measureLine = ({ coords, ends }, scale) => {

@@ -41,8 +41,8 @@ const wrap = (text, limit = WRAP_FROM_CHARACTERS) => {
   return limit === WRAP_FROM_CHARACTERS ? halves.flatMap(half => wrap(half, MAX_LINE_CHARACTERS)) : halves.map(shorten);
 };
 
-const linesOf = ({ name, otherNames = [], eleM, grade }, text) => {
-  const detail = eleM ?? grade;
+const linesOf = ({ name, otherNames = [], eleM, grade, ref }, text) => {
+  const detail = eleM ?? grade ?? ref;
   return [
     ...(name ? wrap(name) : []).map(line => shapeText(line, text)),
     ...otherNames.flatMap(other => wrap(other)).map(line => shapeText(line, lettering(text, 0.9))),
