@@ -1,3 +1,4 @@
+import { noteDeletion } from "../db/deletions.js";
 import { withdrawTours } from "../tours/saveCatalogueTours.js";
 import { changeAsMember } from "../own-tours/ownership.js";
 
@@ -16,4 +17,5 @@ export const deleteMember = (db, userId) =>
     );
     await transaction.deleteFrom("tours").where("ownerId", "=", userId).execute();
     await transaction.deleteFrom("users").where("id", "=", userId).execute();
+    await noteDeletion(transaction, ["user", userId]);
   });

@@ -1,12 +1,14 @@
 import { randomUUID } from "node:crypto";
 import { existsSync, statSync } from "node:fs";
-import { chmod, copyFile, mkdtemp, rename, rm } from "node:fs/promises";
+import { chmod, copyFile, rename } from "node:fs/promises";
 import path from "node:path";
+import { setImmediate } from "node:timers/promises";
 import Database from "better-sqlite3";
-import { carryOverAccess } from "./carryOverAccess.js";
 import { BATCH_SIZE } from "./batches.js";
+import { carryOver } from "./carryOver.js";
 import { openDatabaseFile } from "./open.js";
-import { readSnapshot } from "./portable.js";
+import { readSnapshot, writeAlone } from "./portable.js";
+import { withDraftIn } from "./withDraft.js";
 
 // Other tables refer to these, in this order.
 const PARENT_TABLES = ["users", "tours"];
@@ -28,6 +30,8 @@ const copyTable = async (table, from, to) => {
     if (batch.push(row) < BATCH_SIZE && bytes < BATCH_BYTES) continue;
     await flush();
     bytes = 0;
+    // SQLite never waits, so an interrupt would go unheard.
+    await setImmediate();
   }
   await flush();
 };
@@ -37,15 +41,6 @@ const replaceContents = async (tables, from, to, onProgress) => {
   for (const [index, table] of tables.entries()) {
     onProgress(index / tables.length);
     await copyTable(table, from, to);
-  }
-};
-
-const withDraftIn = async (folder, use) => {
-  const draftFolder = await mkdtemp(path.join(folder, ".alpine-draft-"));
-  try {
-    return await use(path.join(draftFolder, "draft.sqlite"));
-  } finally {
-    await rm(draftFolder, { recursive: true });
   }
 };
 
@@ -73,27 +68,28 @@ const isWholeBackup = file => {
   }
 };
 
+const writeCopy = (source, file, onProgress) =>
+  withDraftIn(path.dirname(file), async draft => {
+    await withDatabaseFile(draft, async backup => {
+      const tables = await tablesOf(backup);
+      const report = fraction => onProgress(`Writing ${file}`, fraction);
+      await backup.transaction().execute(copy => replaceContents(tables, source, copy, report));
+    });
+    await chmod(draft, 0o600);
+    await rename(draft, file);
+  });
+
 /** Writes one state of the database, SQLite or PostgreSQL, to a new SQLite file, which appears only when whole. */
 export const writeBackup = async (db, file, onProgress) => {
   const folder = path.dirname(file);
   if (existsSync(file)) throw new Error(`${file} exists already. Name a new file.`);
   if (!existsSync(folder)) throw new Error(`There is no folder ${folder}.`);
-  await withDraftIn(folder, async draft => {
-    await withDatabaseFile(draft, async backup => {
-      const tables = await tablesOf(backup);
-      const report = fraction => onProgress(`Writing ${file}`, fraction);
-      await readSnapshot(db, snapshot =>
-        backup.transaction().execute(copy => replaceContents(tables, snapshot, copy, report))
-      );
-    });
-    await chmod(draft, 0o600);
-    await rename(draft, file);
-  });
+  await readSnapshot(db, snapshot => writeCopy(snapshot, file, onProgress));
 };
 
 /**
- * Replaces the database's contents with a backup's, in one transaction. What it held is first saved to a file in
- * `dataDir`, whose path this resolves to.
+ * Replaces the database's contents with a backup's, except as `carryOver` says. What it held is first saved to a file
+ * in `dataDir`, whose path this resolves to. Other writes wait from that copy to the end, so each is in one of the two.
  */
 export const restoreBackup = async (db, file, { dataDir, onProgress }) => {
   if (!statSync(file, { throwIfNoEntry: false })?.isFile()) throw new Error(`There is no file ${file}.`);
@@ -104,10 +100,10 @@ export const restoreBackup = async (db, file, { dataDir, onProgress }) => {
     if (!isWholeBackup(draft)) throw new Error(`${file} is not a whole alpine-tours backup. Nothing was changed.`);
     return withDatabaseFile(draft, async backup => {
       const formerFile = path.join(dataDir, `before-restore-${new Date().toISOString().replaceAll(":", "-")}.sqlite`);
-      await writeBackup(db, formerFile, onProgress);
-      await carryOverAccess(db, backup);
       const tables = await tablesOf(backup);
-      await db.transaction().execute(async transaction => {
+      await writeAlone(db, tables, async transaction => {
+        await writeCopy(transaction, formerFile, onProgress);
+        await carryOver(transaction, backup);
         await replaceContents(tables, backup, transaction, fraction => onProgress(`Restoring ${file}`, fraction));
         // Revisions now repeat with other contents; a new epoch makes phones fetch the catalogue whole.
         await transaction.updateTable("catalogueState").set({ epoch: randomUUID() }).execute();

@@ -1,12 +1,20 @@
 import { mkdirSync } from "node:fs";
 import path from "node:path";
 import { CamelCasePlugin, Kysely, Migrator } from "kysely";
+import pg from "pg";
 import { importFolder } from "../importFolder.js";
 import { postgresDialect } from "./postgres.js";
 import { sqliteDialect } from "./sqlite.js";
 
 /** Where a data folder keeps its SQLite database. */
 export const databaseFileIn = dataDir => path.join(dataDir, "alpine.sqlite");
+
+/** The settings' database in words, without its password. */
+export const databaseNameOf = ({ dataDir, databaseUrl }) => {
+  if (!databaseUrl) return path.resolve(databaseFileIn(dataDir));
+  const { database, host, port } = new pg.Client(databaseUrl);
+  return `the PostgreSQL database ${database} at ${host}:${port}`;
+};
 
 const openMigrated = async dialect => {
   const db = new Kysely({ dialect, plugins: [new CamelCasePlugin()] });

@@ -9,6 +9,16 @@ export const orderedText = db => (isPostgres(db) ? sql`text collate "C"` : "text
 /** Runs `read(snapshot)` on one unchanging state of the database. */
 export const readSnapshot = (db, read) => db.transaction().setIsolationLevel("repeatable read").execute(read);
 
+/** Runs `change(transaction)` while nobody else writes to `tables`. Reads go on, and writes wait. */
+export const writeAlone = (db, tables, change) =>
+  db.transaction().execute(async transaction => {
+    // SQLite has one writer at a time anyway.
+    if (isPostgres(db)) {
+      await sql`lock table ${sql.join(tables.map(table => sql.table(table)))} in exclusive mode`.execute(transaction);
+    }
+    return change(transaction);
+  });
+
 /** Some columns as the text of one JSON array. For many wide rows, that is quicker than the drivers' own objects. */
 export const asJsonArray = (db, columns) => {
   const values = sql.join(columns.map(column => sql.ref(column)));

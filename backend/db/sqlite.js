@@ -1,23 +1,47 @@
+import { setTimeout } from "node:timers/promises";
 import Database from "better-sqlite3";
-import { SqliteAdapter, SqliteDialect } from "kysely";
+import { CompiledQuery, SqliteAdapter, SqliteDialect, SqliteDriver } from "kysely";
 
 const BUSY_TIMEOUT_MS = 30_000;
+const BUSY_POLL_MS = 20;
 
 // SQLite can roll back a change of schema, so a start that is killed leaves no half-made tables.
 class TransactionalAdapter extends SqliteAdapter {
   get supportsTransactionalDdl() {
     return true;
   }
-
-  // Writing first makes a second process wait here, before it reads which migrations are due.
-  async acquireMigrationLock(db, { lockTable }) {
-    await db.updateTable(lockTable).set({ is_locked: 0 }).execute();
-  }
 }
 
-class TransactionalDialect extends SqliteDialect {
-  createAdapter() {
-    return new TransactionalAdapter();
+// SQLite's own wait for another process's write would stop this whole process, tiles and all.
+class PatientDriver extends SqliteDriver {
+  constructor(config) {
+    super(config);
+    this.database = config.database;
+  }
+
+  async acquireConnection() {
+    const connection = await super.acquireConnection();
+    const executeQuery = async query => {
+      const deadline = Date.now() + BUSY_TIMEOUT_MS;
+      for (;;) {
+        try {
+          return await connection.executeQuery(query);
+        } catch (error) {
+          if (!error.code?.startsWith("SQLITE_BUSY") || this.database.inTransaction || Date.now() > deadline)
+            throw error;
+        }
+        // Reads go on meanwhile.
+        await this.releaseConnection();
+        await setTimeout(BUSY_POLL_MS);
+        await super.acquireConnection();
+      }
+    };
+    return { executeQuery, streamQuery: (...parameters) => connection.streamQuery(...parameters) };
+  }
+
+  // All but `readSnapshot` take the write lock first, so that none meets it halfway.
+  async beginTransaction(connection, { isolationLevel }) {
+    await connection.executeQuery(CompiledQuery.raw(isolationLevel ? "begin" : "begin immediate"));
   }
 }
 
@@ -26,5 +50,9 @@ export const sqliteDialect = file => {
   const database = new Database(file, { timeout: BUSY_TIMEOUT_MS });
   database.pragma("journal_mode = WAL");
   database.pragma("synchronous = FULL");
-  return new TransactionalDialect({ database });
+  database.pragma("busy_timeout = 0");
+  return Object.assign(new SqliteDialect({ database }), {
+    createAdapter: () => new TransactionalAdapter(),
+    createDriver: () => new PatientDriver({ database }),
+  });
 };

@@ -3,15 +3,18 @@ import { changeAsMember, isBasedOn, nextVersion, ownTourState, requireOwnTour } 
 import { readTour } from "./readTour.js";
 
 /**
- * Deletes a member's tour with its photos; deleting it again changes nothing. With a `base` other than the stored
- * version, nothing is deleted. Resolves to `{ isConflict, tour }`.
+ * Deletes a member's tour with its photos; deleting it again changes nothing. Nothing is deleted if the caller gives
+ * an `updatedAt` other than the stored one, or `photoIds` that lack one of the tour's.
+ * Resolves to `{ isConflict, tour }`.
  */
-export const deleteOwnTour = (db, userId, id, base) =>
+export const deleteOwnTour = (db, userId, id, { updatedAt, photoIds }) =>
   changeAsMember(db, userId, async transaction => {
     const state = await ownTourState(transaction, id);
     if (state?.ownerId === userId && state.fingerprint === null) return { isConflict: false };
     const { visibility } = await requireOwnTour(transaction, userId, id);
-    if (base !== undefined && !isBasedOn(state, base)) {
+    const photos = await transaction.selectFrom("photos").select("id").where("tourId", "=", id).execute();
+    const hasUnseenPhotos = photoIds !== undefined && photos.some(photo => !photoIds.includes(photo.id));
+    if (hasUnseenPhotos || (updatedAt !== undefined && !isBasedOn(state, updatedAt))) {
       return { isConflict: true, tour: await readTour(transaction, id, userId) };
     }
     if (visibility === "public") await withdrawTours(transaction, [id]);

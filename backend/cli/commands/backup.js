@@ -4,7 +4,7 @@ import { createProgress } from "../progress.js";
 import { withData } from "../withData.js";
 
 const backup = async file => {
-  const { databaseFileIn, openDatabase } = await import("../../db/open.js");
+  const { databaseFileIn, databaseNameOf, openDatabase } = await import("../../db/open.js");
   const { dataDir, databaseUrl } = readSettings();
   // Run from another folder, this would otherwise back up a new, empty database and report success.
   if (!databaseUrl && !existsSync(databaseFileIn(dataDir))) {
@@ -13,7 +13,7 @@ const backup = async file => {
   const { writeBackup } = await import("../../db/backup.js");
   const db = await openDatabase({ dataDir, databaseUrl });
   await writeBackup(db, file, createProgress()).finally(() => db.destroy());
-  console.log(`Accounts, tours and photos are saved in ${file}.`);
+  console.log(`Accounts, tours and photos of ${databaseNameOf({ dataDir, databaseUrl })} are saved in ${file}.`);
 };
 
 const restore = file =>

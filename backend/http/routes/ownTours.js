@@ -9,8 +9,15 @@ import { refusalSchema } from "../openApi.js";
 
 const SAVES_PER_MINUTE = 1200;
 const params = z.object({ id: tourIdSchema });
-// Empty for a device that never learnt the tour's version.
-const base = z.object({ updatedAt: z.union([z.iso.datetime({ offset: true }), z.literal("")]).optional() });
+const base = z.object({
+  // Empty for a device that never learnt the tour's version.
+  updatedAt: z.union([z.iso.datetime({ offset: true }), z.literal("")]).optional(),
+  photoIds: z
+    .string()
+    .describe("The photos that the caller knows of, comma-separated. Any other makes a conflict.")
+    .transform(ids => ids.split(","))
+    .optional(),
+});
 
 const conflictSchema = refusalSchema.extend({ tour: ownTourSchema.nullable() });
 
@@ -43,12 +50,7 @@ export default async app => {
     "/api/tours/:id",
     { onRequest, config: { replies: { 204: null, 409: conflictSchema } }, schema: { params, querystring: base } },
     async (request, reply) => {
-      const { isConflict, tour } = await deleteOwnTour(
-        app.db,
-        request.userId,
-        request.params.id,
-        request.query.updatedAt
-      );
+      const { isConflict, tour } = await deleteOwnTour(app.db, request.userId, request.params.id, request.query);
       return isConflict ? sendConflict(reply, tour) : reply.code(204).send();
     }
   );

@@ -1,5 +1,6 @@
 import { MAX_PHOTOS } from "#core/own-tours/limits.js";
 import { ApiError } from "../../apiError.js";
+import { forgetDeletion, noteDeletion } from "../../db/deletions.js";
 import { withinAccountRoom } from "../accountRoom.js";
 import { changeAsMember, requireOwnTour } from "../ownership.js";
 import { visibleTours } from "../../tours/tourRows.js";
@@ -16,6 +17,7 @@ export const addPhoto = ({ db, maxBytes }, userId, tourId, { id, image, lat, lon
     if (others.some(other => other.id === id)) return;
     if (others.length >= MAX_PHOTOS)
       throw new ApiError(422, "too_many_photos", `A tour has at most ${MAX_PHOTOS} photos.`);
+    await forgetDeletion(transaction, ["photo", tourId, id]);
     const position = Math.max(0, ...others.map(other => other.position)) + 1;
     await withinAccountRoom(transaction, { userId, tourId, maxBytes }, () =>
       transaction.insertInto("photos").values({ tourId, id, position, image, lat, lon }).execute()
@@ -23,10 +25,12 @@ export const addPhoto = ({ db, maxBytes }, userId, tourId, { id, image, lat, lon
   });
 
 /** Takes a photo out of a member's tour, if it is in it. */
-export const removePhoto = async (db, userId, tourId, id) => {
-  await requireOwnTour(db, userId, tourId);
-  await db.deleteFrom("photos").where("tourId", "=", tourId).where("id", "=", id).execute();
-};
+export const removePhoto = (db, userId, tourId, id) =>
+  changeAsMember(db, userId, async transaction => {
+    await requireOwnTour(transaction, userId, tourId);
+    const photo = transaction.deleteFrom("photos").where("tourId", "=", tourId).where("id", "=", id);
+    if ((await photo.executeTakeFirst()).numDeletedRows > 0n) await noteDeletion(transaction, ["photo", tourId, id]);
+  });
 
 /** `{ image, visibility }` of a photo whose tour the caller may see, or undefined. */
 export const readPhoto = (db, userId, tourId, id) =>
