@@ -23,7 +23,8 @@ export const tourExposure = (tour, shapes) => {
 
 /**
  * The `regions` (of `regionsAt`) that a tour passes, with the `level` for its heights: valid ones first, then the
- * worst first. `isComplete` is false when some of the tour has no valid rating.
+ * worst first. `isComplete` is false when some of the tour has no valid rating. `levelAround` is the highest level at
+ * any height of the regions that are as valid as the first.
  */
 export const tourDanger = ({ regionIds, leavesRegions, heightsM }, regions) => {
   const passed = regions
@@ -32,5 +33,10 @@ export const tourDanger = ({ regionIds, leavesRegions, heightsM }, regions) => {
     .sort((a, b) => VALIDITY_ORDER[a.validity] - VALIDITY_ORDER[b.validity] || b.level - a.level);
   const isRated = ({ validity, level, bulletin }) =>
     validity === "current" && level !== null && ratesEveryHeight(bulletin.ratings, heightsM);
-  return { regions: passed, isComplete: !leavesRegions && passed.filter(isRated).length === regionIds.length };
+  const asValid = passed.filter(({ validity }) => validity === passed[0].validity);
+  return {
+    regions: passed,
+    levelAround: highestLevel(asValid.flatMap(({ bulletin }) => bulletin.ratings)),
+    isComplete: !leavesRegions && passed.filter(isRated).length === regionIds.length,
+  };
 };

@@ -5,6 +5,7 @@ import Constants from "expo-constants";
 import { openURL } from "expo-linking";
 import { Share } from "react-native";
 import { identifyInCrashReports, reportCrash } from "../platform/crashReports";
+import { otherRescueNumbers } from "../services/emergency/rescueNumbers";
 import { lastFixStore } from "../services/position/lastFix";
 import { positionStore, requestPosition } from "../services/position/position";
 import { changeSettings } from "../services/settings/settings";
@@ -97,17 +98,30 @@ test("an old fix shows its age, also when shared, and an unknown altitude stays 
 
 test("with no location and no dialer, the last fix and the user's own number still show", async () => {
   receiver.permission = "denied";
-  await lastFixStore.save({ ...ZUGSPITZE, time: Date.now() - HOUR_MS });
+  await lastFixStore.save({ ...ZUGSPITZE, time: Date.now() - 89 * 60_000 });
   await changeSettings({ rescueNumber: "1414" });
   openURL.mockRejectedValueOnce(new Error("No activity found"));
   await openEmergency();
   await screen.findByText("No current position");
-  await reads("age", /1 hour ago/);
+  await reads("age", /1 hour 29 minutes ago/);
   await press("emergency-call");
   await reads("number", "1414");
   await press("emergency-call-europe");
   await press("emergency-call-austria");
   expect(openURL.mock.calls.flat()).toEqual(["tel:1414", "tel:112", "tel:140"]);
+});
+
+test.each([
+  ["Garmisch", 11.1, 47.49, []],
+  ["Spitzingsee", 11.887, 47.665, []],
+  ["Meran", 11.16, 46.67, []],
+  ["Vaduz", 9.521, 47.141, []],
+  ["Kühtai", 11.022, 47.213, ["140"]],
+  ["Schruns", 9.92, 47.08, ["144"]],
+  ["the Zugspitze, on the border", ZUGSPITZE.lon, ZUGSPITZE.lat, ["140"]],
+  ["the Arlberg pass", 10.21, 47.13, ["140", "144"]],
+])("with no bulletin ever fetched, %s has its own numbers", (_, lon, lat, numbers) => {
+  expect(otherRescueNumbers("112", { lon, lat }).map(({ number }) => number)).toEqual(numbers);
 });
 
 test("without Firebase files nothing is reported", async () => {

@@ -1,7 +1,7 @@
 import { QueryClientProvider } from "@tanstack/react-query";
 import { act, renderHook, waitFor } from "@testing-library/react-native";
 import { getNotablePlaceIn } from "../api/places";
-import { usePlaceSearch } from "../components/map-ui/usePlaceSearch";
+import { usePlaceSearch } from "../hooks/usePlaceSearch";
 import { list, readText, writeAtomically } from "../platform/files";
 import { checkConnection } from "../services/connection";
 import { dropPlacesFor, keepPlacesFor, searchKeptPlaces } from "../services/places/offlinePlaces";

@@ -1,6 +1,7 @@
 import { FOOT_M, MILE_M } from "@alpine-tours/core/units.js";
 import { format } from "date-fns/format";
 import { formatDistanceStrict } from "date-fns/formatDistanceStrict";
+import { formatDuration as formatSpan } from "date-fns/formatDuration";
 import { de } from "date-fns/locale/de";
 import { enGB } from "date-fns/locale/en-GB";
 import { it } from "date-fns/locale/it";
@@ -72,9 +73,13 @@ export const formatBytes = bytes => {
     : withUnit(Math.max(0.1, bytes / MEGABYTE), "MB", 1);
 };
 
-/** How long ago a time was: "3 hours ago". */
-export const formatAge = (time, now = Date.now()) =>
-  formatDistanceStrict(time, now, { addSuffix: true, locale: DATE_LOCALES[i18n.language] });
+/** How long ago a time was, to the minute for a day, since a walker gets far in half an hour: "1 hour 29 minutes ago". */
+export const formatAge = (time, now = Date.now()) => {
+  const locale = DATE_LOCALES[i18n.language];
+  const minutes = Math.floor((now - time) / 60_000);
+  if (minutes < 60 || minutes >= 24 * 60) return formatDistanceStrict(time, now, { addSuffix: true, locale });
+  return i18n.t("ago", { age: formatSpan({ hours: Math.floor(minutes / 60), minutes: minutes % 60 }, { locale }) });
+};
 
 // German counts its days as ordinals: "12. Jan."
 const dayOfMonth = () => (i18n.language === "de" ? "d." : "d");

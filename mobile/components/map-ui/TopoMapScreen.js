@@ -15,6 +15,7 @@ import StateMessage from "../common/StateMessage";
 import TopoMap from "../map/TopoMap";
 import InterruptedNotice from "../common/InterruptedNotice";
 import TourLine from "./elements/TourLine";
+import WalkNotice from "./elements/WalkNotice";
 import MapActions from "./sections/MapActions";
 import MapControls from "../map/MapControls";
 import MapPanel from "./sections/MapPanel";
@@ -83,6 +84,7 @@ const TopoMapScreen = () => {
           <>
             <PositionNotice isLocating={isLocating} onDismiss={stopLocating} />
             <InterruptedNotice />
+            <WalkNotice />
             {showsDanger && <DangerLayerNotice view={view} />}
           </>
         }

@@ -15,10 +15,11 @@ const exposureOf = (tour, shapes) => {
 export const useTourDanger = (facts, detail) => {
   const avalanche = useAvalanche();
   const { report, shapes, trouble, isRefreshing } = avalanche;
-  const { regions, isComplete } = tourDanger(exposureOf(detail ?? facts, shapes), avalanche.regions);
+  const { regions, levelAround, isComplete } = tourDanger(exposureOf(detail ?? facts, shapes), avalanche.regions);
   return {
     avalanche,
     regions,
+    levelAround,
     isLoading: report ? isRefreshing && shapes === null : !trouble,
     isPartial: !isComplete && regions.some(({ validity, level }) => validity === "current" && level !== null),
   };

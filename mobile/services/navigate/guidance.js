@@ -1,6 +1,6 @@
 import { courseOf } from "./engine/course";
 import { advance, startProgress, turnRound } from "./engine/progress";
-import { situationAt } from "./engine/situation";
+import { ARRIVED_M, situationAt } from "./engine/situation";
 import { Vibration } from "react-native";
 import { z } from "zod";
 import { createStore } from "zustand/vanilla";
@@ -24,16 +24,22 @@ export const lastWalkStore = createPersistedStore(
     lengthM: z.number(),
     isReversed: z.boolean(),
     alongM: z.number(),
+    fromM: z.number().default(0),
     fix: z.object({ lon: z.number(), lat: z.number(), time: z.number() }),
   })
 );
 
+const isRecent = walk => Boolean(walk) && Date.now() - walk.fix.time < RESUMABLE_MS;
+
+/** Whether a value of `lastWalkStore` is a walk that may still be going on. */
+export const isUnderWay = walk => isRecent(walk) && walk.lengthM - walk.alongM > ARRIVED_M;
+
 const firstState = tour => {
   const last = lastWalkStore.getState().value;
-  const isRecent = last?.tourId === tour.id && Date.now() - last.fix.time < RESUMABLE_MS;
-  const course = courseOf(tour, isRecent && last.isReversed);
-  const isSameLine = isRecent && Math.abs(course.lengthM - last.lengthM) < 1;
-  return { course, progress: startProgress(isSameLine && { alongM: last.alongM, fix: last.fix }), situation: null };
+  const isResumed = isRecent(last) && last.tourId === tour.id;
+  const course = courseOf(tour, isResumed && last.isReversed);
+  const isSameLine = isResumed && Math.abs(course.lengthM - last.lengthM) < 1;
+  return { course, progress: startProgress(isSameLine && last), situation: null };
 };
 
 /** Keeps a catalogue tour on the phone, so that it opens again after a restart without a network. */
@@ -61,8 +67,8 @@ export const createGuide = tour => {
   const remember = () => {
     const { course, progress } = store.getState();
     const { lengthM, isReversed } = course;
-    const { alongM, fix } = progress;
-    lastWalkStore.save(fix && { tourId: tour.id, lengthM, isReversed, alongM, fix });
+    const { alongM, fromM, fix } = progress;
+    lastWalkStore.save(fix && { tourId: tour.id, lengthM, isReversed, alongM, fromM, fix });
   };
 
   const update = () => {
@@ -70,10 +76,10 @@ export const createGuide = tour => {
     if (status !== "fixed") return store.setState({ situation: null });
     const { course, progress: before, situation: told } = store.getState();
     const progress = advance(course, before, fix);
-    const situation = situationAt(course, progress.alongM, fix);
+    const situation = situationAt(course, progress, fix);
     store.setState({ progress, situation });
     warn(told, situation);
-    if (progress.guesses !== before.guesses) remember();
+    if (progress.fix && progress.guesses !== before.guesses) remember();
   };
 
   const start = () => {

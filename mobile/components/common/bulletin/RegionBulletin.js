@@ -3,7 +3,7 @@ import { serviceOf } from "@alpine-tours/core/avalanche/services.js";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
 import { spacing, type } from "../../../styles/theme";
-import { describeFetched, describeLevel, describeProblem } from "../../../utils/describeBulletin";
+import { describeFetched, describeProblem } from "../../../utils/describeBulletin";
 import { formatDateTime } from "../../../utils/format";
 import Notice from "../Notice";
 import BulletinFacts from "./BulletinFacts";
@@ -16,8 +16,7 @@ import RegionHeading from "./RegionHeading";
  */
 const RegionBulletin = ({ region, now, isOpen = true, onToggle, style }) => {
   const { t } = useTranslation("avalanche");
-  const { regionId, isSample, bulletin, validity, level } = region;
-  const regionLevel = highestLevel(bulletin.ratings);
+  const { regionId, isSample, bulletin, validity } = region;
   const problems = [...new Set(bulletin.problems.map(describeProblem))];
   const origin = [
     bulletin.provider ?? serviceOf(regionId)?.name,
@@ -26,13 +25,23 @@ const RegionBulletin = ({ region, now, isOpen = true, onToggle, style }) => {
   ];
   return (
     <View testID={`bulletin-${regionId}`} style={[styles.bulletin, style]}>
-      <RegionHeading region={region} now={now} isOpen={isOpen} onToggle={onToggle} />
+      <RegionHeading
+        region={region}
+        levelAround={highestLevel(bulletin.ratings)}
+        now={now}
+        isOpen={isOpen}
+        onToggle={onToggle}
+      />
       {isSample && <Notice testID="bulletin-invented" tone="warning" text={t("invented")} />}
       {isOpen && validity !== "current" && <Notice testID={`bulletin-${validity}`} tone="warning" text={t(validity)} />}
-      {regionLevel > level && (
-        <Notice tone="warning" text={t("higherElsewhere", { level: describeLevel(regionLevel) })} />
+      {bulletin.warning && (
+        <Notice
+          isSilent
+          testID="bulletin-warning"
+          {...(validity === "current" ? { tone: "danger" } : { title: t(`warningOf.${validity}`) })}
+          text={bulletin.warning}
+        />
       )}
-      {bulletin.warning && <Notice isSilent testID="bulletin-warning" tone="danger" text={bulletin.warning} />}
       {isOpen ? (
         <>
           {bulletin.headline && <Text style={type.label}>{bulletin.headline}</Text>}

@@ -1,14 +1,16 @@
 import { otherRescueNumbers } from "../../../services/emergency/rescueNumbers";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
-import { useCurrentRegionId } from "../useCurrentRegionId";
+import { useStore } from "zustand";
+import { positionStore } from "../../../services/position/position";
 import { spacing, type } from "../../../styles/theme";
 import CallButton from "../elements/CallButton";
 
 /** The mountain rescue's own numbers, and 112 if the main button calls another. */
 const OtherNumbers = ({ mainNumber }) => {
   const { t } = useTranslation("emergency");
-  const others = otherRescueNumbers(mainNumber, useCurrentRegionId());
+  const fix = useStore(positionStore, ({ status, fix }) => (status === "fixed" ? fix : null));
+  const others = otherRescueNumbers(mainNumber, fix);
   if (others.length === 0) return null;
   return (
     <View style={styles.section}>

@@ -5,7 +5,7 @@ import { KeyboardAvoidingView, Pressable, StyleSheet, useWindowDimensions, View 
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useBackButton } from "../useBackButton";
 import { useMapStyle } from "../../../hooks/useMapStyle";
-import { usePlaceSearch } from "../usePlaceSearch";
+import { usePlaceSearch } from "../../../hooks/usePlaceSearch";
 import { useWideWindow } from "../../../hooks/useWideWindow";
 import { sizes, spacing } from "../../../styles/theme";
 import PillToggle from "../../common/PillToggle";

@@ -11,17 +11,20 @@ const LOOKS = {
   inGap: { tone: "warning" },
   lineEnds: { tone: "warning" },
   arrived: { tone: "success", icon: "flag-checkered" },
+  otherEnd: { tone: "info", icon: "swap-vertical", offersReverse: true },
+  backwards: { tone: "info", icon: "swap-vertical", offersReverse: true },
 };
 // A screen reader speaks each change of the text. Rounding up keeps "off the route" above its 50 m.
 const STEP_M = 10;
 
 /** What `situationAt` found, if there is something to tell. */
-const SituationNotice = ({ situation }) => {
+const SituationNotice = ({ situation, onReverse }) => {
   const { t } = useTranslation("navigate");
-  const look = LOOKS[situation?.kind];
-  if (!look) return null;
+  if (!LOOKS[situation?.kind]) return null;
 
   const { kind, distanceM, direction } = situation;
+  const { offersReverse, ...look } = LOOKS[kind];
+  const action = offersReverse && { testID: "navigate-turn", label: t("reverse"), onPress: onReverse };
   const text =
     distanceM === undefined
       ? undefined
@@ -29,7 +32,16 @@ const SituationNotice = ({ situation }) => {
           distance: formatLength(STEP_M * Math.ceil(distanceM / STEP_M)),
           direction: direction && t(`directions.${direction}`),
         });
-  return <Notice testID={`navigate-${kind}`} {...look} title={t(`${kind}.title`)} text={text} style={floating} />;
+  return (
+    <Notice
+      testID={`navigate-${kind}`}
+      {...look}
+      title={t(`${kind}.title`)}
+      text={text}
+      action={action}
+      style={floating}
+    />
+  );
 };
 
 export default SituationNotice;

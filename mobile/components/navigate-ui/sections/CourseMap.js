@@ -17,7 +17,7 @@ import { useCourseShapes } from "../useCourseShapes";
 const CLEARANCE = { top: 96, right: 72, bottom: 56, left: 28 };
 
 /** Follows the position by itself while the tour is near, until the user moves the map. */
-const CourseMap = ({ tour, course, alongM, situation }) => {
+const CourseMap = ({ tour, course, alongM, situation, reverse }) => {
   const { t } = useTranslation("tours");
   const map = useRef(null);
   const isFocused = useIsFocused();
@@ -62,7 +62,7 @@ const CourseMap = ({ tour, course, alongM, situation }) => {
           onLayout={({ nativeEvent }) => setNoticesHeight(nativeEvent.layout.height)}
         >
           <PositionNotice isLocating={!isNoticeDismissed} onDismiss={() => setNoticeDismissed(true)} />
-          <SituationNotice situation={situation} />
+          <SituationNotice situation={situation} onReverse={reverse} />
         </View>
       }
       onViewChange={() => setMapReady(true)}

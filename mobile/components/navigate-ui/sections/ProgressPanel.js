@@ -11,6 +11,7 @@ const remarksOn = (tour, { isReversed, gaps, branches }) =>
     gaps.length > 0 ? "caveats.gaps" : tour.isPartial && "caveats.partial",
     branches.length > 0 && "caveats.branches",
     tour.hasBranches && branches.length === 0 && "caveats.countedBranches",
+    "keepScreenOn",
   ].filter(Boolean);
 
 /** What is left of the walk, and the buttons that turn it round and end it. */
@@ -28,11 +29,9 @@ const ProgressPanel = ({ tour, course, left, reverse, isBeside, onEnd }) => {
         <Figure testID="navigate-ascent" label={t("left.ascent")} value={formatHeight(left.ascentM)} />
         <Figure testID="navigate-duration" label={t("left.duration")} value={formatDuration(left.durationMin)} />
       </View>
-      {remarks.length > 0 && (
-        <Text testID="navigate-remarks" style={styles.remarks}>
-          {remarks.join(" ")}
-        </Text>
-      )}
+      <Text testID="navigate-remarks" style={styles.remarks}>
+        {remarks.join(" ")}
+      </Text>
     </FilledPanel>
   );
 };

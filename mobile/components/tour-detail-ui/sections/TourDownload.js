@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
 import { useMemberAction } from "../../../hooks/useMemberAction";
 import { useTourOffline } from "../useTourOffline";
+import { CORRIDOR_RADIUS_M } from "../../../services/offline/engine/tourCoverage";
 import { describeOfflineError } from "../../../services/offline/refusals";
 import { colors, radii, spacing, type } from "../../../styles/theme";
 import { formatBytes, formatLength } from "../../../utils/format";
@@ -56,7 +57,7 @@ const TourDownload = ({ tour, onGaps }) => {
             busy={offline.isStarting}
             onPress={() => asMember(offline.download)}
           />
-          <Text style={type.subtitle}>{t("tour.corridor")}</Text>
+          <Text style={type.subtitle}>{t("tour.corridor", { distance: formatLength(CORRIDOR_RADIUS_M) })}</Text>
         </>
       )}
     </View>

@@ -9,7 +9,7 @@ import { useTourDanger } from "../useTourDanger";
 /** A tour's worst danger level, or that none is known, short enough to stand above Navigate. */
 const TourLevel = ({ facts, detail }) => {
   const { t } = useTranslation("avalanche");
-  const { avalanche, regions, isLoading, isPartial } = useTourDanger(facts, detail);
+  const { avalanche, regions, levelAround, isLoading, isPartial } = useTourDanger(facts, detail);
   const [worst] = regions;
   const title = t("tour.title");
 
@@ -19,6 +19,7 @@ const TourLevel = ({ facts, detail }) => {
         <RegionHeading
           testID="tour-worst"
           region={{ ...worst, regionName: title, isHere: false }}
+          levelAround={levelAround}
           now={avalanche.now}
         />
       ) : (

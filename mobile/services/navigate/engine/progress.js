@@ -7,6 +7,9 @@ export const OFF_ROUTE_M = 50;
 /** A less exact fix moves nothing. */
 export const USABLE_ACCURACY_M = 50;
 
+/** Further from a tour than this, the walker has not come to it yet. */
+export const FAR_M = 2000;
+
 const GUESS_REACH_M = 250;
 // Less than this may be the receiver's jitter.
 const MIN_MOVE_M = 10;
@@ -22,11 +25,12 @@ const AT_THE_START_M = 100;
 const LATE_START_COST = 2000;
 const LATE_START_COST_PER_M = 0.1;
 
-/** Progress before the first fix. `resumed` is an earlier `{ alongM, fix }` on the same course. */
-export const startProgress = resumed =>
-  resumed
-    ? { ...resumed, guesses: [{ alongM: resumed.alongM, cost: 0 }], walkedM: UNDECIDED_M }
-    : { alongM: 0, fix: null, guesses: [], walkedM: 0 };
+/** Progress before the first fix. `resumed` is an earlier `{ alongM, fromM?, fix }` on the same course. */
+export const startProgress = resumed => {
+  const { alongM = 0, fromM = 0, fix = null } = resumed || {};
+  const place = { alongM, fromM, furthestM: alongM };
+  return { ...place, fix, guesses: fix ? [{ ...place, cost: 0 }] : [], walkedM: fix ? UNDECIDED_M : 0 };
+};
 
 /** The progress on the reversed course: the way back, or at the start the whole tour the other way round. */
 export const turnRound = ({ lengthM }, { alongM, fix }) =>
@@ -40,9 +44,22 @@ const costOfBeginning = ({ alongM, awayM }) =>
 const costOfStep = (aheadM, reachableM) =>
   aheadM < 0 ? -aheadM : COST_PER_M_AHEAD * aheadM + Math.max(0, aheadM - reachableM);
 
+const cheapestOf = guesses => guesses.reduce((best, guess) => (guess.cost < best.cost ? guess : best));
+
 const costPerMWalked = awayM => (awayM > OFF_ROUTE_M ? COST_PER_M_WALKED_OFF : COST_PER_M_WALKED_AND_M_AWAY * awayM);
 
-/** The progress after a fix `{ lon, lat, accuracyM, time }`. Its `alongM` is the length of the course that is behind. */
+/** Where someone beside the course will join it: at the nearest point, or at an earlier one that is hardly further. */
+const joiningM = (course, here) => {
+  const { nearest } = passesNear(course.parts, here, 0);
+  if (nearest.awayM > FAR_M) return 0;
+  const [earliest = nearest] = passesNear(course.parts, here, nearest.awayM + OFF_ROUTE_M).passes;
+  return earliest.alongM;
+};
+
+/**
+ * The progress after a fix `{ lon, lat, accuracyM, time }`. `alongM` is the length of the course that is behind; the
+ * walk began `fromM` along it, and has been up to `furthestM`. `fix` is null until the walker has reached the course.
+ */
 export const advance = (course, progress, { lon, lat, accuracyM, time }) => {
   if (accuracyM > USABLE_ACCURACY_M) return progress;
   const last = progress.fix;
@@ -54,17 +71,22 @@ export const advance = (course, progress, { lon, lat, accuracyM, time }) => {
   const walkedM = progress.walkedM + movedM;
   const guesses = passes
     .map(pass => {
+      const { alongM } = pass;
       const asBeginning = progress.walkedM < UNDECIDED_M ? walkedM + costOfBeginning(pass) : Infinity;
-      const cheapest = progress.guesses.reduce(
-        (least, { alongM, cost }) => Math.min(least, cost + costOfStep(pass.alongM - alongM, reachableM)),
-        asBeginning
-      );
-      return { alongM: pass.alongM, cost: cheapest + movedM * costPerMWalked(pass.awayM) };
+      const { fromM, furthestM, cost } = cheapestOf([
+        { fromM: alongM, furthestM: alongM, cost: asBeginning },
+        ...progress.guesses.map(guess => ({
+          ...guess,
+          cost: guess.cost + costOfStep(alongM - guess.alongM, reachableM),
+        })),
+      ]);
+      const walked = movedM * costPerMWalked(pass.awayM);
+      return { alongM, fromM, furthestM: Math.max(furthestM, alongM), cost: cost + walked };
     })
     .filter(({ cost }) => cost < Infinity);
   // Away from the course, the last fix near it stays the one that the next is measured from.
-  if (guesses.length === 0) return progress;
+  if (guesses.length === 0) return last ? progress : startProgress({ alongM: joiningM(course, [lon, lat]) });
 
-  const best = guesses.reduce((cheapest, guess) => (guess.cost < cheapest.cost ? guess : cheapest));
-  return { alongM: best.alongM, fix: { lon, lat, time }, guesses, walkedM };
+  const { alongM, fromM, furthestM } = cheapestOf(guesses);
+  return { alongM, fromM, furthestM, fix: { lon, lat, time }, guesses, walkedM };
 };

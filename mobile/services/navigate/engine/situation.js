@@ -1,12 +1,13 @@
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
 import { METRES_PER_LAT, metresPerLon } from "@alpine-tours/core/geo/plane.js";
 import { passesNear } from "./passes.js";
-import { OFF_ROUTE_M, USABLE_ACCURACY_M } from "./progress.js";
+import { FAR_M, OFF_ROUTE_M, USABLE_ACCURACY_M } from "./progress.js";
 
 const COMPASS_POINTS = ["n", "ne", "e", "se", "s", "sw", "w", "nw"];
-const FAR_M = 2000;
 const GAP_WARNING_M = 200;
-const ARRIVED_M = 25;
+export const ARRIVED_M = 25;
+// More than a step back for a view, or the receiver's jitter.
+const BACKWARDS_M = 100;
 
 const wayTo = (from, to) => {
   const angle = Math.atan2((to[0] - from[0]) * metresPerLon(from[1]), (to[1] - from[1]) * METRES_PER_LAT);
@@ -17,9 +18,10 @@ const wayTo = (from, to) => {
 /**
  * What the walker must be told at a fix, as `{ kind, distanceM?, direction? }`, with distances as the crow flies:
  * "far" or "off" the route, which lies that way; "inexact" when the fix cannot tell; "gapAhead" or "inGap", with the way
- * to where the line goes on; "arrived", or "lineEnds" on an incomplete tour; else "on".
+ * to where the line goes on; "arrived", or "lineEnds" on an incomplete tour; "otherEnd" for a walk that begins at the end,
+ * and "backwards" for one against the course; else "on".
  */
-export const situationAt = (course, alongM, { lon, lat, accuracyM }) => {
+export const situationAt = (course, { alongM, fromM, furthestM }, { lon, lat, accuracyM }) => {
   const here = [lon, lat];
   const toRoute = wayTo(here, passesNear([...course.parts, ...course.branches], here, 0).nearest.position);
   const isInexact = accuracyM > USABLE_ACCURACY_M;
@@ -35,7 +37,9 @@ export const situationAt = (course, alongM, { lon, lat, accuracyM }) => {
     atM - alongM <= GAP_WARNING_M && alongM - atM <= ARRIVED_M && distanceM(here, from) < distanceM(here, to);
   const gap = course.gaps.find(isAhead);
   if (gap) return { kind: "gapAhead", ...wayTo(gap.from, gap.to) };
-  const hasArrived = alongM > 0 && course.lengthM - alongM <= ARRIVED_M && distanceM(here, course.end) <= OFF_ROUTE_M;
-  if (!hasArrived) return { kind: "on" };
+  if (furthestM - alongM > BACKWARDS_M) return { kind: "backwards" };
+  const isAtEnd = alongM > 0 && course.lengthM - alongM <= ARRIVED_M && distanceM(here, course.end) <= OFF_ROUTE_M;
+  if (!isAtEnd) return { kind: "on" };
+  if (course.lengthM - fromM < Math.min(BACKWARDS_M, course.lengthM / 2)) return { kind: "otherEnd" };
   return { kind: course.isPartial ? "lineEnds" : "arrived" };
 };

@@ -7,7 +7,7 @@ import { MAX_OFFLINE_ZOOM, MIN_ZOOM, tileAt } from "@alpine-tours/core/tiles/gri
 import { hasTile, runsAlong } from "@alpine-tours/core/tiles/tileRuns.js";
 import { isWinterTour } from "@alpine-tours/core/tours/sports.js";
 
-const CORRIDOR_RADIUS_M = 2000;
+export const CORRIDOR_RADIUS_M = 2000;
 // More than the step between samples, so that no tile that the line clips goes unnoticed.
 const LINE_RADIUS_M = 30;
 

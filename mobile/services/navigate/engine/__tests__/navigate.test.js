@@ -115,6 +115,12 @@ describe("progress", () => {
     expect([back.progress.alongM, round.progress.alongM]).toEqual([about(6500), about(300)]);
   });
 
+  test("beside the line, counts from the nearest point, and from the start where a loop is as near to that", () => {
+    expect(advance(courseAlong(line(0, 0, 0, 3000)), startProgress(), fixAt(90, 2800)).alongM).toEqual(about(2800));
+    expect(advance(courseAlong(LOOP), startProgress(), fixAt(1900, 500)).alongM).toEqual(about(5000));
+    expect(advance(courseAlong(LOOP), startProgress(), fixAt(60, -400)).alongM).toEqual(about(0));
+  });
+
   test("is not moved by a distant or an inexact fix", () => {
     const course = courseAlong(LOOP);
     expect(advance(course, startProgress(), fixAt(700, 30_000)).alongM).toBe(0);
@@ -154,12 +160,26 @@ describe("the situation", () => {
     [1000, fixAt(0, 1600), { kind: "on" }],
     [1990, fixAt(0, 2590), { kind: "arrived" }],
   ])("at %i m with %j is %j", (alongM, fix, expected) => {
-    expect(situationAt(course, alongM, fix)).toEqual(expected);
+    expect(situationAt(course, startProgress({ alongM: alongM }), fix)).toEqual(expected);
+  });
+
+  test.each([
+    ["at a one-way tour's end", line(0, 0, 0, 3000), line(0, 3000, 0, 2990), "otherEnd"],
+    ["from a one-way tour's end", line(0, 0, 0, 3000), line(0, 3000, 0, 2800), "backwards"],
+    ["round a loop the other way", LOOP, line(0, 0, 700, 0), "backwards"],
+    ["to a loop's start along its last stretch", LOOP, line(400, 0, 0, 0, 0, 300), "on"],
+    ["down an out-and-back tour", OUT_AND_BACK, line(0, 0, 0, 3000, 0, 2000), "on"],
+    ["the last stretch of a tour", line(0, 0, 0, 3000), line(0, 2500, 0, 3000), "arrived"],
+    ["a very short tour", line(0, 0, 0, 80), line(0, 0, 0, 80), "arrived"],
+  ])("walking %s is told rightly", (_, path, walked, kind) => {
+    const { progress } = walk(courseAlong(path), walked);
+    const [lon, lat] = walked.at(-1);
+    expect(situationAt(courseAlong(path), progress, { lon, lat, accuracyM: 10 }).kind).toBe(kind);
   });
 
   test("the end of an incomplete tour is no arrival", () => {
     const partial = courseOf(tourOf([line(0, 0, 0, 1000)], { isPartial: true }));
-    expect(situationAt(partial, 1000, fixAt(0, 1000))).toEqual({ kind: "lineEnds" });
+    expect(situationAt(partial, startProgress({ alongM: 1000 }), fixAt(0, 1000))).toEqual({ kind: "lineEnds" });
   });
 
   test("a gap adds no length", () => {
@@ -176,7 +196,7 @@ describe("the situation", () => {
   test("a side branch is on the route, but neither a gap nor left to walk", () => {
     const tour = tourOf([line(0, 0, 0, 500, 0, 1000), line(0, 500, 400, 900)], { hasBranches: true });
     const branched = courseOf(tour);
-    expect(situationAt(branched, 500, fixAt(300, 800))).toEqual({ kind: "on" });
+    expect(situationAt(branched, startProgress({ alongM: 500 }), fixAt(300, 800))).toEqual({ kind: "on" });
     expect(branched.gaps).toEqual([]);
     expect(remainingOf(tour, branched)(0)).toMatchObject({ lengthM: about(1000), ascentM: expect.closeTo(200, -1) });
   });

@@ -2,9 +2,9 @@ import { MAX_QUERY_LENGTH } from "@alpine-tours/core/search/match.js";
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
 import { useDebounce } from "use-debounce";
 import { useStore } from "zustand";
-import { getPlaceMatches } from "../../api/places";
-import { keptPlacesStore, searchKeptPlaces } from "../../services/places/offlinePlaces";
-import { useConnection } from "../../hooks/useConnection";
+import { getPlaceMatches } from "../api/places";
+import { keptPlacesStore, searchKeptPlaces } from "../services/places/offlinePlaces";
+import { useConnection } from "./useConnection";
 
 const TYPING_PAUSE_MS = 150;
 const NO_PLACES = [];
