@@ -161,7 +161,7 @@ test("an invented bulletin leaves the phone once the map is real, even offline",
   await writeVersioned(file, { ...report, items: report.items.map(item => ({ ...item, isSample: true })) });
   await launch();
   await app.navigate("Tabs", { screen: "Avalanche" });
-  await expectText("bulletin-invented", /Invented/);
+  expect((await app.screen.findAllByTestId("bulletin-invented"))[0]).toHaveTextContent(/Invented/);
 
   const { mapInfoStore } = require("../services/map/mapInfo");
   const info = mapInfoStore.getState().value;

@@ -91,6 +91,7 @@ test("offline, an own out-and-back tour is followed to its end", async () => {
   await showMap();
   expect(await screen.findByTestId("walk-under-way")).toHaveTextContent(/Up and down/);
   await press("walk-go-on");
+  await showMap({ testID: "navigate-map", height: 520 });
   await expectLeft("length", formatLength(700));
   expect(screen.getByTestId("navigate-remarks")).toHaveTextContent(/A locked phone gives no warning/);
   await expectLeft("ascent", formatHeight(0));

@@ -94,7 +94,11 @@ describe("on small files", () => {
         false,
       ]);
     }
-    expect(look(feed(bulletin([rating("low")])), "AT-07-21").tour(0, 4000)).toEqual({ regions: [], isComplete: false });
+    expect(look(feed(bulletin([rating("low")])), "AT-07-21").tour(0, 4000)).toEqual({
+      regions: [],
+      levelAround: null,
+      isComplete: false,
+    });
   });
 
   test("7: a tour that climbs out of the rated heights is only partly rated", () => {
@@ -221,7 +225,7 @@ describeWithRealData("on real files", () => {
   });
 
   test("7: a region that the file does not list has no level", () => {
-    expect(real("2024-05-05", "AT-07-20").tour(0, 4000)).toEqual({ regions: [], isComplete: false });
+    expect(real("2024-05-05", "AT-07-20").tour(0, 4000)).toEqual({ regions: [], levelAround: null, isComplete: false });
   });
 
   test("8: May's last bulletin is expired in October", () => {

@@ -73,15 +73,17 @@ export const advance = (course, progress, { lon, lat, accuracyM, time }) => {
     .map(pass => {
       const { alongM } = pass;
       const asBeginning = progress.walkedM < UNDECIDED_M ? walkedM + costOfBeginning(pass) : Infinity;
-      const { fromM, furthestM, cost } = cheapestOf([
-        { fromM: alongM, furthestM: alongM, cost: asBeginning },
-        ...progress.guesses.map(guess => ({
-          ...guess,
-          cost: guess.cost + costOfStep(alongM - guess.alongM, reachableM),
-        })),
-      ]);
-      const walked = movedM * costPerMWalked(pass.awayM);
-      return { alongM, fromM, furthestM: Math.max(furthestM, alongM), cost: cost + walked };
+      const begun = { fromM: alongM, furthestM: alongM, cost: asBeginning };
+      const continued = progress.guesses.map(guess => ({
+        ...guess,
+        cost: guess.cost + costOfStep(alongM - guess.alongM, reachableM),
+      }));
+      const best = cheapestOf([...continued, begun]);
+      // Beginning anew forgives the steps so far, but where they led here they still tell the direction.
+      const ledHere = continued.filter(guess => Math.abs(alongM - guess.alongM) <= reachableM);
+      const { fromM, furthestM } = best === begun && ledHere.length > 0 ? cheapestOf(ledHere) : best;
+      const cost = best.cost + movedM * costPerMWalked(pass.awayM);
+      return { alongM, fromM, furthestM: Math.max(furthestM, alongM), cost };
     })
     .filter(({ cost }) => cost < Infinity);
   // Away from the course, the last fix near it stays the one that the next is measured from.
