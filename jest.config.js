@@ -7,6 +7,7 @@ const APP_ENGINES = ["mobile/services", "mobile/storage", "mobile/utils"];
 const nodeProject = { testEnvironment: "node", transform: {}, modulePathIgnorePatterns: ["<rootDir>/bench/peers"] };
 
 export default {
+  reporters: ["default", "<rootDir>/scripts/noteSkippedTests.cjs"],
   testTimeout: 120_000,
   maxWorkers: Math.min(4, availableParallelism()),
   projects: [

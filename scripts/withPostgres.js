@@ -1,20 +1,11 @@
 // Runs a command beside a throw-away PostgreSQL on loopback, whose address it gets as ALPINE_TEST_DATABASE_URL.
 import { execFileSync, spawnSync } from "node:child_process";
-import { once } from "node:events";
 import { chownSync, mkdtempSync, rmSync } from "node:fs";
-import { createServer } from "node:net";
 import { tmpdir } from "node:os";
 import path from "node:path";
+import { freePort } from "./freePort.cjs";
 
 const output = (program, ...args) => execFileSync(program, args, { encoding: "utf8" }).trim();
-
-const freePort = async () => {
-  const probe = createServer().listen(0, "127.0.0.1");
-  await once(probe, "listening");
-  const { port } = probe.address();
-  probe.close();
-  return port;
-};
 
 const folder = mkdtempSync(path.join(tmpdir(), "alpine-postgres-"));
 // PostgreSQL refuses to run as root.
@@ -28,7 +19,7 @@ const binDir = output("pg_config", "--bindir");
 const run = (program, ...args) =>
   execFileSync(path.join(binDir, program), ["-D", "cluster", ...args], { cwd: folder, ...owner });
 
-const port = await freePort();
+const port = freePort();
 // A German collation, so that a query which leans on the database's own order fails here.
 run(
   "initdb",

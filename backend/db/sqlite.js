@@ -1,6 +1,7 @@
 import { setTimeout } from "node:timers/promises";
 import Database from "better-sqlite3";
 import { CompiledQuery, SqliteAdapter, SqliteDialect, SqliteDriver } from "kysely";
+import { switchToWal } from "./switchToWal.js";
 
 const BUSY_TIMEOUT_MS = 30_000;
 const BUSY_POLL_MS = 20;
@@ -48,7 +49,7 @@ class PatientDriver extends SqliteDriver {
 /** Kysely's dialect for an SQLite file, in which every commit is on the disk before it is acknowledged. */
 export const sqliteDialect = file => {
   const database = new Database(file, { timeout: BUSY_TIMEOUT_MS });
-  database.pragma("journal_mode = WAL");
+  switchToWal(database);
   database.pragma("synchronous = FULL");
   database.pragma("busy_timeout = 0");
   return Object.assign(new SqliteDialect({ database }), {

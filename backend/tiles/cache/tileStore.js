@@ -1,5 +1,6 @@
 import zlib from "node:zlib";
 import Database from "better-sqlite3";
+import { switchToWal } from "../../db/switchToWal.js";
 
 // The server and `prerender` may write at once; each write holds the lock for well under a millisecond.
 const LOCK_WAIT_MS = 250;
@@ -29,10 +30,11 @@ const STATEMENTS = {
 const nowS = () => Math.floor(Date.now() / 1000);
 
 const prepare = db => {
+  db.pragma(`page_size = ${PAGE_BYTES}`);
+  switchToWal(db);
   // Syncing would stall the server, and a tile that a power cut damages fails its checksum and is drawn again.
-  for (const pragma of [`page_size = ${PAGE_BYTES}`, "journal_mode = WAL", "synchronous = OFF", "foreign_keys = ON"]) {
-    db.pragma(pragma);
-  }
+  db.pragma("synchronous = OFF");
+  db.pragma("foreign_keys = ON");
   db.exec(SCHEMA);
   return Object.fromEntries(Object.entries(STATEMENTS).map(([name, text]) => [name, db.prepare(text)]));
 };
