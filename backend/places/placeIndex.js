@@ -8,8 +8,8 @@ const PLACES_PER_TURN = 1000;
 /** Reads an atlas's places into a search index, in short turns so that other requests go on meanwhile. */
 export const buildPlaceIndex = async (atlas, signal) => {
   const entries = [];
-  for (const { id, kind, name, names, lon, lat, altM } of atlas.places()) {
-    entries.push(searchEntry({ id: String(id), kind, name, names, lon, lat, altM }));
+  for (const place of atlas.places()) {
+    entries.push(searchEntry({ ...place, id: String(place.id) }));
     if (entries.length % PLACES_PER_TURN === 0) await setImmediate(undefined, { signal });
   }
   const index = indexPlaces(entries);

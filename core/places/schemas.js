@@ -7,7 +7,20 @@ import { optional, optionalNumber } from "../queryFields.js";
 export const SEARCH_RESULTS = 20;
 export const MAX_PLACES_PER_PAGE = 2000;
 
-/** A peak, hut, village or the like. `names` holds every name that it is found by. */
+/** What the map's data says of a hut; null where it says nothing. `season` is the mappers' own text. */
+const hutSchema = z.object({
+  phone: z.string().nullable(),
+  season: z.string().nullable(),
+  beds: z.number().nullable(),
+  hasWinterRoom: z.boolean().nullable(),
+  winterRoomBeds: z.number().nullable(),
+  website: z
+    .string()
+    .regex(/^https?:/)
+    .nullable(),
+});
+
+/** A name on the map. `names` holds all that it is found by. `altM` is surveyed, and `groundAltM` the terrain's in its place. */
 const placeSchema = z.object({
   id: z.string(),
   kind: z.string(),
@@ -16,6 +29,8 @@ const placeSchema = z.object({
   lon: lonSchema,
   lat: latSchema,
   altM: z.number().nullable(),
+  groundAltM: z.number().optional(),
+  hut: hutSchema.optional(),
 });
 
 export const placePageSchema = z.object({ items: z.array(placeSchema), nextCursor: z.string().nullable() });

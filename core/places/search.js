@@ -1,13 +1,11 @@
 import { bboxContains } from "../geo/bbox.js";
 import { metresFrom } from "../geo/plane.js";
 import { matchesQuery, parseQuery, searchText } from "../search/match.js";
+import { prominenceOf } from "./kinds.js";
 import { SEARCH_RESULTS } from "./schemas.js";
 
 // A match's score is the sum of these points, less one for each doubling of its distance.
 const MATCH_POINTS = { wholeName: 100, wholeWords: 3, wordStarts: 2 };
-const KIND_POINTS = { city: 6, town: 4.5, village: 3.5, hut: 3, pass: 2, lake: 2, peak: 1, path: 0.5 };
-const OTHER_KIND_POINTS = 1;
-const PEAK_METRES_PER_POINT = 1200;
 const NEARBY_M = 10_000;
 // Each costs a pass over all names. Further words are tested on the few places that remain.
 const SCANNED_WORDS = 3;
@@ -21,8 +19,7 @@ const textOf = names => names.map(name => `${searchText([name])} `).join("\n");
 export const searchEntry = place => ({
   place,
   text: textOf(place.names),
-  prominence:
-    (KIND_POINTS[place.kind] ?? OTHER_KIND_POINTS) + (place.kind === "peak" ? place.altM / PEAK_METRES_PER_POINT : 0),
+  prominence: prominenceOf(place),
 });
 
 /** Search entries as an index. Their texts become one string, which is many times quicker to scan than each alone. */

@@ -2,7 +2,8 @@ import { bboxContains } from "#core/geo/bbox.js";
 import { featureKey, objectId } from "../../region/format.js";
 import { worldBounds } from "../../region/world.js";
 import { createEvidence } from "../mapped-ground/evidence.js";
-import { pathPlaces } from "../osm/namedPaths.js";
+import { linePlaces } from "../osm/linePlaces.js";
+import { withoutEchoes } from "../osm/places.js";
 import { inBatches } from "../workers.js";
 
 const WAYS_TASK = new URL("../osm/waysTask.js", import.meta.url);
@@ -65,12 +66,12 @@ export const drawObjects = async (
 
   const all = field => drawn.flatMap(result => result[field]);
   const isInside = ({ lon, lat }) => bboxContains(bbox, lon, lat);
-  const paths = pathPlaces(ofWays.flatMap(({ pathPieces }) => pathPieces).filter(isInside));
+  const lines = linePlaces(ofWays.flatMap(({ linePieces }) => linePieces).filter(isInside));
   return {
     job,
     flushes: drawn.map(({ buckets }) => buckets),
     points: nodes.flatMap(pointsOf).concat(all("points")).filter(isInside),
-    places: nodes.flatMap(placesOf).concat(all("places"), paths).filter(isInside),
+    places: withoutEchoes(nodes.flatMap(placesOf).concat(all("places"), lines).filter(isInside)),
     glaciers: all("glaciers"),
     tourWayIds: ofWays.flatMap(({ tourWayIds }) => tourWayIds),
   };

@@ -51,7 +51,8 @@ const areaM2 = ({ coords, ends }, lat) => {
 
 /** What an area's tags make of it, for `addArea`. `isArea` says whether anything. */
 export const describeArea = tags => {
-  const [asArea, place, isGlacier] = [classifyArea(tags), describeAreaPlace(tags), tags.natural === "glacier"];
+  const asArea = classifyArea(tags);
+  const [place, isGlacier] = [describeAreaPlace(tags, asArea), tags.natural === "glacier"];
   return { asArea, place, isGlacier, isArea: asArea.length > 0 || place !== null || isGlacier };
 };
 

@@ -1,3 +1,4 @@
+import { isLinePlace } from "#core/places/kinds.js";
 import { GATE_LAYER, PLACE_LAYER, cellKeyAt } from "../../region/format.js";
 import { readRegion } from "../../region/regionFile.js";
 import { createTerrainReader } from "#core/terrain/terrainReader.js";
@@ -20,9 +21,16 @@ const byCell = (things, layer = PLACE_LAYER) => {
   return [...cells].sort(([a], [b]) => a - b);
 };
 
-/** Writes the named places. */
-export const writePlaces = ({ places }, { writer }) =>
-  writer.addCells(byCell(places).map(([key, near]) => ({ key, data: Buffer.from(JSON.stringify(near)) })));
+/** Writes the named places, each with the terrain's height where it has no surveyed one. */
+export const writePlaces = ({ places }, { writer }) => {
+  const { altitudeAt } = createTerrainReader([readRegion(writer.db)]);
+  const withGround = place => {
+    const groundAltM = place.altM === null && !isLinePlace(place) ? altitudeAt(place.lon, place.lat) : null;
+    return groundAltM === null ? place : { ...place, groundAltM: Math.round(groundAltM) };
+  };
+  const jsonOf = near => JSON.stringify(near.map(withGround));
+  writer.addCells(byCell(places).map(([key, near]) => ({ key, data: Buffer.from(jsonOf(near)) })));
+};
 
 /** Writes the barriers that stop walkers, for the trail graph. */
 export const writeGates = ({ nodes }, { writer }) => {

@@ -26,9 +26,10 @@ const widen = (extent, { lons, lats }) => {
 };
 
 const describeNode = tags => {
+  const drawn = classifyNode(tags);
   const uses = {
-    drawn: classifyNode(tags),
-    place: describePlace(tags),
+    drawn,
+    place: describePlace(tags, drawn),
     tourTags: isTourNode(tags) ? tags : null,
     gate: gateClosureOf(tags),
   };

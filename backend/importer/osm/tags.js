@@ -11,7 +11,8 @@ const NAME_KEYS = /^(?:(?:alt|loc|reg|official|short|old|int|nat)_)?name(?::[a-z
 const BARRED = new Set(["no", "private", "military"]);
 
 /** Keys that nothing here reads. Without them, most buildings have the same tags as the next one. */
-export const UNUSED_KEYS = /^(?:addr:|building:|roof:|contact:|source|created_by|check_date|survey:date|maxspeed|lit$)/;
+export const UNUSED_KEYS =
+  /^(?:addr:|building:|roof:|contact:(?!phone$|mobile$|website$)|source|created_by|check_date|survey:date|maxspeed|lit$)/;
 
 /** Tags as the kind of object that a PBF block gives, so that the rules see only one kind. */
 export const asTags = plain => Object.assign(Object.create(null), plain);

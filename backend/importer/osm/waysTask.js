@@ -9,11 +9,12 @@ import { IdTable } from "../scratch/idTable.js";
 import { readSpill, writeSpillAll } from "../scratch/spill.js";
 import { isTourWay } from "#core/trails/select.js";
 import { addTrail, trailTraitsOf } from "../trails.js";
-import { pathNames, pathPiece } from "./namedPaths.js";
+import { linePiece } from "./linePlaces.js";
 import { PbfBlock } from "./pbfBlock.js";
 import { fileError, readBlockBytes } from "./pbfFile.js";
+import { describeLinePlace } from "./places.js";
 import { LINK, WAY, WAY_FLAG, WAY_PADDING, fromSpillWord, locateNodes, packWay, toSpillWord } from "./tables.js";
-import { UNUSED_KEYS, asTags, isClosedToWalkers } from "./tags.js";
+import { UNUSED_KEYS, asTags } from "./tags.js";
 
 const NONE = [];
 const NO_AREA = { asArea: NONE, place: null, isGlacier: false, isArea: false };
@@ -43,7 +44,6 @@ function* readWays(file, slice) {
 const usesOfTags = tags => ({
   trailTraits: trailTraitsOf(tags),
   isTour: isTourWay(tags),
-  pathNames: isClosedToWalkers(tags) ? NONE : pathNames(tags),
   asLine: null,
   asRing: null,
 });
@@ -52,7 +52,7 @@ const tagsAsJson = tags => Buffer.from(JSON.stringify(tags));
 // A class, since V8 compiles a method once per thread, but a task's own loop and closures again and again.
 class WayPass {
   tourWayIds = [];
-  pathPieces = [];
+  linePieces = [];
   #kept = [];
   #usesOf = memo(usesOfTags);
   #jsonOf = memo(tagsAsJson);
@@ -87,7 +87,8 @@ class WayPass {
     const line = isLine ? lineOf(positions) : null;
     if (line && asLine.length > 0) writer.addLine(id, asLine, line);
     if (line && uses.trailTraits !== null) addTrail(writer, way, uses.trailTraits, positions, line);
-    if (line && uses.pathNames.length > 0) this.pathPieces.push(pathPiece(id, uses.pathNames, line));
+    const place = line && describeLinePlace(tags, asLine);
+    if (place) this.linePieces.push(linePiece(id, place, line));
     const outline = area.isArea ? wayArea(positions) : null;
     if (outline) writer.addArea(id, area, outline);
     // Some extracts complete their boundary relations too.
@@ -111,5 +112,5 @@ export default task => {
   const pass = new WayPass(task);
   for (const way of readWays(task.file, task.slice)) pass.add(way);
   pass.spillKept(task.job.spill);
-  return { ...pass.writer.finish(), tourWayIds: pass.tourWayIds, pathPieces: pass.pathPieces };
+  return { ...pass.writer.finish(), tourWayIds: pass.tourWayIds, linePieces: pass.linePieces };
 };

@@ -2,6 +2,7 @@ import Flatbush from "flatbush";
 import { areaContains } from "#core/geo/polygon.js";
 import { bboxContains } from "#core/geo/bbox.js";
 import { METRES_PER_LAT, metresFrom, metresPerLon } from "#core/geo/plane.js";
+import { isLandmark } from "#core/places/kinds.js";
 import { createPlaceReader } from "../../region/placeReader.js";
 import { createTerrainReader } from "#core/terrain/terrainReader.js";
 import { worldX, worldY } from "../../region/world.js";
@@ -19,8 +20,7 @@ const placeFinder = region => {
         const reachLat = SQUARE_DEGREES + radiusM / METRES_PER_LAT;
         const reachLon = SQUARE_DEGREES + radiusM / metresPerLon(lat);
         const box = [lon - reachLon, lat - reachLat, lon + reachLon, lat + reachLat];
-        // A path's one position says nothing about where a route starts or what it passes.
-        return [...places(box)].filter(({ kind }) => kind !== "path");
+        return [...places(box)].filter(isLandmark);
       })
     )
   );
