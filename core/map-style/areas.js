@@ -61,7 +61,9 @@ export const areaStyles = (c, isWinter) => ({
       pattern: { size: 8, paths: [stroked("m-3.5 -1.75h4m-0.5 4h3.5", c.waterInk, 0.5)] },
     },
     { kind: "scree", fill: c.scree, ground: "scree" },
-    { kind: "rock", fill: c.rock, ground: "rock" },
+    { kind: "rock", fill: c.rock, ground: "rock", fromZoom: 13 },
+    // Too small to be drawn, it must still not look like pasture.
+    { kind: "rock", fill: c.farRock, ground: "rock", toZoom: 12 },
     { id: "glacier", kind: "glacier", fill: c.glacier, ground: "ice", edge: { color: c.contourIce, width: 0.6 } },
   ],
   water: [{ id: "lake", kind: "water", fill: c.water, edge: { fromZoom: 10, color: c.waterInk, width: 0.55 } }],

@@ -63,14 +63,17 @@ const terrainEntries = ({ terrain: { contours, rock }, colors }) => {
     id,
     symbol: { ...(fill && { fill }), strokes: [{ color, width }] },
   });
-  const hachures = [stroked("m-1.5 -3l0.6 2.6l-0.4 2.6m3.2 -3.4l0.5 4.4", rock.ink, 0.6)];
+  const hachures = [
+    stroked("m0 -6l-1.2 5l1 7m0.2 -12l5 4.5l-0.8 7", rock.ink, 0.8),
+    stroked("m1.4 -3.6l-0.4 8.4m2 -7l-0.2 6.4m-6.4 -6l-0.6 5.4", rock.ink, 0.45),
+  ];
   const stones = [filled(circle(0.4, -1, -1.5), rock.ink), filled(circle(0.6, 1, 1), rock.ink)];
   return [
     contour("contour", contours.colors.soil, contours.minor),
     contour("indexContour", contours.colors.soil, contours.index),
     contour("rockContour", contours.colors.rock, contours.minor, colors.rock),
     contour("iceContour", contours.colors.ice, contours.minor, colors.glacier),
-    { id: "rock", symbol: { fill: colors.rock, paths: everywhere(hachures, 6) } },
+    { id: "rock", symbol: { fill: colors.rock, paths: everywhere(hachures, 12) } },
     { id: "scree", symbol: { fill: colors.scree, paths: everywhere(stones, 5) } },
   ];
 };

@@ -5,17 +5,17 @@ export const terrainStyle = (colors, isWinter) => ({
   relief: {
     shade: colors.reliefShade,
     light: colors.reliefLight,
-    shadeOpacity: isWinter ? 0.29 : 0.48,
+    shadeOpacity: isWinter ? 0.29 : 0.5,
     lightOpacity: isWinter ? 0 : 0.3,
     // Without slope classes on top, winter relief may be as strong as summer's.
-    overviewShadeOpacity: 0.62,
-    detailFromZoom: 12,
+    overviewShadeOpacity: 0.58,
+    detailFromZoom: isWinter ? 12 : 13,
   },
   contours: {
     colors: { soil: colors.contourSoil, rock: colors.contourRock, ice: colors.contourIce },
     // Together with the rock drawing, full contours would look like a net.
-    minor: { width: 0.55, opacity: 0.8, rockOpacity: 0.25 },
-    index: { width: 1, opacity: 0.9, rockOpacity: 0.6 },
+    minor: { width: 0.55, opacity: 0.8, rockOpacity: 0.12 },
+    index: { width: 1, opacity: 0.9, rockOpacity: 0.5 },
     intervals: [
       { fromZoom: 16, stepM: 20, indexM: 100, opacity: 1, rockOpacity: 0.55 },
       { fromZoom: 14, stepM: 20, indexM: 100, opacity: 1 },
@@ -25,6 +25,13 @@ export const terrainStyle = (colors, isWinter) => ({
     ],
     numbers: { fromZoom: 12, font: "italic", size: 10, soil: colors.contourText, ice: colors.waterText },
   },
-  rock: { fromZoom: 13, ink: colors.rockInk, sizeByZoom: { 16: 1.4, 17: 2 }, opacity: isWinter ? 0.5 : 0.72 },
+  rock: {
+    fromZoom: 13,
+    ink: colors.rockInk,
+    sizeByZoom: { 16: 1.4, 17: 2 },
+    opacity: isWinter ? 0.45 : 0.78,
+    screeOpacity: isWinter ? 0.4 : 0.62,
+    fromDegrees: 50,
+  },
   slope: isWinter ? { fromZoom: 12, opacity: 0.46, classes: SLOPE_CLASSES } : null,
 });

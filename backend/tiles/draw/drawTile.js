@@ -12,38 +12,37 @@ import { paintText } from "./raster/text.js";
 import { placeContourNumbers } from "./terrain/contourNumbers.js";
 import { paintContours } from "./terrain/contours.js";
 import { heightMesh } from "./terrain/mesh.js";
-import { reliefTones } from "./terrain/relief.js";
-import { paintRockTexture } from "./terrain/rock.js";
+import { reliefOf } from "./terrain/relief.js";
+import { paintRock } from "./terrain/rock.js";
 import { paintShading } from "./terrain/shading.js";
 import { slopeMesh } from "./terrain/slope.js";
 
 // Half the widest line, or the longest mark beside one.
 const FEATURE_MARGIN_PX = 16;
 
-// Gives the heights, their tones, and a test for the pixels without terrain.
+// Gives the heights, their relief, and a test for the pixels without terrain.
 const shadeGround = (atlas, style, frame) => {
   const { slope } = style.terrain;
   const mesh = heightMesh(atlas, frame);
-  const tones = reliefTones(mesh, frame);
+  const relief = reliefOf(mesh, frame);
+  const { tones } = relief;
   const steepness = showsAt(slope, frame.zoom) ? slopeMesh(atlas, frame) : null;
   paintShading(mesh, tones, steepness, style.terrain, frame.zoom);
   // Slope needs more samples around a spot than relief does, so its gaps are the wider ones.
   const isUnknownAt = steepness
     ? markUnknownTerrain(steepness, steepness.slopes, style, frame.zoom)
     : markUnknownTerrain(mesh, tones, style, frame.zoom);
-  return { mesh, tones, isUnknownAt };
+  return { mesh, relief, isUnknownAt };
 };
 
 // Draws contours and rock, and gives the contour numbers for which it left room.
-const drawLandforms = ({ mesh, tones }, { contours, rock }, byKind, frame, isFree) => {
+const drawLandforms = ({ mesh, relief }, { contours, rock }, frame, isFree) => {
   const interval = contours.intervals.find(each => showsAt(each, frame.zoom));
   const numbers = showsAt(contours.numbers, frame.zoom)
     ? placeContourNumbers(mesh, frame, contours, interval, isFree)
     : [];
   if (interval) paintContours(mesh, frame.zoom, contours, interval);
-  for (const name of ["scree", "rock"]) {
-    if (byKind.has(name) && showsAt(rock, frame.zoom)) paintRockTexture(name, mesh, tones, frame, rock);
-  }
+  if (showsAt(rock, frame.zoom)) paintRock(mesh, relief, frame, rock);
   return numbers;
 };
 
@@ -64,7 +63,7 @@ export const drawTile = (atlas, { style: styleName, z, x, y }) => {
   const unmapped = findUnmapped(byKind, style, frame);
   const notices = placeNotices({ regions, isUnknownAt: terrain.isUnknownAt, unmapped, clutter, style });
   const isFree = box => clutter.within(box) === 0 && regions.some(region => encloses(region.box, box));
-  const numbers = drawLandforms(terrain, style.terrain, byKind, frame, isFree);
+  const numbers = drawLandforms(terrain, style.terrain, frame, isFree);
   unmapped?.paint();
   paintText(numbers, { left: 0, top: 0 }, null);
   drawLayers(style.layers, byKind, frame);

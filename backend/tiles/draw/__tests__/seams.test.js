@@ -17,7 +17,7 @@ import { labelsIn } from "../labels/placement.js";
 const HALF = TILE_PX / 2;
 // Rounding may move an edge by a sixteenth of a pixel.
 const VISIBLE_DIFFERENCE = 24;
-// The tip of a rock stroke on a sliver of rock may be found from one tile only.
+// Rounding may also tip a cell of rock into the next direction of strokes.
 const STRAY_PIXELS = 24;
 
 const useRegion = name => {

@@ -20,9 +20,11 @@ const PLOTS = [
     { degrees: NaN, aspect: 0 },
     { degrees: 0, aspect: 0 },
   ],
+  ASPECTS.map(() => ({ degrees: 58, aspect: 315 })),
 ];
 const [GAP, LEVEL] = PLOTS[2].slice(-2);
-const BBOX = [WEST, SOUTH, WEST + 8 * PLOT_DEGREES, SOUTH + 3 * PLOT_DEGREES];
+const WALL = PLOTS[3][1];
+const BBOX = [WEST, SOUTH, WEST + 8 * PLOT_DEGREES, SOUTH + 4 * PLOT_DEGREES];
 PLOTS.forEach((row, y) =>
   row.forEach((plot, x) => (plot.centre = [WEST + (x + 0.5) * PLOT_DEGREES, SOUTH + (y + 0.5) * PLOT_DEGREES]))
 );
@@ -78,6 +80,18 @@ test("relief is lit from the north-west", () => {
   expect(ASPECTS[brightness.indexOf(Math.min(...brightness))]).toBe(135);
   expect(brightness[ASPECTS.indexOf(315)]).toBe(Math.max(...brightness));
 });
+
+test.each([13, 14, 15, 16])(
+  "at zoom %i, a sunlit wall is drawn as rock though none is mapped, and a slope is not",
+  zoom => {
+    const inkOn = plot => {
+      const pixels = viewAround(region.atlas, "summer", zoom, plot.centre).patch(24);
+      return pixels.filter(([red, green, blue]) => green < 150 && Math.abs(red - blue) < 25).length / pixels.length;
+    };
+    expect(inkOn(WALL)).toBeGreaterThan(0.08);
+    expect(inkOn(PLOTS[1][ASPECTS.indexOf(315)])).toBeLessThan(0.01);
+  }
+);
 
 describe("contours", () => {
   test("lie every 20 m of height", () => {

@@ -12,7 +12,7 @@ export const pixels = new Int32Array(SIZE * SIZE);
 
 /** What each pixel's ground is made of. `clear` is kept free of contours and rock drawing. */
 export const ground = new Uint8Array(SIZE * SIZE);
-export const GROUND = { soil: 0, rock: 1, scree: 2, ice: 3, clear: 4 };
+export const GROUND = { soil: 0, rock: 1, scree: 2, ice: 4, clear: 5 };
 
 const inks = new Map();
 

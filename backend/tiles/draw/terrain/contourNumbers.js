@@ -62,7 +62,8 @@ export const placeContourNumbers = (mesh, frame, { numbers, colors }, { indexM }
     const bend = bendOf(mesh, spot, font.size * 2);
     // Upright numbers are easier to read, and those near the middle keep clear of the next tile's.
     const offCentre = Math.max(Math.abs(spot.x - SIZE / 2), Math.abs(spot.y - SIZE / 2)) / SIZE;
-    if (bend < MAX_BEND_PX) spots.push({ spot, cost: bend * 0.5 - spot.cos + offCentre * 3 });
+    const isOnRock = ground[(spot.y | 0) * SIZE + (spot.x | 0)] === GROUND.rock;
+    if (bend < MAX_BEND_PX) spots.push({ spot, cost: bend * 0.5 - spot.cos + offCentre * 3 + (isOnRock ? 5 : 0) });
   }
   const placed = [];
   const runs = [];

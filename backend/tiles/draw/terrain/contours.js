@@ -18,7 +18,7 @@ const FAINTEST = 0.3;
 const LIFT_INDEXES = 10;
 const MAX_LEVEL = 1023;
 
-const MATERIALS = Object.keys(GROUND).length;
+const MATERIALS = max(...Object.values(GROUND)) + 1;
 const colorByGround = new Int32Array(MATERIALS);
 // For minor contours, then for index contours.
 const alphaByGround = new Int32Array(2 * MATERIALS);

@@ -1,15 +1,18 @@
 // Terrain comes on a grid of degrees. A mesh is the same surface at every few pixels of a tile and its margin;
 // neighbouring tiles share their nodes, and pixels are interpolated linearly between them.
 import { tileSpanM } from "#core/geo/mercator.js";
+import { METRES_PER_DEGREE } from "#core/terrain/lattice.js";
 import { SIZE } from "../raster/surface.js";
 
 // Choosing the terrain's level at one latitude keeps it from changing between two rows of tiles.
 const REFERENCE_LAT = 47;
 const FINE_MESH_TO_ZOOM = 12;
-// Rock strokes that start beyond a tile reach into it, and need the terrain there.
-const ROCK_MARGIN_NODES = { 16: 10, 17: 14 };
-const SHARP_TO_ZOOM = 11;
+// How many nodes away relief looks for the ground around a spot.
+const REACH_NODES = { 13: 4, 14: 4, 15: 5, 16: 8, 17: 14 };
+const OVERVIEW_REACH_NODES = 7;
 const SAMPLE_SPACING_STEPS = 1.5;
+// Samples further apart than this would show their grid unless smoothed; closer ones would only be blurred.
+const SHARP_TO_SAMPLE_PX = 8.5;
 
 /** Cubic weights. `smooth` (B-spline) shows no trace of the grid; `exact` (Catmull-Rom) keeps each sample's value. */
 export const KERNELS = {
@@ -86,13 +89,15 @@ export const resample = (values, grid, frame, layout, kernel, into) => {
 
 /** The heights under a tile. */
 export const heightMesh = (atlas, frame) => {
-  const layout = frame.zoom <= FINE_MESH_TO_ZOOM ? meshLayout(2, 1) : meshLayout(4, ROCK_MARGIN_NODES[frame.zoom] ?? 6);
+  const reach = REACH_NODES[frame.zoom] ?? OVERVIEW_REACH_NODES;
+  const layout = meshLayout(frame.zoom <= FINE_MESH_TO_ZOOM ? 2 : 4, reach);
   const { step, margin, side } = layout;
-  const grid = atlas.terrainGrid(frame.bbox(step * margin), alpinePixelM(frame.zoom) * step * SAMPLE_SPACING_STEPS);
-  // At an overview the samples are closer than the eye can tell, and smoothing would only blur.
-  const kernel = frame.zoom <= SHARP_TO_ZOOM ? KERNELS.exact : KERNELS.smooth;
+  const pixelM = alpinePixelM(frame.zoom);
+  const grid = atlas.terrainGrid(frame.bbox(step * margin), pixelM * step * SAMPLE_SPACING_STEPS);
+  const sampleM = grid.stepLat * METRES_PER_DEGREE;
+  const kernel = sampleM <= SHARP_TO_SAMPLE_PX * pixelM ? KERNELS.exact : KERNELS.smooth;
   const heights = resample(grid.heights, grid, frame, layout, kernel, scratch("heights", side * side));
-  return { step, margin, side, heights };
+  return { step, margin, side, reach, sampleM, heights };
 };
 
 /** A mesh's values between its nodes, at a pixel position; NaN beyond the margin. */

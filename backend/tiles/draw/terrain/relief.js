@@ -1,45 +1,84 @@
-// Swiss-style shading: light from the north-west, warm on lit slopes and cool in shade, a crisp change at ridges,
-// and contrast that grows with height.
+// Swiss-style shading: light from the north-west, and contrast that grows with height. One light leaves a flank that
+// faces it blank, so each spot is also compared with the ground around it: ribs and gullies get a light from the side.
 import { scratch } from "./mesh.js";
 
 const { abs, sqrt } = Math;
 
 /** A tone runs from 0, deepest shade, to 255, fullest light. */
-export const FLAT_TONE = 196;
+export const FLAT_TONE = 204;
+
+/** The direction in which the light travels, a little from the west, as on Swiss maps. */
+export const LIGHT = { east: 0.82, south: 0.57 };
 
 // Coarser terrain has gentler slopes, which these make up for.
 const EXAGGERATION = { 6: 4.2, 7: 3.2, 8: 2.4, 9: 1.85, 10: 1.5, 11: 1.25, 12: 1.1 };
 const LOWLAND_M = 400;
 const HIGHLAND_M = 2400;
 
-const toneRow = (heights, side, row, perRise, tones) => {
-  const flat = FLAT_TONE;
-  for (let at = row * side + 1, end = at + side - 2; at < end; at++) {
+// Closer in, a rib is measured against less ground, and needs more contrast to stay as clear.
+const DETAIL_GAIN = { 13: 1.1, 14: 1.25, 15: 1.6, 16: 2, 17: 2 };
+const { east: LIGHT_EAST, south: LIGHT_SOUTH } = LIGHT;
+
+const shadeRow = ({ heights, side, reach }, row, perRise, detailGain, { tones, turns, slopes }) => {
+  const far = reach * side;
+  const perFarRise = perRise / reach;
+  for (let at = row * side + reach, end = at + side - 2 * reach; at < end; at++) {
+    const here = heights[at];
     const east = (heights[at + 1] - heights[at - 1]) * perRise;
     const south = (heights[at + side] - heights[at - side]) * perRise;
+    const right = heights[at + reach];
+    const left = heights[at - reach];
+    const below = heights[at + far];
+    const above = heights[at - far];
+    const flankEast = (right - left) * perFarRise;
+    const flankSouth = (below - above) * perFarRise;
     const squared = east * east + south * south;
-    const secant = sqrt(1 + squared);
-    // Lit by the slope's turn to the north-west, and darkened by its steepness.
-    const facing = (east + south) * 0.7071 - (secant - 1) * 1.35 - 0.08 * secant;
-    // A second light from further west tells apart the flanks of ridges that run towards the first.
-    const westward = east * 0.9 + south * 0.436;
-    const crispness = 0.16 * secant + abs(westward);
-    // The sum of the two lights, which fades out on level ground, where the heights are noisy. It takes one division.
-    const lit = ((facing * crispness + 0.14 * westward * secant) * squared) / (secant * crispness * (squared + 0.012));
-    const share = (heights[at] - LOWLAND_M) * (1 / (HIGHLAND_M - LOWLAND_M));
-    const height = share < 0 ? 0 : share > 1 ? 1 : share;
-    const light = lit * (0.66 + 0.34 * height);
-    const tone = flat + light * (165 + 22 * light);
+    const slope = sqrt(squared);
+
+    // How far the spot turns out of its flank, towards the side from which more of the light comes.
+    const sideLight = flankSouth * LIGHT_EAST - flankEast * LIGHT_SOUTH;
+    const flank = (abs(flankEast) + abs(flankSouth)) * 0.8;
+    const isFlankKnown = flank >= 0;
+    const sideways = (east * flankSouth - south * flankEast) * sideLight;
+    const turn = isFlankKnown ? sideways / ((abs(sideLight) + 0.1 * flank) * flank + 0.03) : 0;
+    const bulge = isFlankKnown ? (4 * here - right - left - below - above) * perFarRise : 0;
+    // Close to the cosine of the slope. A lit flank stays short of the fullest light, which its ribs need.
+    const upright = 1 / (1 + squared * 0.3 + slope * 0.1);
+    const facing = (east * LIGHT_EAST + south * LIGHT_SOUTH) * upright;
+    const light = facing * (0.8 - facing * 0.66) - (1 - upright) * 0.4;
+    // In shade the first light already shows the ribs.
+    const detail = (turn * 0.8 + bulge * 0.4) * detailGain * (0.85 + facing * 0.7);
+    // Light fades out towards level ground, where the heights are noisy.
+    const softened = 1 + 1.7 * abs(detail);
+    const lit = ((light * softened + detail) * squared) / (softened * (squared + 0.012));
+    const share = (here - LOWLAND_M) * (1 / (HIGHLAND_M - LOWLAND_M));
+    const tone = FLAT_TONE + lit * (160 + 15 * (abs(share) - abs(share - 1) + 1));
     tones[at] = tone < 0 ? 0 : tone > 255 ? 255 : tone;
+    turns[at] = turn;
+    slopes[at] = slope;
   }
 };
 
-/** The tone at each node of a height mesh but its outermost, NaN where the terrain is unknown. */
-export const reliefTones = ({ heights, side, step, margin }, frame) => {
-  const tones = scratch("tones", side * side);
+/**
+ * For each node of a height mesh within the tile, NaN where the terrain is unknown: `tones`, `slopes`, and `turns`, which are
+ * positive on the lit side of a rib or gully and negative on its dark side.
+ */
+export const reliefOf = (mesh, frame) => {
+  const { side, step, margin, reach } = mesh;
+  const relief = {
+    tones: scratch("tones", side * side),
+    turns: scratch("turns", side * side),
+    slopes: scratch("reliefSlopes", side * side),
+  };
   const exaggeration = EXAGGERATION[frame.zoom] ?? 1;
-  for (let row = 1; row < side - 1; row++) {
-    toneRow(heights, side, row, exaggeration / (2 * step * frame.metresPerPxAt((row - margin) * step)), tones);
+  for (let row = reach; row < side - reach; row++) {
+    shadeRow(
+      mesh,
+      row,
+      exaggeration / (2 * step * frame.metresPerPxAt((row - margin) * step)),
+      DETAIL_GAIN[frame.zoom] ?? 1,
+      relief
+    );
   }
-  return tones;
+  return relief;
 };

@@ -1,99 +1,184 @@
-// Rock is drawn as broken strokes down the fall line and scree as trails of stones, both heavier in shade.
-// Each mark belongs to a cell of a world-wide lattice, so the two tiles that share it draw the same.
-import { noiseAt } from "../frame.js";
-import { coverStroke } from "../raster/marks.js";
-import { paintMask } from "../raster/mask.js";
+// Rock is drawn from the terrain: a line along each rib and gully, and between them strokes down the fall line,
+// heavier where a face is steep or turned from the light. Scree is trails of stones. Both are anchored to the world.
+import { clamp } from "#core/geo/clamp.js";
 import * as surface from "../raster/surface.js";
-import { alpinePixelM, gradientAt, valueAt } from "./mesh.js";
-import { FLAT_TONE } from "./relief.js";
+import { alpinePixelM } from "./mesh.js";
+import { LIGHT } from "./relief.js";
+import * as textures from "./rockTextures.js";
 
-const { GROUND, ground, SIZE } = surface;
-const { floor, max, min, sqrt } = Math;
+const { blend, ground, inkOf, pixels, SIZE } = surface;
+const { rock: ROCK, scree: SCREE, ice: ICE } = surface.GROUND;
+const { DISTANCE_STEPS, rockTextures, TEXELS_PER_PX, TEXTURE_BITS } = textures;
+const { abs, atan2, cos, imul, min, PI, round, sin, sqrt, tan } = Math;
 
-const CELL_PX = 8;
-const REACH_PX = 12;
+const CELL_PX = 4;
+const CELLS = SIZE / CELL_PX;
+// Each word is a row of a cell.
+const groundWords = new Int32Array(ground.buffer);
+const EACH_BYTE = 0x01010101;
+// Strokes keep one of a few directions, so that they run side by side across a face.
+const DIRECTIONS_EACH_WAY = 6;
+// Unmapped rock fades in over these degrees, around the style's limit.
+const WALL_FADE_DEGREES = 8;
+// Weights, shares and distances are whole numbers, in these steps.
+const ONE = 256;
+const INK_PER_DISTANCE = ONE / DISTANCE_STEPS;
 
-// The nearest row or column of the tile, in whole numbers throughout.
-const onTile = value => (value < 0 ? 0 : value >= SIZE ? SIZE - 1 : value | 0);
+// The cell in hand. Numbers passed in a typed array are not boxed on each call.
+const cell = new Int32Array(15);
+const [INDEX, U, V, COS, SIN, SHADE, EDGE, EDGE_X, EDGE_Y, EDGE_WEIGHT, WALL, WALL_X, WALL_Y, INK, ALPHA] = cell.keys();
 
-const isNear = (material, x, y, distance) => {
-  const above = onTile(y - distance) * SIZE;
-  const below = onTile(y + distance) * SIZE;
-  const left = onTile(x - distance);
-  const right = onTile(x + distance);
-  return (
-    ground[onTile(y) * SIZE + onTile(x)] === material ||
-    ground[above + left] === material ||
-    ground[above + right] === material ||
-    ground[below + left] === material ||
-    ground[below + right] === material
-  );
-};
+const atMost = (value, limit) => limit + ((value - limit) & ((value - limit) >> 31));
+const atLeast = (value, limit) => value - ((value - limit) & ((value - limit) >> 31));
+const texelAt = (u, v) =>
+  (((v << (16 - TEXTURE_BITS)) >>> (32 - TEXTURE_BITS)) << TEXTURE_BITS) |
+  ((u << (16 - TEXTURE_BITS)) >>> (32 - TEXTURE_BITS));
 
-// A mark's `fallX` and `fallY` point downhill, and are as long as the zoom's `size`.
-const rockMark = ({ x, y, fallX, fallY, size, steepness, shade, column, row }) => {
-  // Strokes group into facets, which lean left into the shade or right into the light, as the sides of ribs do.
-  const facetColumn = (column + (row >> 2) + (noiseAt(column, row, 7) < 0.3 ? 1 : 0)) >> 1;
-  const facet = noiseAt(facetColumn, (row + (column >> 1)) >> 2, 8) - 0.5;
-  const darkness = max(0, shade + facet * 0.75 + 0.1);
-  if (noiseAt(column, row, 2) > 0.35 + darkness * 1.3) return;
-  const downX = fallX - fallY * facet * 0.55;
-  const downY = fallY + fallX * facet * 0.55;
-  const length = 3 + (2 + 4 * steepness) * noiseAt(column, row, 3) + 2 * steepness;
-  const width = (0.8 + min(darkness, 0.9) * 1.35) * sqrt(size);
-  const kink = (noiseAt(column, row, 5) - 0.5) * 2.5;
-  const topX = x - downX * length * 0.7 - downY * kink;
-  const topY = y - downY * length * 0.7 + downX * kink;
-  coverStroke(topX, topY, x + downX * length, y + downY * length, width, 0.45);
-  if (noiseAt(column, row, 6) > 0.45) return;
-  // A ledge from the stroke's top makes a step in the rock.
-  const side = facet < 0 ? 5 : -5;
-  coverStroke(topX, topY, topX + downY * side + downX * 2, topY - downX * side + downY * 2, width, 0.6);
-};
-
-const screeMark = ({ x, y, fallX, fallY, size, shade, column, row }) => {
-  if (noiseAt(column, row, 2) > 0.5 + shade * 0.55) return;
-  const luck = noiseAt(column, row, 3);
-  const diameter = (1.4 + shade * 0.6 + luck * luck * luck * 1.2) * sqrt(size);
-  // The larger stones roll furthest.
-  for (let stone = noiseAt(column, row, 4) > 0.35 + shade ? 0 : -1; stone <= 1; stone++) {
-    const stoneX = x + fallX * stone * 4.2;
-    const stoneY = y + fallY * stone * 4.2;
-    coverStroke(stoneX, stoneY, stoneX, stoneY, diameter * (0.8 + stone * 0.2));
-  }
-};
-
-const MARKS = { rock: rockMark, scree: screeMark };
-
-/** Draws the texture of `rock` or `scree` wherever the ground is made of it. */
-export const paintRockTexture = (name, mesh, tones, frame, { ink, opacity, sizeByZoom }) => {
-  const { left, top, zoom } = frame;
-  const material = GROUND[name];
-  const size = sizeByZoom[zoom] ?? 1;
-  const cellPx = CELL_PX * size;
-  const reach = REACH_PX * size;
-  const pixelM = alpinePixelM(zoom);
-  for (let row = floor((top - reach) / cellPx); row * cellPx < top + SIZE + reach; row++) {
-    for (let column = floor((left - reach) / cellPx); column * cellPx < left + SIZE + reach; column++) {
-      if (!isNear(material, (column + 0.5) * cellPx - left, (row + 0.5) * cellPx - top, cellPx * 0.75)) continue;
-      const x = (column + noiseAt(column, row, 0)) * cellPx - left;
-      const y = (row + noiseAt(column, row, 1)) * cellPx - top;
-      const { east, south } = gradientAt(mesh, x, y);
-      const rise = sqrt(east * east + south * south);
-      const tone = valueAt(mesh, tones, x, y);
-      const isSloping = rise > 0 && tone >= 0;
-      MARKS[name]({
-        x,
-        y,
-        fallX: isSloping ? (-east / rise) * size : 0,
-        fallY: isSloping ? (-south / rise) * size : size,
-        size,
-        steepness: isSloping ? min(1, rise / pixelM) : 0,
-        shade: 1 - (isSloping ? tone : FLAT_TONE) / 255,
-        column,
-        row,
-      });
+// `EDGE` is the distance to the rib or gully, positive on its lit side. `WALL` is how surely the ground is rock.
+const paintRockCell = texture => {
+  const stepU = cell[COS];
+  const stepV = cell[SIN];
+  const edgeWeight = cell[EDGE_WEIGHT];
+  const facetWeight = ONE - edgeWeight;
+  const lineReach = (edgeWeight * 23) >> 4;
+  for (let y = 0; y < CELL_PX; y++) {
+    let u = (cell[U] + imul(y, stepV)) | 0;
+    let v = (cell[V] + imul(y, stepU)) | 0;
+    let edge = cell[EDGE] + imul(y, cell[EDGE_Y]);
+    let wall = cell[WALL] + imul(y, cell[WALL_Y]);
+    for (let x = 0; x < CELL_PX; x++) {
+      const index = (cell[INDEX] + y * SIZE + x) & (SIZE * SIZE - 1);
+      const material = ground[index];
+      const sure = material === ROCK ? ONE : material >= ICE ? 0 : atMost(wall, ONE);
+      if (sure > 0) {
+        const texel = texture[texelAt(u, v)];
+        const side = atLeast(atMost(edge, ONE), -ONE);
+        const shade = cell[SHADE] + ((imul(texel >> 8, facetWeight) * 4 - imul(side, edgeWeight)) >> 10);
+        const stroke = atMost(shade, (ONE / 3) | 0) + sure - 52 - (texel & 255) * INK_PER_DISTANCE;
+        const line = imul(lineReach - abs((edge + ONE / 3) | 0), sure) >> 8;
+        const wash = imul(atLeast(shade, 0), sure) >> 10;
+        const ink = atMost(atLeast(atLeast(stroke, line), wash), sure);
+        pixels[index] = blend(pixels[index], cell[INK], imul(ink, cell[ALPHA]) >> 8);
+      }
+      u = (u + stepU) | 0;
+      v = (v - stepV) | 0;
+      edge = (edge + cell[EDGE_X]) | 0;
+      wall = (wall + cell[WALL_X]) | 0;
     }
   }
-  paintMask(ink, opacity, material);
+};
+
+const paintScreeCell = (texture, alpha) => {
+  const stoneReach = (1.5 * ONE + cell[SHADE]) | 0;
+  for (let y = 0; y < CELL_PX; y++) {
+    let u = (cell[U] + imul(y, cell[SIN])) | 0;
+    let v = (cell[V] + imul(y, cell[COS])) | 0;
+    for (let x = 0; x < CELL_PX; x++, u = (u + cell[COS]) | 0, v = (v - cell[SIN]) | 0) {
+      const index = (cell[INDEX] + y * SIZE + x) & (SIZE * SIZE - 1);
+      const ink = stoneReach - texture[texelAt(u, v)] * INK_PER_DISTANCE;
+      if (ink > 0 && ground[index] === SCREE)
+        pixels[index] = blend(pixels[index], cell[INK], imul(atMost(ink, ONE), alpha) >> 8);
+    }
+  }
+};
+
+// The directions across a slope that point away from the light, as cosine and sine.
+const DIRECTIONS = Float64Array.from({ length: 2 * (2 * DIRECTIONS_EACH_WAY + 1) }, (_, at) => {
+  const share = (at >> 1) / DIRECTIONS_EACH_WAY - 1;
+  return (at % 2 ? sin : cos)(atan2(share, 1 - abs(share)) + atan2(LIGHT.south, LIGHT.east));
+});
+
+const directionAt = ({ heights, side, reach }, at) => {
+  const below = at + side;
+  const far = reach * side;
+  const east = heights[at + reach] - heights[at + 1 - reach] + heights[below + reach] - heights[below + 1 - reach];
+  const south = heights[at + far] - heights[below - far] + heights[at + 1 + far] - heights[below + 1 - far];
+  const away = south * LIGHT.east - east * LIGHT.south;
+  const aside = -east * LIGHT.east - south * LIGHT.south;
+  const share = (away < 0 ? -aside : aside) / (abs(away) + abs(aside));
+  return 2 * (((share + 1) * DIRECTIONS_EACH_WAY + 0.5) | 0);
+};
+
+const fitEdge = (turns, at, side, direction, { turnGain }) => {
+  const a = turns[at];
+  const b = turns[at + 1];
+  const c = turns[at + side];
+  const d = turns[at + side + 1];
+  const east = (b - a + d - c) / (2 * CELL_PX);
+  const south = (c - a + d - b) / (2 * CELL_PX);
+  const change = sqrt(east * east + south * south) + 1e-6;
+  const perChange = ONE / change;
+  // Ribs and gullies run downhill; an edge along the slope would close them into rings.
+  const squareness = abs(east * DIRECTIONS[direction] + south * DIRECTIONS[direction + 1]) / change;
+  const turn = (a + b + c + d) / 4;
+  cell[SHADE] -= clamp(turn * turnGain * 0.9, -0.14, 0.1) * ONE;
+  cell[EDGE] = clamp((turn - 1.5 * (east + south)) * perChange, -8 * ONE, 8 * ONE);
+  cell[EDGE_X] = east * perChange;
+  cell[EDGE_Y] = south * perChange;
+  cell[EDGE_WEIGHT] = clamp(sqrt(change * turnGain) * 9 - 0.3) * min(1, 1.25 * squareness) * ONE;
+};
+
+const fitWall = (slopes, at, side, { wallFrom, perWall }) => {
+  const a = slopes[at];
+  const b = slopes[at + 1];
+  const c = slopes[at + side];
+  const d = slopes[at + side + 1];
+  const east = (b - a + d - c) / (2 * CELL_PX);
+  const south = (c - a + d - b) / (2 * CELL_PX);
+  cell[WALL] = ((a + b + c + d) / 4 - 1.5 * (east + south) - wallFrom) * perWall;
+  cell[WALL_X] = east * perWall;
+  cell[WALL_Y] = south * perWall;
+};
+
+const paintCellRow = (mesh, { tones, turns, slopes }, row, pen) => {
+  const { side, margin } = mesh;
+  const { wallFrom, texelUnit } = pen;
+  for (let column = 0, at = (row + margin) * side + margin; column < CELLS; column++, at++) {
+    const word = row * SIZE + column;
+    const materials =
+      groundWords[word] | groundWords[word + CELLS] | groundWords[word + 2 * CELLS] | groundWords[word + 3 * CELLS];
+    const slope = (slopes[at] + slopes[at + 1] + slopes[at + side] + slopes[at + side + 1]) / 4;
+    const hasRock = (materials & (ROCK * EACH_BYTE)) !== 0 || slope > wallFrom;
+    const hasScree = (materials & (SCREE * EACH_BYTE)) !== 0;
+    if (!hasRock && !hasScree) continue;
+
+    const direction = directionAt(mesh, at);
+    const x = pen.left + column * CELL_PX;
+    const y = pen.top + row * CELL_PX;
+    cell[INDEX] = (row * SIZE + column) * CELL_PX;
+    cell[COS] = DIRECTIONS[direction] * texelUnit;
+    cell[SIN] = DIRECTIONS[direction + 1] * texelUnit;
+    cell[U] = imul(x, cell[COS]) + imul(y, cell[SIN]);
+    cell[V] = imul(y, cell[COS]) - imul(x, cell[SIN]);
+    // Steepness counts for more than light, so that a sunny wall looks like a wall.
+    cell[SHADE] = (0.1 + (slope < 1.3 ? slope : 1.3) * 0.3 - (tones[at] + tones[at + side + 1]) * (0.11 / 255)) * ONE;
+    if (hasScree) paintScreeCell(pen.textures.scree, pen.screeAlpha);
+    if (!hasRock) continue;
+    fitEdge(turns, at, side, direction, pen);
+    fitWall(slopes, at, side, pen);
+    paintRockCell(pen.textures.rock);
+  }
+};
+
+/** Draws rock where it is mapped or the ground is too steep for anything else, and scree where it is mapped. */
+export const paintRock = (mesh, relief, { zoom, left, top }, style) => {
+  const size = style.sizeByZoom[zoom] ?? 1;
+  const [wallFrom, wallTo] = [-0.5, 0.5].map(share =>
+    tan(((style.fromDegrees + share * WALL_FADE_DEGREES) * PI) / 180)
+  );
+  const reachM = mesh.reach * CELL_PX * alpinePixelM(zoom);
+  const pen = {
+    textures: rockTextures(),
+    left,
+    top,
+    texelUnit: (2 ** 16 * TEXELS_PER_PX) / size,
+    // Coarse terrain rounds its ribs off.
+    turnGain: size * clamp(((2 * mesh.sampleM) / reachM) ** 2, 1, 8),
+    wallFrom,
+    perWall: ONE / (wallTo - wallFrom),
+    screeAlpha: round(style.screeOpacity * ONE),
+  };
+  cell[INK] = inkOf(style.ink).rgb;
+  cell[ALPHA] = style.opacity * ONE;
+  for (let row = 0; row < CELLS; row++) paintCellRow(mesh, relief, row, pen);
 };

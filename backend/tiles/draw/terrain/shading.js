@@ -6,7 +6,7 @@ const { blend, inkOf, pixels, SIZE } = surface;
 const { imul, max } = Math;
 
 // Shade and light overlap around the tone of level ground, so that lit slopes are modelled too.
-const UNSHADED_TONE = 246;
+const UNSHADED_TONE = 255;
 const UNLIT_TONE = 160;
 // Slopes are looked up in steps of a 512th of rise over run, up to 4.
 const SLOPE_LEVELS = 512;
@@ -36,7 +36,7 @@ const prepareTints = ({ relief, slope }, shadeOpacity) => {
   const classes = slope?.classes ?? [];
   for (let tone = 0; tone < 256; tone++) {
     const coats = [
-      [relief.shade, max(0, 1 - tone / UNSHADED_TONE) ** 1.25 * shadeOpacity],
+      [relief.shade, max(0, 1 - tone / UNSHADED_TONE) ** 1.15 * shadeOpacity],
       [relief.light, (max(0, tone - UNLIT_TONE) / (255 - UNLIT_TONE)) * relief.lightOpacity],
     ];
     tints[tone] = tintOf(coats);
