@@ -4,7 +4,7 @@ import path from "node:path";
 import { SAMPLE_NAME, regionPath } from "../region/regionFolder.js";
 import { coverageOf } from "./coverage.js";
 import { drawObjects } from "./features/drawObjects.js";
-import { spillPoints, writeCells, writeGates, writePlaces } from "./features/writeCells.js";
+import { spillPoints, writeCells, writePlaces } from "./features/writeCells.js";
 import { creditsOf } from "./inputs/credits.js";
 import { OSM_INPUT, TERRAIN_INPUT, fetchInputs, listInputs } from "./inputs/locate.js";
 import { rebuildCommand } from "./inputs/rebuildCommand.js";
@@ -14,6 +14,7 @@ import { createRegionWriter } from "./regionWriter.js";
 import { createSpill } from "./scratch/spill.js";
 import { addTerrain, describeTerrain } from "./terrain/addTerrain.js";
 import { addTours } from "./tour-pass/addTours.js";
+import { addTrails } from "./trails/addTrails.js";
 import { createWorkers } from "./workers.js";
 import { swapIn, withWorkspace } from "./workspace.js";
 
@@ -37,11 +38,10 @@ const fillRegion = async (options, pbfs, demFiles, tools) => {
   writer.setMeta("region", region);
   writer.setMeta("rebuildCommand", rebuildCommand(options));
   writePlaces(drawn, tools);
-  writeGates(osm, tools);
 
   // The points are ranked on this thread while the workers build tours.
   const [tourCount] = await Promise.all([addTours(osm, drawn, tools), spillPoints(drawn, tools)]);
-  await writeCells(drawn, tools);
+  await addTrails(await writeCells(drawn, tools), osm, drawn, tools);
   writer.commit();
   return { ...region, tourCount };
 };

@@ -1,17 +1,12 @@
 import { createHash } from "node:crypto";
 import { existsSync } from "node:fs";
 import { createFeatureReader } from "./featureReader.js";
-import { MAP_LAYERS } from "./format.js";
 import { createPlaceReader } from "./placeReader.js";
 import { openRegionFile } from "./regionFile.js";
 import { isFileOf, regionPaths } from "./regionFolder.js";
 import { createTerrainReader } from "#core/terrain/terrainReader.js";
 import { readTours } from "./tourReader.js";
-import { createTrailGraph } from "./trailGraph.js";
-import { WORLD, worldBounds } from "./world.js";
-
-// The edges that stand in for the far parts of a large area stay this share of a tile away from the box.
-const TRIM_MARGIN_TILES = 1 / 8;
+import { createTrailReader } from "./trails/trailReader.js";
 
 const openRegions = files => {
   const opened = [];
@@ -36,7 +31,7 @@ export const openAtlas = (dataDir, { names, onDamage = error => console.error(er
   const opened = openRegions(regionPaths(dataDir).filter(file => names?.some(name => isFileOf(file, name)) ?? true));
   const real = opened.filter(({ info }) => !info.sample);
   const regions = real.length > 0 ? real : opened;
-  const readFeatures = createFeatureReader(regions);
+  const features = createFeatureReader(regions);
   const terrain = createTerrainReader(regions, { onDamage });
   const ids = regions.map(({ info }) => info.id);
 
@@ -45,15 +40,12 @@ export const openAtlas = (dataDir, { names, onDamage = error => console.error(er
     /** How far each region's data reaches: its terrain goes a little beyond its box. */
     extents: regions.map(({ info, lattice }) => ({ id: info.id, bbox: lattice.extent })),
     version: createHash("sha256").update(ids.join()).digest("hex").slice(0, 12),
-    /** What is drawn at a zoom in a box; `kinds`, a Set that is never changed, keeps only those. */
-    features: (zoom, bbox, kinds) => {
-      const layer = MAP_LAYERS.find(({ maxZoom }) => zoom <= maxZoom);
-      return readFeatures(layer, zoom, worldBounds(bbox), (WORLD / 2 ** zoom) * TRIM_MARGIN_TILES, kinds);
-    },
+    features,
     ...terrain,
     places: createPlaceReader(regions),
     tours: () => readTours(regions),
-    trails: createTrailGraph(regions),
+    /** `({ x, y }) => bytes` of a cell of trails. */
+    trailCell: createTrailReader(regions, { features, altitudeAt: terrain.altitudeAt }),
     close: () => {
       for (const { db } of opened) db.close();
     },

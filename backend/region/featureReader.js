@@ -4,16 +4,19 @@ import {
   ENTRY,
   ENTRY_WORDS,
   FEATURES_PER_OBJECT,
+  MAP_LAYERS,
   cellCorner,
   cellKeysIn,
   shapeKey,
 } from "./format.js";
 import { indexRings, trimArea } from "./trimArea.js";
-import { WORLD, boundsTouch } from "./world.js";
+import { WORLD, boundsTouch, worldBounds } from "./world.js";
 
 const CELL_CACHE_BYTES = 32 * 2 ** 20;
 const SHAPE_CACHE_BYTES = 16 * 2 ** 20;
 const FEATURE_OBJECT_BYTES = 300;
+// The edges that stand in for the far parts of a large area stay this share of a tile away from the box.
+const TRIM_MARGIN_TILES = 1 / 8;
 const EMPTY_CELL = { count: 0, words: new Int32Array(0), styles: [], features: [], byKinds: new WeakMap(), size: 100 };
 
 const wordsOf = blob => new Int32Array(blob.buffer, blob.byteOffset, blob.length >> 2);
@@ -132,8 +135,11 @@ export const createFeatureReader = regions => {
     return found;
   };
 
-  /** A layer's features that touch `bounds`, each once. Large areas are exact up to `margin` beyond them. */
-  return (layer, zoom, bounds, margin, kinds) => {
+  /** What is drawn at a zoom in a box, each feature once; `kinds`, a Set that is never changed, keeps only those. */
+  return (zoom, bbox, kinds) => {
+    const layer = MAP_LAYERS.find(({ maxZoom }) => zoom <= maxZoom);
+    const bounds = worldBounds(bbox);
+    const margin = (WORLD / 2 ** zoom) * TRIM_MARGIN_TILES;
     const view = {
       minX: bounds.minX - margin,
       minY: bounds.minY - margin,

@@ -1,4 +1,5 @@
 // The layout of a region file, shared by the importer and the readers. Any change needs a new FORMAT_VERSION.
+import { TRAIL_ZOOM } from "#core/trails/cellFormat.js";
 import { WORLD } from "./world.js";
 
 export const FORMAT_VERSION = 4;
@@ -21,15 +22,14 @@ export const MAP_LAYERS = [7, 8, 9, 10, 11, 12, 13]
   .map((maxZoom, id) => layer(id, maxZoom, { maxZoom, pixel: WORLD / 2 ** (maxZoom + 9) }))
   .concat(layer(7, 14, { maxZoom: Infinity, pixel: 0 }));
 
-export const TRAIL_LAYER = layer(9, 13);
-/** Barriers that stop walkers, always or at times, as JSON `[[nodeId, closure]]`. Its cells match the trails'. */
-export const GATE_LAYER = layer(11, 13);
+/** Its cells are those of core/trails/cellFormat.js. */
+export const TRAIL_LAYER = layer(9, TRAIL_ZOOM);
 export const PLACE_LAYER = layer(10, 12);
 
 const CELLS_PER_SIDE = 2 ** 14;
 
 /** The key of a layer's square cell in `cells`. */
-const cellKey = ({ id }, column, row) => (id * CELLS_PER_SIDE + column) * CELLS_PER_SIDE + row;
+export const cellKey = ({ id }, column, row) => (id * CELLS_PER_SIDE + column) * CELLS_PER_SIDE + row;
 
 /** The id of the layer that a cell belongs to. */
 export const layerIdOf = key => Math.floor(key / CELLS_PER_SIDE ** 2);
@@ -91,5 +91,4 @@ export const ENTRY_WORDS = 9;
 /** The count of entries, and the offset of the JSON. */
 export const CELL_HEADER_WORDS = 2;
 
-/** OSM's own unit of position, in degrees. */
-export const UNITS_PER_DEGREE = 1e7;
+export { UNITS_PER_DEGREE } from "#core/trails/cellFormat.js";

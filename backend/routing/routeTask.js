@@ -1,7 +1,8 @@
 // Runs in a routing thread, which keeps its own atlas and the trails that it has read.
-import { ApiError } from "../apiError.js";
+import { inOneGo } from "#core/inSlices.js";
+import { overBudget, RoutingRefusal } from "#core/trails/refusals.js";
 import { openAtlas } from "../region/atlas.js";
-import { createRouter } from "./router.js";
+import { createAtlasRouter } from "./atlasRouter.js";
 
 let opened = null;
 
@@ -9,17 +10,21 @@ const routerFor = ({ dataDir, names, version }) => {
   if (opened?.atlas.version !== version) {
     const atlas = openAtlas(dataDir, { names });
     opened?.atlas.close();
-    opened = { atlas, route: createRouter(atlas) };
+    opened = { atlas, router: createAtlasRouter(atlas) };
   }
-  return opened.route;
+  return opened.router;
 };
 
 /** Answers `{ json }`, as text so that the server's thread has nothing left to do, or `{ refusal }`. */
 export default ({ map, request, deadline }) => {
+  const checkTime = () => {
+    if (Date.now() > deadline) throw overBudget();
+  };
   try {
-    return { json: JSON.stringify(routerFor(map)(request, deadline)) };
+    checkTime();
+    return { json: JSON.stringify(inOneGo(routerFor(map).route(request), checkTime).route) };
   } catch (error) {
-    if (!(error instanceof ApiError)) throw error;
-    return { refusal: [error.statusCode, error.code, error.message] };
+    if (!(error instanceof RoutingRefusal)) throw error;
+    return { refusal: [422, error.code, error.message] };
   }
 };

@@ -2,7 +2,7 @@
 import { setImmediate as nextTurn } from "node:timers/promises";
 import { applyChanges } from "#core/catalogue/applyChanges.js";
 import { createFileWriter, encodeChanges } from "#core/catalogue/encodeChanges.js";
-import { inSlices } from "#core/catalogue/inSlices.js";
+import { inSlices } from "#core/inSlices.js";
 import { openCatalogue } from "#core/catalogue/openCatalogue.js";
 import { catalogueChanges, catalogueState, hasManyChanges, readForCopy } from "./catalogueChanges.js";
 import { catalogueTours, pageAfter } from "./tourRows.js";

@@ -1,6 +1,6 @@
 import { sortKey } from "../search/sortKey.js";
 import { joinColumns, packFile } from "./file.js";
-import { inOneGo } from "./inSlices.js";
+import { inOneGo } from "../inSlices.js";
 import { encodeRows, LAYOUT } from "./rows.js";
 import { createWordIndexWriter } from "./wordIndex.js";
 

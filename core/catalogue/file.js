@@ -1,4 +1,4 @@
-import { asciiBytes, asciiText, toAsciiJson } from "./asciiJson.js";
+import { asciiBytes, asciiText, toAsciiJson } from "../asciiJson.js";
 import { fromFirstFormat } from "./firstFormat.js";
 import { NUMBER_COLUMNS } from "./numberColumns.js";
 

@@ -1,4 +1,4 @@
-import { asciiBytes, asciiText, toAsciiJson } from "./asciiJson.js";
+import { asciiBytes, asciiText, toAsciiJson } from "../asciiJson.js";
 
 // Each value is JSON followed by a comma, so one value or all of them are a single JSON.parse.
 

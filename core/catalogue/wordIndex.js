@@ -1,5 +1,5 @@
 import { searchTerms } from "../search/match.js";
-import { asciiBytes, asciiText, toAsciiJson } from "./asciiJson.js";
+import { asciiBytes, asciiText, toAsciiJson } from "../asciiJson.js";
 import { startsOf } from "./textColumn.js";
 
 // The index holds each distinct search term once, in order, all in one string. A term's postings are the rows

@@ -17,12 +17,34 @@ export const routeRequestSchema = z.object({
 });
 
 const wholeOrUnknown = z.number().int().nullable();
+const metres = z.number().min(0).default(0);
 
 /**
- * Its reply. The line runs from the first waypoint's `snapped` point to the last one's, and has a profile sample every
- * 25 m. `hardest.grade` is "T4" or "C/D"; it is null, and so is `difficulty`, for a via ferrata without a grade.
- * `seasonalM` is closed at times, and `closedWhen` holds the mappers' words for those times, where they gave any.
+ * What a line leads over. `hardest.grade` is "T4" or "C/D"; it is null, and so is `difficulty`, for a via ferrata
+ * without a grade. `closedM` is closed to walkers and `seasonalM` closed at times, with the mappers' words for those
+ * times in `closedWhen`. `faintM` is hard to see. `hazards` are of "ladder", "rope", "ford" and "rockfall".
  */
+export const groundSchema = z.object({
+  hardest: z
+    .object({
+      difficulty: z.int().min(1).max(6).nullable(),
+      grade: z.string().max(20).nullable(),
+      isFerrata: z.boolean(),
+      lengthM: z.number().nullable(),
+    })
+    .nullable(),
+  ferrataM: metres,
+  ungradedM: metres,
+  glacierM: metres,
+  closedM: metres,
+  seasonalM: metres,
+  wildlifeM: metres,
+  faintM: metres,
+  closedWhen: z.array(z.string().max(100)).max(MAX_CLOSURE_TEXTS),
+  hazards: z.array(z.string().max(20)).max(10).default([]),
+});
+
+/** The reply of `POST /api/route`. The line runs from the first waypoint's `snapped` point to the last one's. */
 export const routeSchema = z.object({
   geometry: z.object({ type: z.literal("LineString"), coordinates: z.array(z.tuple([lonSchema, latSchema])).min(2) }),
   lengthM: z.number(),
@@ -31,13 +53,6 @@ export const routeSchema = z.object({
   maxAltM: wholeOrUnknown,
   durationMin: wholeOrUnknown,
   profile: z.array(profileSampleSchema),
-  hardest: z
-    .object({ difficulty: wholeOrUnknown, grade: z.string().nullable(), isFerrata: z.boolean(), lengthM: z.number() })
-    .nullable(),
-  ferrataM: z.number(),
-  ungradedM: z.number(),
-  glacierM: z.number(),
-  seasonalM: z.number(),
-  closedWhen: z.array(z.string()),
+  ...groundSchema.shape,
   snapped: z.array(positionSchema.extend({ distanceM: z.number() })),
 });

@@ -8,6 +8,7 @@ const AVALANCHE_KIT = ["beacon", "shovel", "probe"];
  * - `icon`: a Material Community icon
  * - `equipment`: keys of the `equipment` texts
  * - `scales`: the grading scales that apply, of `core/trails/grading.js`
+ * - `avoids`: the ground that its routes keep off, of "ferrata", "alpine" (T5 and T6) and "glacier"
  * - `pace`: how it is timed: "walk", "ski" (downhill), "cable" or "rope"
  * - `heading`: whether its lines lead "up" or "down"; null where either is usual
  * - `isWinter`: it needs the winter map and a bulletin, in any month
@@ -18,6 +19,7 @@ const TABLE = {
   ski_tour: {
     icon: "ski-cross-country",
     equipment: ["skins", "helmet"],
+    avoids: ["ferrata", "alpine"],
     scales: ["piste"],
     heading: "up",
     isWinter: true,
@@ -34,12 +36,14 @@ const TABLE = {
   high_alpine: {
     icon: "image-filter-hdr",
     equipment: ["rope", "harness", "crampons", "iceAxe", "crevasse", "helmet", "boots"],
+    avoids: [],
     scales: ["sac", "ferrata", "uiaa"],
     gpxType: /alpine.?tour|high.?alpine|hochtour|mountaineer/i,
   },
   climbing: {
     icon: "carabiner",
     equipment: ["rope", "harness", "helmet", "belay", "protection", "climbingShoes"],
+    avoids: [],
     scales: ["uiaa", "french"],
     pace: "rope",
     heading: "up",
@@ -50,6 +54,7 @@ const TABLE = {
   freeride: {
     icon: "ski",
     equipment: ["airbag", "helmet"],
+    avoids: ["ferrata", "alpine"],
     scales: ["piste"],
     pace: "ski",
     heading: "down",
@@ -59,6 +64,7 @@ const TABLE = {
   via_ferrata: {
     icon: "ladder",
     equipment: ["ferrataSet", "harness", "helmet", "gloves", "boots"],
+    avoids: ["alpine", "glacier"],
     scales: ["ferrata", "uiaa"],
     pace: "cable",
     heading: "up",
@@ -69,7 +75,16 @@ const TABLE = {
   other: { icon: "map-marker-path", scales: ["piste"], routes: ["snowshoe"] },
 };
 
-const USUAL = { equipment: [], scales: [], pace: "walk", heading: null, isWinter: false, isClimb: false, routes: [] };
+const USUAL = {
+  equipment: [],
+  avoids: ["ferrata", "alpine", "glacier"],
+  scales: [],
+  pace: "walk",
+  heading: null,
+  isWinter: false,
+  isClimb: false,
+  routes: [],
+};
 const TRAITS = new Map(Object.entries(TABLE).map(([sport, row]) => [sport, { ...USUAL, ...row, sport }]));
 
 export const SPORTS = [...TRAITS.keys()];

@@ -1,5 +1,6 @@
 import { CELL_HEADER_WORDS, ENTRY, ENTRY_WORDS, TRAIL_LAYER, layerIdOf } from "../../region/format.js";
 import { readBucket } from "../scratch/cellSink.js";
+import { writeSpill } from "../scratch/spill.js";
 import { handOver } from "../workers.js";
 
 const styleStart = (words, at) => at + ENTRY_WORDS + words[at + ENTRY.GEOMETRY];
@@ -41,20 +42,23 @@ const packFeatures = ({ bytes, words }, records) => {
   return data;
 };
 
-const packTrails = ({ bytes, words }, records) =>
-  new Uint8Array(Buffer.concat(records.map(at => bytes.subarray(4 * at, 4 * at + words[at - 1]))));
+const joinRecords = ({ bytes, words }, records) =>
+  Buffer.concat(records.map(at => bytes.subarray(4 * at, 4 * at + words[at - 1])));
 
-/** Turns one bucket of spilled records into finished cells. */
+const isOfTrails = ([key]) => layerIdOf(key) === TRAIL_LAYER.id;
+
+/** Turns one bucket of spilled records into finished cells of the map, and spills each cell's pieces of trails as one. */
 export default ({ spill, slices }) => {
   const bucket = readBucket(spill, slices);
-  const cells = [...bucket.cells]
-    .sort(([a], [b]) => a - b)
-    .map(([key, records]) => ({
-      key,
-      data: (layerIdOf(key) === TRAIL_LAYER.id ? packTrails : packFeatures)(bucket, records),
-    }));
+  const sorted = [...bucket.cells].sort(([a], [b]) => a - b);
+  const cells = sorted
+    .filter(cell => !isOfTrails(cell))
+    .map(([key, records]) => ({ key, data: packFeatures(bucket, records) }));
+  const pieces = sorted
+    .filter(isOfTrails)
+    .map(([key, records]) => ({ key, slice: writeSpill(spill, joinRecords(bucket, records)) }));
   return handOver(
-    { cells },
+    { cells, pieces },
     cells.map(({ data }) => data)
   );
 };

@@ -1,5 +1,5 @@
 import { isLinePlace } from "#core/places/kinds.js";
-import { GATE_LAYER, PLACE_LAYER, cellKeyAt } from "../../region/format.js";
+import { PLACE_LAYER, cellKeyAt } from "../../region/format.js";
 import { readRegion } from "../../region/regionFile.js";
 import { createTerrainReader } from "#core/terrain/terrainReader.js";
 import { worldX, worldY } from "../../region/world.js";
@@ -11,7 +11,8 @@ import { FeatureWriter } from "./featureWriter.js";
 const PACK_TASK = new URL("packTask.js", import.meta.url);
 const POINTS_PER_FLUSH = 50_000;
 
-const byCell = (things, layer = PLACE_LAYER) => {
+/** Groups things with a `lon` and `lat` as `[cellKey, things]`. */
+export const byCell = (things, layer = PLACE_LAYER) => {
   const cells = new Map();
   for (const thing of things) {
     const key = cellKeyAt(layer, worldX(thing.lon), worldY(thing.lat));
@@ -32,13 +33,6 @@ export const writePlaces = ({ places }, { writer }) => {
   writer.addCells(byCell(places).map(([key, near]) => ({ key, data: Buffer.from(jsonOf(near)) })));
 };
 
-/** Writes the barriers that stop walkers, for the trail graph. */
-export const writeGates = ({ nodes }, { writer }) => {
-  const gates = nodes.filter(({ uses }) => uses.gate);
-  const jsonOf = near => JSON.stringify(near.map(({ id, uses }) => [id, uses.gate]));
-  writer.addCells(byCell(gates, GATE_LAYER).map(([key, near]) => ({ key, data: Buffer.from(jsonOf(near)) })));
-};
-
 /** Ranks the points, which takes the terrain, and spills them beside the other features. */
 export const spillPoints = async ({ points, job, flushes }, { writer }) => {
   const { altitudeAt } = createTerrainReader([readRegion(writer.db)]);
@@ -52,8 +46,8 @@ export const spillPoints = async ({ points, job, flushes }, { writer }) => {
   }
 };
 
-/** Sorts all that was spilled into cells, and writes them. */
-export const writeCells = ({ job: { spill, bucketCount }, flushes }, { workers, writer }) => {
+/** Sorts all that was spilled into cells, and writes the map's. Resolves to `{ key, slice }` of the trails' pieces. */
+export const writeCells = async ({ job: { spill, bucketCount }, flushes }, { workers, writer }) => {
   // Worked out when the task is sent: all buckets' slices together are millions for the whole Alps.
   const tasks = Array.from({ length: bucketCount }, (_, bucket) => ({
     spill,
@@ -61,5 +55,9 @@ export const writeCells = ({ job: { spill, bucketCount }, flushes }, { workers, 
       return bucketSlices(flushes, bucket);
     },
   }));
-  return workers.map("Writing the map", PACK_TASK, tasks, ({ cells }) => writer.addCells(cells));
+  const trails = await workers.map("Writing the map", PACK_TASK, tasks, ({ cells, pieces }) => {
+    writer.addCells(cells);
+    return pieces;
+  });
+  return trails.flat();
 };

@@ -14,7 +14,11 @@ const stacked = tags => {
   const isBilingual = parts.length > 1 && parts.filter(part => local.includes(part)).length > 1;
   return isBilingual ? { name: parts[0], otherNames: parts.slice(1, 3) } : { name: name || local[0] };
 };
-const firstOnly = tags => ({ name: stacked(tags).name });
+
+/** An object's name, in one language. */
+export const nameOf = tags => stacked(tags).name;
+
+const firstOnly = tags => ({ name: nameOf(tags) });
 const inOneLine = tags => ({ name: tags.name && tidy(tags.name).slice(0, MAX_LINE_NAME_LENGTH) });
 
 // [kinds, how their name is set, whether they are nothing without it]

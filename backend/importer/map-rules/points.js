@@ -1,6 +1,6 @@
 import { parseEle } from "../osm/tags.js";
 import { feature, isAided } from "./feature.js";
-import { withNames } from "./names.js";
+import { nameOf, withNames } from "./names.js";
 
 const PLACES = {
   city: ["city", 6],
@@ -55,6 +55,8 @@ const POINT_RULES = [
   ["cross", 15, tags => tags.historic === "wayside_cross" || tags.man_made === "cross"],
 ];
 const WITH_HEIGHT = new Set(["peak", "hut", "bivouac", "pass", "guidepost"]);
+// The map prints no name for these, but a way that leads to one says it.
+const NAMED_AS_GOAL = new Set(["station", "shelter", "parking"]);
 const MAX_REF_LENGTH = 16;
 
 const heightOf = tags => {
@@ -69,7 +71,8 @@ export const classifySymbol = tags => {
   const [kind, minZoom] = rule;
   // Callers give a rescue point's number in place of a position.
   const ref = kind === "rescuePoint" && tags.ref?.length <= MAX_REF_LENGTH && tags.ref;
-  return [feature(kind, minZoom, { ref, eleM: WITH_HEIGHT.has(kind) && heightOf(tags) })];
+  const goalName = NAMED_AS_GOAL.has(kind) ? nameOf(tags) : null;
+  return [feature(kind, minZoom, { ref, goalName, eleM: WITH_HEIGHT.has(kind) && heightOf(tags) })];
 };
 
 const settlement = tags => {

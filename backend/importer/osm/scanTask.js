@@ -1,12 +1,12 @@
 import { bboxContains } from "#core/geo/bbox.js";
 import { UNITS_PER_DEGREE } from "../../region/format.js";
-import { gateClosureOf } from "../access.js";
 import { describeArea } from "../features/featureWriter.js";
 import { classifyNode, isDrawnRoute } from "../map-rules/classify.js";
 import { memo } from "../memo.js";
 import { toPages } from "../scratch/idTable.js";
 import { writeSpillAll } from "../scratch/spill.js";
 import { isTourNode, isTourRelation } from "#core/trails/select.js";
+import { trailMarkOf } from "../trails/trailTags.js";
 import { handOver } from "../workers.js";
 import { PbfBlock } from "./pbfBlock.js";
 import { blamingFile, readBlockBytes } from "./pbfFile.js";
@@ -31,9 +31,9 @@ const describeNode = tags => {
     drawn,
     place: describePlace(tags, drawn),
     tourTags: isTourNode(tags) ? tags : null,
-    gate: gateClosureOf(tags),
+    trailMark: trailMarkOf(tags),
   };
-  return uses.drawn.length > 0 || uses.place || uses.tourTags || uses.gate ? uses : null;
+  return uses.drawn.length > 0 || uses.place || uses.tourTags || uses.trailMark ? uses : null;
 };
 
 const notableNodes = ({ ids, lons, lats, tagged }, bbox) => {

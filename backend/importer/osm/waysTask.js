@@ -8,8 +8,9 @@ import { memo } from "../memo.js";
 import { IdTable } from "../scratch/idTable.js";
 import { readSpill, writeSpillAll } from "../scratch/spill.js";
 import { isTourWay } from "#core/trails/select.js";
-import { addTrail, trailTraitsOf } from "../trails.js";
 import { linePiece } from "./linePlaces.js";
+import { fileTrail } from "../trails/fileTrail.js";
+import { isWaymarkedRoute, trailTraitsOf } from "../trails/trailTags.js";
 import { PbfBlock } from "./pbfBlock.js";
 import { fileError, readBlockBytes } from "./pbfFile.js";
 import { describeLinePlace } from "./places.js";
@@ -71,8 +72,8 @@ class WayPass {
     const { tags, nodeIds } = way;
     const uses = this.#usesOf(tags);
     const firstRoute = ways.rows[ways.at + WAY.ROUTES];
-    const asLine =
-      firstRoute === 0 ? (uses.asLine ??= classifyLine(tags, NONE)) : classifyLine(tags, this.routesOf(firstRoute));
+    const routes = firstRoute === 0 ? NONE : this.routesOf(firstRoute);
+    const asLine = routes === NONE ? (uses.asLine ??= classifyLine(tags, NONE)) : classifyLine(tags, routes);
     const isLine = asLine.length > 0 || uses.trailTraits !== null;
     const isRing = nodeIds.length > 3 && nodeIds[0] === nodeIds[nodeIds.length - 1];
     const area = isRing ? (uses.asRing ??= describeArea(tags)) : NO_AREA;
@@ -86,9 +87,12 @@ class WayPass {
     const id = objectId("way", way.id);
     const line = isLine ? lineOf(positions) : null;
     if (line && asLine.length > 0) writer.addLine(id, asLine, line);
-    if (line && uses.trailTraits !== null) addTrail(writer, way, uses.trailTraits, positions, line);
     const place = line && describeLinePlace(tags, asLine);
     if (place) this.linePieces.push(linePiece(id, place, line));
+    if (line && uses.trailTraits !== null) {
+      const traits = routes.some(isWaymarkedRoute) ? trailTraitsOf(tags, true) : uses.trailTraits;
+      fileTrail(writer, way, traits, positions, line);
+    }
     const outline = area.isArea ? wayArea(positions) : null;
     if (outline) writer.addArea(id, area, outline);
     // Some extracts complete their boundary relations too.

@@ -1,7 +1,7 @@
 import { routeSchema } from "#core/routing/schemas.js";
 import { makeDataDir } from "../../__tests__/support/sampleData.js";
 import { startTestServer } from "../../__tests__/support/testServer.js";
-import { createRouter } from "../router.js";
+import routeTask from "../routeTask.js";
 import { at, importTrails } from "./support/trailRegion.js";
 
 const PATH = { highway: "path" };
@@ -251,10 +251,10 @@ test("a long route is found in the other thread", async () => {
 });
 
 test("a search ends at its deadline, and the next one works", () => {
-  const router = createRouter(server.app.regions.atlas);
+  const map = { dataDir: server.dataDir, version: server.app.regions.atlas.version };
   const request = { waypoints: [at(500, 500), at(1500, 500)], sport: "hike" };
-  expect(() => router(request, Date.now() - 1)).toThrow(expect.objectContaining({ code: "search_limit" }));
-  expect(kilometres(router(request))).toBe(3);
+  expect(routeTask({ map, request, deadline: Date.now() - 1 }).refusal[1]).toBe("search_limit");
+  expect(kilometres(JSON.parse(routeTask({ map, request, deadline: Infinity }).json))).toBe(3);
 });
 
 test("routes follow a region that is imported anew", async () => {

@@ -4,7 +4,7 @@ import { BLANK_ROW } from "../../tours/fields.js";
 import { applyChanges } from "../applyChanges.js";
 import { encodeChanges } from "../encodeChanges.js";
 import { packFile, unpackFile } from "../file.js";
-import { inOneGo } from "../inSlices.js";
+import { inOneGo } from "../../inSlices.js";
 import { openCatalogue } from "../openCatalogue.js";
 import { distancesFrom } from "../orders.js";
 import { anyCriteria, anyTour, anyTours, plainlySelected, selectedIds, tourId } from "./support/tours.js";

@@ -1,5 +1,5 @@
 import { applyChanges } from "@alpine-tours/core/catalogue/applyChanges.js";
-import { inSlices } from "@alpine-tours/core/catalogue/inSlices.js";
+import { inSlices } from "@alpine-tours/core/inSlices.js";
 import { openCatalogue } from "@alpine-tours/core/catalogue/openCatalogue.js";
 import { createStore } from "zustand/vanilla";
 import { getCatalogueChanges } from "../../api/catalogue";

@@ -4,7 +4,7 @@ import fc from "fast-check";
 import { anyCriteria, anyTours, selectedIds, tourId } from "#core/catalogue/__tests__/support/tours.js";
 import { applyChanges } from "#core/catalogue/applyChanges.js";
 import { encodeChanges } from "#core/catalogue/encodeChanges.js";
-import { inOneGo } from "#core/catalogue/inSlices.js";
+import { inOneGo } from "#core/inSlices.js";
 import { openCatalogue } from "#core/catalogue/openCatalogue.js";
 import { describeWithRealData, realData } from "../../../__tests__/support/realData.js";
 import { startTestServer } from "../../../__tests__/support/testServer.js";

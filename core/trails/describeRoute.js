@@ -1,12 +1,13 @@
-import { measureLines } from "#core/tours/profile.js";
-import { heightsOverSpans, MIN_SPAN_M } from "#core/trails/heights.js";
-import { gradeSections } from "./grades.js";
-import { hazardsOn } from "./hazards.js";
+import { measureLines } from "../tours/profile.js";
+import { isOffGround } from "./ground.js";
+import { summariseGround } from "./groundSummary.js";
+import { heightsOverSpans, MIN_SPAN_M } from "./heights.js";
 
 const degrees = value => Math.round(value * 1e7) / 1e7;
 const metres = value => Math.round(value * 10) / 10;
 
-const lineOf = (sections, start) => {
+/** The positions along some sections, from a spot on. */
+export const lineOf = (sections, start) => {
   const line = [start.position];
   for (const { coordinates } of sections) {
     for (let index = 1; index < coordinates.length; index++) {
@@ -22,25 +23,23 @@ const spansOffGround = sections => {
   const spans = [];
   let passedM = 0;
   for (const { ground, lengthM } of sections) {
-    if (ground.isOffGround && spans.at(-1)?.[1] === passedM) spans.at(-1)[1] += lengthM;
-    else if (ground.isOffGround) spans.push([passedM, passedM + lengthM]);
+    if (isOffGround(ground) && spans.at(-1)?.[1] === passedM) spans.at(-1)[1] += lengthM;
+    else if (isOffGround(ground)) spans.push([passedM, passedM + lengthM]);
     passedM += lengthM;
   }
   return spans.filter(([fromM, toM]) => toM - fromM >= MIN_SPAN_M);
 };
 
 /** The reply of `POST /api/route` for the sections between some snapped waypoints. */
-export const describeRoute = (sections, spots, altitudeAt) => {
-  const line = lineOf(sections, spots[0]);
+export const describeRoute = (line, sections, spots, altitudeAt) => {
   const { profile, ...figures } = measureLines([line], samples =>
     heightsOverSpans(samples, spansOffGround(sections), altitudeAt)
   );
   return {
     geometry: { type: "LineString", coordinates: line.map(position => [degrees(position[0]), degrees(position[1])]) },
     ...figures,
-    ...gradeSections(sections),
-    ...hazardsOn(sections),
-    snapped: spots.map(({ position: [lon, lat], distanceM }) => ({
+    ...summariseGround(sections),
+    snapped: spots.map(({ position: [lon, lat], distanceM = 0 }) => ({
       lat: degrees(lat),
       lon: degrees(lon),
       distanceM: metres(distanceM),

@@ -1,0 +1,66 @@
+// A walker's goals are what the map shows.
+import { METRES_PER_LAT, metresPerLon } from "#core/geo/plane.js";
+import { MAX_ZOOM } from "#core/tiles/grid.js";
+import { UNITS_PER_DEGREE } from "#core/trails/cellFormat.js";
+import { isOpen, nearestInCell } from "#core/trails/snap.js";
+import { worldLat, worldLon } from "../world.js";
+
+const GOAL_KINDS = {
+  hut: "hut",
+  bivouac: "hut",
+  shelter: "shelter",
+  station: "stop",
+  busStop: "stop",
+  cableCar: "lift",
+  chairLift: "lift",
+  parking: "parking",
+  drinkingWater: "water",
+  spring: "water",
+};
+const FEATURE_KINDS = new Set(Object.keys(GOAL_KINDS));
+const REACH_M = 100;
+// The nearest way may be a platform that joins nothing, so some that are hardly further count as well.
+const MAX_ENTRANCES = 3;
+const FURTHER_M = 30;
+
+const rounded = (value, decimals) => Number(value.toFixed(decimals));
+
+const entrancesOf = (cell, goal) => {
+  const found = [];
+  const isNew = (_, edge) =>
+    isOpen(cell, edge) && !cell.groundOf(edge).isTunnel && found.every(entrance => entrance.edge !== edge);
+  while (found.length < MAX_ENTRANCES) {
+    const next = nearestInCell(cell, goal, Math.min(REACH_M, (found[0]?.awayM ?? Infinity) + FURTHER_M), isNew);
+    if (!next) break;
+    found.push(next);
+  }
+  return found.map(({ edge, segment, share, awayM }) => [edge, segment, rounded(share, 3), Math.round(awayM)]);
+};
+
+/** The goals that a `TrailCell`'s trails lead to, as its `goals` column holds them. A lift is one at each end. */
+export const findGoals = (cell, { features, altitudeAt }) => {
+  const [west, south, east, north] = Array.from(cell.bounds, units => units / UNITS_PER_DEGREE);
+  const [reachLon, reachLat] = [REACH_M / metresPerLon(north), REACH_M / METRES_PER_LAT];
+  const near = features(
+    MAX_ZOOM,
+    [west - reachLon, south - reachLat, east + reachLon, north + reachLat],
+    FEATURE_KINDS
+  );
+  return near
+    .sort((a, b) => a.key - b.key)
+    .flatMap(({ kind, props, coords }) =>
+      [...new Set([0, coords.length - 2])].map(at => {
+        const [lon, lat] = [rounded(worldLon(coords[at]), 6), rounded(worldLat(coords[at + 1]), 6)];
+        const altM = props.eleM ?? altitudeAt(lon, lat);
+        const goal = {
+          kind: GOAL_KINDS[kind],
+          name: props.name ?? props.goalName ?? null,
+          lon,
+          lat,
+          altM: altM && Math.round(altM),
+        };
+        return { ...goal, entrances: entrancesOf(cell, goal) };
+      })
+    )
+    .filter(({ entrances }) => entrances.length > 0);
+};

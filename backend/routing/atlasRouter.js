@@ -1,0 +1,5 @@
+import { Router } from "#core/trails/router.js";
+
+/** A router on an atlas. Nothing that it reads has to be waited for, so `inOneGo` can run its steps. */
+export const createAtlasRouter = atlas =>
+  new Router({ readCell: atlas.trailCell, terrainAlong: () => atlas.altitudeAt });
