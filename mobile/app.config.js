@@ -33,9 +33,17 @@ module.exports = {
     package: appId,
     googleServicesFile: firebaseFiles?.android,
     adaptiveIcon: { foregroundImage: "./assets/adaptive-icon.png", backgroundColor: ACCENT },
-    // The task manager schedules persisted jobs without declaring RECEIVE_BOOT_COMPLETED, and crashes without it.
-    permissions: ["ACCESS_COARSE_LOCATION", "ACCESS_FINE_LOCATION", "RECEIVE_BOOT_COMPLETED", "VIBRATE"],
-    blockedPermissions: ["READ_EXTERNAL_STORAGE", "WRITE_EXTERNAL_STORAGE"].map(name => `android.permission.${name}`),
+    permissions: [
+      "ACCESS_COARSE_LOCATION",
+      "ACCESS_FINE_LOCATION",
+      "POST_NOTIFICATIONS",
+      // The task manager schedules persisted jobs without declaring it, and crashes without it.
+      "RECEIVE_BOOT_COMPLETED",
+      "VIBRATE",
+    ],
+    blockedPermissions: ["READ_EXTERNAL_STORAGE", "WRITE_EXTERNAL_STORAGE", "SYSTEM_ALERT_WINDOW"].map(
+      name => `android.permission.${name}`
+    ),
   },
   web: { favicon: "./assets/favicon.png", themeColor: ACCENT },
   plugins: [
@@ -47,6 +55,8 @@ module.exports = {
           "Your position is shown on the map and in an emergency, sorts tours by distance, and records your tracks.",
         locationAlwaysAndWhenInUsePermission: "A track that you record goes on while the screen is off.",
         locationAlwaysPermission: false,
+        // Never shown. The library links Core Motion, so the App Store refuses an app without some text.
+        motionUsagePermission: "Alpine Tours does not read your motion or fitness activity.",
         isIosBackgroundLocationEnabled: true,
         isAndroidBackgroundLocationEnabled: true,
         isAndroidForegroundServiceEnabled: true,
@@ -57,8 +67,12 @@ module.exports = {
       "expo-build-properties",
       {
         android: { usesCleartextTraffic: usesPlainHttp },
-        // Firebase needs frameworks, and Google Maps needs them static.
-        ios: firebaseFiles ? { useFrameworks: "static" } : {},
+        ios: {
+          // A build with Xcode 27 stops at launch without the scene life cycle.
+          enableSceneSupport: true,
+          // Firebase needs frameworks, and Google Maps needs them static.
+          ...(firebaseFiles && { useFrameworks: "static" }),
+        },
       },
     ],
     ["expo-secure-store", { faceIDPermission: false }],
@@ -77,6 +91,7 @@ module.exports = {
     ],
     "expo-font",
     "expo-localization",
+    "./plugins/withBackgroundStart",
     "./plugins/withTileLayerOrder",
     "./plugins/withTilesOutOfBackup",
     ...(firebaseFiles ? firebasePlugins : []),

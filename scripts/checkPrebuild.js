@@ -8,6 +8,7 @@ import { ROOT } from "./root.js";
 
 const MANIFEST = "android/app/src/main/AndroidManifest.xml";
 const INFO_PLIST = "ios/AlpineTours/Info.plist";
+const APP_DELEGATE = "ios/AlpineTours/AppDelegate.swift";
 const NOT_COPIED = /^(\..*|android|ios|dist|generated|node_modules|google-services\.json|GoogleService-Info\.plist)$/;
 
 const prebuild = ({ environment = {}, files = {} }, check) => {
@@ -31,11 +32,39 @@ const prebuild = ({ environment = {}, files = {} }, check) => {
   }
 };
 
+const permissionsIn = manifest =>
+  [...manifest.matchAll(/<uses-permission android:name="android\.permission\.(\w+)"([^>]*)>/g)]
+    .filter(([, , attributes]) => !attributes.includes('tools:node="remove"'))
+    .map(([, name]) => name)
+    .sort();
+
+// Firebase's plugin edits the same lines of the app delegate, so both projects are checked for this.
+const checkLaunch = read => {
+  assert.match(read(INFO_PLIST), /UISceneDelegateClassName<\/key>\s*<string>EXExpoAppSceneDelegate/);
+  assert.match(read(APP_DELEGATE), /class AppDelegate: ExpoAppDelegate, ExpoReactNativeFactoryProvider/);
+  assert.match(read(APP_DELEGATE), /connectedScenes\.isEmpty \{\s*self\.reactNativeFactory\?\.startReactNative/);
+  assert.equal(read(APP_DELEGATE).match(/startReactNative/g).length, 1);
+  assert.match(read(APP_DELEGATE), /isExcludedFromBackup = true/);
+};
+
 prebuild({}, read => {
-  assert.match(read(MANIFEST), /ACCESS_FINE_LOCATION/);
+  checkLaunch(read);
+  assert.deepEqual(permissionsIn(read(MANIFEST)), [
+    "ACCESS_BACKGROUND_LOCATION",
+    "ACCESS_COARSE_LOCATION",
+    "ACCESS_FINE_LOCATION",
+    "CAMERA",
+    "FOREGROUND_SERVICE",
+    "FOREGROUND_SERVICE_LOCATION",
+    "INTERNET",
+    "POST_NOTIFICATIONS",
+    "RECEIVE_BOOT_COMPLETED",
+    "VIBRATE",
+  ]);
   assert.match(read(MANIFEST), /usesCleartextTraffic="false"/);
   assert.match(read(INFO_PLIST), /NSLocationWhenInUseUsageDescription/);
-  assert.match(read("ios/AlpineTours/AppDelegate.swift"), /isExcludedFromBackup = true/);
+  assert.match(read(INFO_PLIST), /NSMotionUsageDescription<\/key>\s*<string>Alpine Tours does not read/);
+  assert.match(read(INFO_PLIST), /UIBackgroundModes<\/key>\s*<array>[^]*?<string>location/);
   assert.doesNotMatch(read("android/app/build.gradle"), /crashlytics/);
 });
 
@@ -45,6 +74,9 @@ prebuild(
     files: { "google-services.json": "{}", "GoogleService-Info.plist": '<plist version="1.0"><dict/></plist>' },
   },
   read => {
+    checkLaunch(read);
+    assert.match(read(APP_DELEGATE), /FirebaseApp\.configure\(\)/);
+    assert.match(read(APP_DELEGATE), /GMSServices\.provideAPIKey\("ios-test-key"\)/);
     assert.match(read(MANIFEST), /android-test-key/);
     assert.match(read(INFO_PLIST), /ios-test-key/);
     assert.match(read("ios/Podfile"), /react-native-maps\/Google/);

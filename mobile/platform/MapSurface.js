@@ -1,14 +1,14 @@
 import { MAX_ZOOM, MIN_ZOOM } from "@alpine-tours/core/tiles/grid.js";
 import Constants from "expo-constants";
-import { useImperativeHandle, useRef } from "react";
+import { useImperativeHandle } from "react";
 import { Platform, StyleSheet } from "react-native";
 import MapView, { PROVIDER_GOOGLE } from "react-native-maps";
 import { useThrottledCallback } from "use-debounce";
-import { fromLatLng, toLatLng } from "./latLng";
+import { fromLatLng } from "./latLng";
 import TileLayers from "./TileLayers";
+import { useNativeMap } from "./useNativeMap";
 
 const KEY_SETTINGS = { android: "GOOGLE_MAPS_ANDROID_KEY", ios: "GOOGLE_MAPS_IOS_KEY" };
-const ANIMATION_MS = 350;
 const MOVE_REPORT_MS = 100;
 
 // On a dense screen the map view may ask for tiles one zoom deeper than its camera.
@@ -20,8 +20,6 @@ export const LOGO_HEIGHT = 30;
 /** The build setting without which the map view would crash, or null. */
 export const missingMapSetting = () =>
   Constants.expoConfig?.extra?.googleMaps?.[Platform.OS] ? null : KEY_SETTINGS[Platform.OS];
-
-const toNativeCamera = ({ center, zoom, heading = 0 }) => ({ center: toLatLng(center), zoom, heading, pitch: 0 });
 
 /**
  * The platform's map view with our tile `layers`; its children are the shapes of `mapShapes`.
@@ -41,29 +39,8 @@ const MapSurface = ({
   onLongPress,
   children,
 }) => {
-  const map = useRef(null);
-  const isReady = useRef(false);
-  const earlyCamera = useRef(null);
-
-  // The native view ignores commands until it is ready.
-  const moveCamera = (camera, isAnimated) => {
-    if (!isReady.current) earlyCamera.current = camera;
-    else if (isAnimated) map.current.animateCamera(toNativeCamera(camera), { duration: ANIMATION_MS });
-    else map.current.setCamera(toNativeCamera(camera));
-  };
+  const { viewKey, firstCamera, mapRef, onMapReady, moveCamera, readCamera } = useNativeMap(initialCamera);
   useImperativeHandle(ref, () => ({ moveCamera }));
-
-  const onMapReady = () => {
-    isReady.current = true;
-    if (earlyCamera.current) moveCamera(earlyCamera.current, false);
-  };
-
-  // Events carry a region, which tells neither the heading nor, once turned, the zoom.
-  const readCamera = report =>
-    map.current?.getCamera().then(
-      ({ center, zoom, heading }) => report({ center: fromLatLng(center), zoom, heading }),
-      () => {} // The view is gone or not ready yet, so there is no camera to report.
-    );
   const onMove = useThrottledCallback(() => readCamera(onCameraMove), MOVE_REPORT_MS, { trailing: false });
 
   // A marker's press bubbles up to the map.
@@ -72,14 +49,15 @@ const MapSurface = ({
 
   return (
     <MapView
-      ref={map}
+      key={viewKey}
+      ref={mapRef}
       testID="map-view"
       accessibilityLabel={label}
       style={StyleSheet.absoluteFill}
       provider={PROVIDER_GOOGLE}
       mapType="none"
       userInterfaceStyle="light"
-      initialCamera={toNativeCamera(initialCamera)}
+      initialCamera={firstCamera}
       minZoomLevel={ZOOM_LIMITS.minZoom}
       maxZoomLevel={ZOOM_LIMITS.maxZoom}
       scrollEnabled={interactive}

@@ -13,6 +13,8 @@ export const MapLine = ({ positions, color, width, dash, pointM, zIndex }) => {
   const dashUnit = Platform.OS === "ios" ? pointM : PixelRatio.get();
   return (
     <Polyline
+      // Neither platform takes a dash pattern off again.
+      key={dash ? "dashed" : "solid"}
       coordinates={coordinates}
       strokeColor={color}
       strokeWidth={width}
@@ -27,6 +29,8 @@ export const MapLine = ({ positions, color, width, dash, pointM, zIndex }) => {
 /** A polygon with the corners at `positions`, and `holes` as lists of positions. */
 export const MapPolygon = ({ positions, holes, color, width, fill }) => (
   <Polygon
+    // Android never takes holes out, and iOS compares only their lengths.
+    key={holes?.map(([corner]) => corner).join()}
     coordinates={positions.map(toLatLng)}
     holes={holes?.length > 0 ? holes.map(hole => hole.map(toLatLng)) : undefined}
     strokeColor={color}

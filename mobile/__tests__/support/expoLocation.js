@@ -1,5 +1,6 @@
 // A stand-in for expo-location, with a receiver that tests control.
-import { Platform } from "react-native";
+import { AppState, Platform } from "react-native";
+import { locationOf } from "./nativeLocation";
 
 const fixListeners = new Set();
 const headingListeners = new Set();
@@ -15,21 +16,6 @@ const FRESH = {
   alwaysAnswer: "granted",
   task: null,
 };
-const GEOID_M = 48;
-
-// As each native source reports a height above sea level, or the lack of one.
-const heightOf = (altM, isBackground) => {
-  if (altM === null) return { altitude: 0, altitudeAccuracy: Platform.OS === "ios" ? -1 : 0 };
-  return { altitude: Platform.OS === "ios" && !isBackground ? altM : altM + GEOID_M, altitudeAccuracy: 5 };
-};
-
-const locationOf = (
-  { lat, lon, altM = null, accuracyM = 10, heading = -1, speed = 0, time = Date.now() },
-  isBackground
-) => ({
-  coords: { latitude: lat, longitude: lon, accuracy: accuracyM, heading, speed, ...heightOf(altM, isBackground) },
-  timestamp: time,
-});
 
 /**
  * `permission` is "undetermined", "granted" or "denied", and `answer` what the user will reply to the prompt.
@@ -46,8 +32,11 @@ export const receiver = {
     fixListeners.forEach(listener => listener(receiver.location));
   },
   /** Hands fixes to the background task, if one is started, and resolves when it is done. */
-  deliver: async fixes =>
-    tasks.get(receiver.task?.name)?.({ data: { locations: fixes.map(fix => locationOf(fix, true)) } }),
+  deliver: async fixes => {
+    const done = tasks.get(receiver.task?.name)?.({ data: { locations: fixes.map(fix => locationOf(fix, true)) } });
+    // Without a screen, the app leaves a batch unfinished on purpose. Its writes are over within one turn.
+    await (AppState.currentState === "background" ? Promise.race([done, new Promise(setImmediate)]) : done);
+  },
   point: trueHeading => headingListeners.forEach(listener => listener({ trueHeading, magHeading: trueHeading })),
 };
 

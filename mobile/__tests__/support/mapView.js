@@ -12,6 +12,9 @@ function moveCamera(changes) {
 }
 
 Object.assign(MapView.prototype, {
+  componentDidMount() {
+    this._onMapReady();
+  },
   setCamera: moveCamera,
   animateCamera: moveCamera,
   async getCamera() {
@@ -20,27 +23,29 @@ Object.assign(MapView.prototype, {
 });
 
 /**
- * Gives the TopoMap on screen its size and lets it draw; until then it has no map view, and that has no children.
+ * Gives the TopoMap on screen its size and lets it draw; until then it has no map view.
  * Resolves to the means of looking at it and touching it.
  */
 export const showMap = async ({ testID = "topo-map", width = 390, height = 760 } = {}) => {
   const frame = await screen.findByTestId(testID);
   await act(async () => fireEvent(frame, "layout", { nativeEvent: { layout: { x: 0, y: 0, width, height } } }));
-  const view = within(frame).getByTestId("map-view");
-  const { instance } = frame.findByType(MapView);
-  await act(async () => view.props.onMapReady());
+  // Android gets a new view whenever the screen returns, so it is looked up each time.
+  const view = () => within(frame).getByTestId("map-view", { includeHiddenElements: true });
+  const instance = () => frame.findByType(MapView).instance;
 
   const touch = name => position =>
-    act(async () => view.props[name]({ nativeEvent: { coordinate: toLatLng(position) } }));
+    act(async () => view().props[name]({ nativeEvent: { coordinate: toLatLng(position) } }));
   return {
-    view,
+    get view() {
+      return view();
+    },
     camera: () => {
-      const { center, zoom, heading } = cameraOf(instance);
+      const { center, zoom, heading } = cameraOf(instance());
       return { center: fromLatLng(center), zoom, heading };
     },
     /** As a gesture would: any of `{ center, zoom, heading }`. */
     move: ({ center, ...rest }) =>
-      act(async () => instance.setCamera({ ...rest, ...(center && { center: toLatLng(center) }) })),
+      act(async () => instance().setCamera({ ...rest, ...(center && { center: toLatLng(center) }) })),
     press: touch("onPress"),
     longPress: touch("onLongPress"),
   };
