@@ -8,6 +8,7 @@ const phoneProject = platform => {
     preset: `jest-expo/${platform}`,
     rootDir: __dirname,
     testMatch: ["<rootDir>/__tests__/**/*.test.js"],
+    testPathIgnorePatterns: ["/node_modules/", "/__tests__/release/"],
     resolver: "react-native-worklets/jest/resolver",
     // The presets' own Babel options would drop babel.config.js for files outside this folder.
     transform: {
@@ -29,6 +30,7 @@ const phoneProject = platform => {
 };
 
 module.exports = {
+  reporters: ["default", require.resolve("../scripts/noteSkippedTests.cjs")],
   testTimeout: 300_000,
   maxWorkers: Math.min(4, availableParallelism()),
   projects: ["ios", "android"].map(phoneProject),

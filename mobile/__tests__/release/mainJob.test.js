@@ -1,0 +1,97 @@
+// The main job from the release bundle, against the real server. Each test goes on from the one before.
+import { startServerProcess } from "../../../scripts/serverProcess.cjs";
+import { newMember } from "../support/backend";
+import { runOnHermes } from "./hermes/onHermes";
+import offlineSteps from "./offlineSteps";
+import { createPhone } from "./phone";
+
+const { region, village, tourNear, elsewhere } = process.env.ALPINE_TEST_DATA
+  ? { region: "liechtenstein", village: "Malbun", tourNear: [9.52, 47.14], elsewhere: [9.52, 47.24] }
+  : { region: "sample", village: "St. Orlen", tourNear: [11.399, 47.0725], elsewhere: [11.338, 47.023] };
+
+let server;
+let phone;
+let catalogue;
+let tour;
+let home;
+
+const fromServer = async path => (await fetch(`${server.url}/api${path}`)).json();
+const expectTiles = shown => phone.eventually(async () => expect(await phone.tiles()).toEqual([shown]));
+
+beforeAll(async () => {
+  server = await startServerProcess({ region });
+  phone = createPhone(server);
+  catalogue = (await fromServer("/tours?sort=name&limit=500")).items;
+  const { items } = await fromServer(`/tours?sort=distance&lon=${tourNear[0]}&lat=${tourNear[1]}`);
+  const { id } = items.find(({ lengthM, isWinter }) => lengthM < 6000 && !isWinter);
+  tour = await fromServer(`/tours/${id}`);
+});
+
+afterAll(async () => {
+  await server.remove();
+  phone.remove();
+});
+
+test(`a search shows ${village} on the map, and it is still there after a visit to another tab`, async () => {
+  await phone.launch();
+  await phone.press("map-style-summer");
+  await phone.type("map-search", village);
+  await phone.press("place-row");
+  const [place] = (await fromServer(`/places?q=${village}`)).items;
+  await phone.eventually(async () => expect((await phone.map()).camera.center[0]).toBeCloseTo(place.lon, 2));
+  home = [place.lon, place.lat];
+  await phone.moveMap(home, 15);
+  await expectTiles("backend summer");
+
+  await phone.switchTab("Tours");
+  await phone.switchTab("Map");
+  await expectTiles("backend summer");
+  expect((await phone.map()).camera).toMatchObject({ center: home, zoom: 15 });
+});
+
+test("a new member downloads an area and a tour", async () => {
+  await phone.switchTab("Offline");
+  await phone.press("offline-add");
+  await phone.register(newMember());
+  await phone.moveMap(home, 13);
+  await phone.press("picker-season-summer");
+  await phone.findText(/^About [\d.]+ MB$/);
+  await phone.press("picker-download");
+  await phone.findText("Ready");
+
+  await phone.open(`tours/${tour.id}`);
+  await phone.findText(/^No\. /);
+  await phone.press("tour-download");
+  await phone.findText(/^Yes\. /);
+});
+
+const expectAllOfIt = seen =>
+  expect(JSON.parse(JSON.stringify(seen))).toEqual({
+    titles: [...new Set(catalogue.map(({ title }) => title))],
+    verdict: expect.stringMatching(/^Yes\. /),
+    routeStart: tour.geometry.coordinates
+      .flat(2)
+      .slice(0, 2)
+      .map(degrees => expect.closeTo(degrees, 4)),
+  });
+
+test("without the server and after a restart, the map, the tour and the list from A to Z are there", async () => {
+  await server.stop();
+  await phone.restart();
+  await phone.moveMap(home, 15);
+  await expectTiles("stored summer");
+  await phone.moveMap(home, 16);
+  await expectTiles("enlarged summer");
+  await phone.moveMap(elsewhere, 15);
+  await expectTiles("grey");
+  await phone.findText("Not downloaded");
+
+  expectAllOfIt(await offlineSteps(phone, { tour }));
+});
+
+if (process.env.HERMES_VM) {
+  test("so they are on Hermes", async () => {
+    phone.kill();
+    expectAllOfIt(await runOnHermes(phone, "offlineSteps.js", { tour }));
+  });
+}
