@@ -2,7 +2,7 @@ import { randomBytes } from "node:crypto";
 import { closeSync, rmSync } from "node:fs";
 import path from "node:path";
 import { SAMPLE_NAME, regionPath } from "../region/regionFolder.js";
-import { coverageOf } from "./coverage.js";
+import { coverageOf, wantedBox } from "./coverage.js";
 import { drawObjects } from "./features/drawObjects.js";
 import { spillPoints, writeCells, writePlaces } from "./features/writeCells.js";
 import { creditsOf } from "./inputs/credits.js";
@@ -12,18 +12,21 @@ import { openPbf } from "./osm/pbfFile.js";
 import { scanOsm } from "./osm/scanOsm.js";
 import { createRegionWriter } from "./regionWriter.js";
 import { createSpill } from "./scratch/spill.js";
-import { addTerrain, describeTerrain } from "./terrain/addTerrain.js";
+import { addTerrain, describeTerrain, fetchTerrain, gatherTiles } from "./terrain/addTerrain.js";
+import { findMissingTerrain } from "./terrain/missingTerrain.js";
 import { addTours } from "./tour-pass/addTours.js";
 import { addTrails } from "./trails/addTrails.js";
 import { createWorkers } from "./workers.js";
 import { swapIn, withWorkspace } from "./workspace.js";
 
 // Steps that don't need each other run side by side, so that no core waits for a step's last task.
-const fillRegion = async (options, pbfs, demFiles, tools) => {
+const fillRegion = async (options, pbfs, dem, tools) => {
   const { name, sample = false } = options;
   const { writer } = tools;
-  const [sources, osm] = await Promise.all([describeTerrain(demFiles, tools), scanOsm(pbfs, options.bbox, tools)]);
-  const bbox = coverageOf(options.bbox, osm.extents, sources);
+  const [files, osm] = await Promise.all([describeTerrain(dem, tools), scanOsm(pbfs, options.bbox, tools)]);
+  const wanted = wantedBox(options.bbox, osm.extents);
+  const sources = files.concat(await gatherTiles(dem, wanted));
+  const bbox = coverageOf(wanted, sources);
   const [drawn, terrain] = await Promise.all([drawObjects(osm, bbox, tools), addTerrain(sources, bbox, tools)]);
 
   const credits = creditsOf(options, terrain.usedSources);
@@ -39,14 +42,18 @@ const fillRegion = async (options, pbfs, demFiles, tools) => {
   writer.setMeta("rebuildCommand", rebuildCommand(options));
   writePlaces(drawn, tools);
 
+  const missing = findMissingTerrain(writer, wanted);
   // The points are ranked on this thread while the workers build tours.
-  const [tourCount] = await Promise.all([addTours(osm, drawn, tools), spillPoints(drawn, tools)]);
+  const [{ tourCount, ...toursLost }] = await Promise.all([
+    addTours(osm, drawn, missing && wanted, tools),
+    spillPoints(drawn, tools),
+  ]);
   await addTrails(await writeCells(drawn, tools), osm, drawn, tools);
   writer.commit();
-  return { ...region, tourCount };
+  return { ...region, tourCount, missingTerrain: missing && { ...missing, ...toursLost } };
 };
 
-const buildFile = async (file, options, osmFiles, demFiles) => {
+const buildFile = async (file, options, osmFiles, dem) => {
   const folder = path.dirname(file);
   const workers = createWorkers(options);
   const pbfs = [];
@@ -55,7 +62,7 @@ const buildFile = async (file, options, osmFiles, demFiles) => {
     for (const osmFile of osmFiles) pbfs.push(openPbf(osmFile));
     spill = createSpill(path.join(folder, "spill"));
     writer = createRegionWriter(file);
-    return await fillRegion(options, pbfs, demFiles, { workers, spill, writer, folder });
+    return await fillRegion(options, pbfs, dem, { workers, spill, writer, folder });
   } finally {
     // The threads share these descriptors, so they end first.
     await workers.close();
@@ -70,7 +77,8 @@ const isOutOfSpace = error =>
 /**
  * Turns OpenStreetMap extracts and terrain into the region `name`, and replaces a region of that name only once the
  * new one is complete. `osmFiles` and `demFiles` list files, folders or addresses; `refresh` checks kept downloads
- * for newer versions. Returns `{ id, name, bbox, sample, credits, terrainResolutionM, tourCount }`.
+ * for newer versions. Returns `{ id, name, bbox, sample, credits, terrainResolutionM, tourCount, missingTerrain }`.
+ * The last is null, or `{ km2, share, leftOutCount, incompleteCount }` for the ground and the tours without terrain.
  */
 export const importRegion = async given => {
   const options = { ...given, onProgress: given.onProgress ?? (() => {}) };
@@ -84,10 +92,11 @@ export const importRegion = async given => {
   try {
     return await withWorkspace(dataDir, onProgress, async folder => {
       // Terrain first: a wrong address shows before the long download.
-      const demFiles = await fetchInputs(demInputs, { dataDir, refresh, onProgress });
-      const osmFiles = await fetchInputs(osmInputs, { dataDir, refresh, onProgress });
+      const fetching = { downloads: path.join(dataDir, "downloads"), refresh, onProgress };
+      const dem = await fetchTerrain(demInputs, fetching);
+      const osmFiles = await fetchInputs(osmInputs, fetching);
       const file = path.join(folder, "region");
-      const region = await buildFile(file, options, osmFiles, demFiles);
+      const region = await buildFile(file, options, osmFiles, dem);
       swapIn(file, target);
       if (!sample) rmSync(samplePath, { force: true });
       return region;

@@ -23,6 +23,14 @@ export const readRegion = db => {
     return key => statement.get(key);
   };
   const info = readMeta(db, "region");
+  const readTerrain = blobReader("terrain");
+  let terrainKeys;
+  // A damaged page can hide a row, which must not pass for ground that never had terrain.
+  const terrainCell = key => {
+    const bytes = readTerrain(key);
+    if (!bytes && (terrainKeys ??= new Set(readMeta(db, "terrainKeys"))).has(key)) throw new Error("a cell is missing");
+    return bytes;
+  };
   return {
     db,
     info,
@@ -30,7 +38,7 @@ export const readRegion = db => {
     lattice: readMeta(db, "lattice"),
     cell: blobReader("cells"),
     shape: blobReader("shapes"),
-    terrainCell: blobReader("terrain"),
+    terrainCell,
   };
 };
 

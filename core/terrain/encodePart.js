@@ -1,40 +1,25 @@
-import { deflateSync } from "fflate";
 import { tileBbox } from "../tiles/grid.js";
 import { sealed } from "./checksum.js";
+import { UNKNOWN_RESOLUTION } from "./ground.js";
 import { spacingAt } from "./lattice.js";
-import * as format from "./partFormat.js";
-
-const { BAND_ENDS_AT, BAND_ROWS, CODE_BIAS, HEAD_FIELDS, PART_FORMAT, UNKNOWN_CODE, WIDE_CODE, walkHeights } = format;
+import { BAND_ENDS_AT, BAND_ROWS, CONTEXT_COUNT, HEAD_FIELDS, PART_FORMAT, codeBand } from "./partFormat.js";
+import { createBitWriter } from "./rangeCoder.js";
 
 // Heights are rounded to the finest of these that keeps a part within its bytes. Half the last is the worst error.
 const UNITS_M = [0.5, 1.5, 3];
-// Two thirds of what terrain and trails may add to an area's tiles.
-const MAX_BYTES_PER_KM2 = 8500;
+// About 7 % of an area's tiles.
+const MAX_BYTES_PER_KM2 = 6500;
 
-const encodeBand = ({ heights, floors, resolutions, width }, firstRow, rows, unitM) => {
-  const first = firstRow * width;
-  const count = rows * width;
-  const bytes = new Uint8Array(5 * count);
-  const view = new DataView(bytes.buffer);
-  bytes.set(floors.subarray(first, first + count));
-  for (let at = 0; at < count; at++) bytes[count + at] = Math.round(resolutions[first + at]);
-  let end = 2 * count;
-  walkHeights(width, rows, (predictedM, at) => {
-    const miss = Math.round((heights[first + at] - predictedM) / unitM);
-    if (Number.isNaN(miss)) {
-      bytes[end++] = UNKNOWN_CODE;
-      return predictedM;
-    }
-    if (Math.abs(miss) < CODE_BIAS) {
-      bytes[end++] = miss + CODE_BIAS;
-    } else {
-      bytes[end] = WIDE_CODE;
-      view.setInt16(end + 1, miss, true);
-      end += 3;
-    }
-    return predictedM + miss * unitM;
-  });
-  return deflateSync(bytes.subarray(0, end));
+const encodeBand = (grid, firstRow, rows, unitM) => {
+  const [from, to] = [firstRow * grid.width, (firstRow + rows) * grid.width];
+  const heights = grid.heights.slice(from, to);
+  const resolutions = new Uint8Array(heights.length);
+  for (let at = 0; at < heights.length; at++) {
+    if (!Number.isNaN(heights[at])) resolutions[at] = Math.round(grid.resolutions[from + at]) || UNKNOWN_RESOLUTION;
+  }
+  const writer = createBitWriter(CONTEXT_COUNT);
+  codeBand(writer, { heights, floors: grid.floors.slice(from, to), resolutions }, grid.width, unitM);
+  return writer.finish();
 };
 
 const encodeGrid = (grid, unitM) => {

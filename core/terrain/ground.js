@@ -10,6 +10,9 @@ const HALF_SPAN_M = 10;
 /** What `groundAt` answers where there is no terrain. */
 export const UNKNOWN_GROUND = { altM: null, slopeDeg: null, aspectDeg: null, resolutionM: null };
 
+/** Stands for the resolution of a height that is known without one. */
+export const UNKNOWN_RESOLUTION = 255;
+
 /** A place as a fractional column and row of a grid. */
 export const placeIn = ({ west, north, stepLon, stepLat }, lon, lat) => [
   (lon - west) / stepLon,
@@ -33,10 +36,11 @@ export const groundIn = (grid, sampleAt, lon, lat) => {
   const south = riseAcross(heightAt(0, -down), altM, heightAt(0, down)) / (down * southM);
   const measuredDeg = Math.atan(Math.hypot(east, south)) * DEGREES;
   const slopeDeg = Math.max(Math.round(measuredDeg), sampleAt("floors", Math.floor(x), Math.floor(y)));
+  const resolutionM = Math.round(sampleAt("resolutions", Math.round(x), Math.round(y)));
   return {
     altM,
     slopeDeg: Number.isNaN(slopeDeg) ? null : slopeDeg,
     aspectDeg: measuredDeg >= MIN_ASPECT_SLOPE_DEG ? Math.round(Math.atan2(-east, south) * DEGREES + 360) % 360 : null,
-    resolutionM: Math.round(sampleAt("resolutions", Math.round(x), Math.round(y))) || null,
+    resolutionM: resolutionM > 0 && resolutionM < UNKNOWN_RESOLUTION ? resolutionM : null,
   };
 };

@@ -1,25 +1,14 @@
-import { inflateSync } from "fflate";
 import { unsealed } from "./checksum.js";
 import { groundIn, placeIn } from "./ground.js";
 import { interpolate } from "./lattice.js";
-import * as format from "./partFormat.js";
+import { BAND_ENDS_AT, BAND_ROWS, CONTEXT_COUNT, HEAD_FIELDS, PART_FORMAT, codeBand } from "./partFormat.js";
+import { createBitReader } from "./rangeCoder.js";
 
-const { BAND_ENDS_AT, BAND_ROWS, CODE_BIAS, HEAD_FIELDS, PART_FORMAT, UNKNOWN_CODE, WIDE_CODE, walkHeights } = format;
-
-const decodeBand = (packed, width, rows, unitM) => {
-  const bytes = inflateSync(packed);
-  const view = new DataView(bytes.buffer, bytes.byteOffset, bytes.byteLength);
+const decodeBand = (bytes, width, rows, unitM) => {
   const count = rows * width;
-  const heights = new Float32Array(count).fill(NaN);
-  let next = 2 * count;
-  walkHeights(width, rows, (predictedM, at) => {
-    const code = bytes[next++];
-    if (code === UNKNOWN_CODE) return predictedM;
-    if (code !== WIDE_CODE) return (heights[at] = predictedM + (code - CODE_BIAS) * unitM);
-    next += 2;
-    return (heights[at] = predictedM + view.getInt16(next - 2, true) * unitM);
-  });
-  return { heights, floors: bytes.subarray(0, count), resolutions: bytes.subarray(count, 2 * count) };
+  const band = { heights: new Float32Array(count), floors: new Uint8Array(count), resolutions: new Uint8Array(count) };
+  codeBand(createBitReader(bytes, CONTEXT_COUNT), band, width, unitM);
+  return band;
 };
 
 /**

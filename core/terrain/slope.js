@@ -9,14 +9,26 @@ const COLOUR_REACH_M = 3.6;
 const COLOUR_SLACK = 1 / 512;
 const CLASS_RISES = SLOPE_CLASSES.map(({ fromDegrees }) => Math.tan((fromDegrees * Math.PI) / 180) - COLOUR_SLACK);
 
-// A sample that is unknown counts as level, so that `max` passes over it.
+// The map colours unknown ground by a known sample beside it, so it counts as the steepest of those.
+const withoutUnknown = ({ values, width }) => {
+  const filled = values.slice();
+  for (let at = 0; at < values.length; at++) {
+    if (values[at] >= 0) continue;
+    filled[at] = 0;
+    for (let middle = at - width; middle <= at + width; middle += width) {
+      for (let near = middle - 1; near <= middle + 1; near++) if (values[near] > filled[at]) filled[at] = values[near];
+    }
+  }
+  return filled;
+};
+
 const steepestBetween = (slopes, stride, reach) => {
   const steepest = new Float32Array(slopes.length);
   for (let at = stride; at < slopes.length - 2 * stride; at++) {
-    const from = slopes[at] || 0;
-    const to = slopes[at + stride] || 0;
-    const before = from + ((slopes[at - stride] || 0) - from) * reach;
-    steepest[at] = max(from, to, before, to + ((slopes[at + 2 * stride] || 0) - to) * reach);
+    const from = slopes[at];
+    const to = slopes[at + stride];
+    const before = from + (slopes[at - stride] - from) * reach;
+    steepest[at] = max(from, to, before, to + (slopes[at + 2 * stride] - to) * reach);
   }
   return steepest;
 };
@@ -27,7 +39,7 @@ const steepestBetween = (slopes, stride, reach) => {
  */
 export const classFloors = grid => {
   const { eastM, southM } = spacingAt(grid, grid.north);
-  const across = steepestBetween(grid.values, 1, min(1, COLOUR_REACH_M / eastM));
+  const across = steepestBetween(withoutUnknown(grid), 1, min(1, COLOUR_REACH_M / eastM));
   const steepest = steepestBetween(across, grid.width, min(1, COLOUR_REACH_M / southM));
   const floors = new Uint8Array(steepest.length);
   CLASS_RISES.forEach((rise, index) => {
@@ -41,4 +53,36 @@ export const classFloors = grid => {
 export const riseAcross = (before, here, after) => {
   if (Number.isNaN(before)) return after - here;
   return Number.isNaN(after) ? here - before : (after - before) / 2;
+};
+
+const [MEAN, STEEPEST, GENTLEST] = [0, 1, 2];
+
+const filterAlong = (from, stride, kind) => {
+  const to = from.slice();
+  for (let at = stride; at < from.length - stride; at++) {
+    const before = from[at - stride];
+    const here = from[at];
+    const after = from[at + stride];
+    const sum = before + here + after;
+    if (Number.isNaN(sum)) continue;
+    const steeper = before > after ? before : after;
+    const gentler = before > after ? after : before;
+    if (kind === MEAN) to[at] = sum / 3;
+    else if (kind === STEEPEST) to[at] = here > steeper ? here : steeper;
+    else to[at] = here < gentler ? here : gentler;
+  }
+  return to;
+};
+
+// Combines each value with its neighbours in the row, then in the column. One beside unknown ground stays as it is.
+const filtered = (values, width, kind) => filterAlong(filterAlong(values, 1, kind), width, kind);
+
+/** Slopes averaged with their neighbours. */
+export const smoothed = (slopes, width) => filtered(slopes, width, MEAN);
+
+/** Slopes whose gentle specks are as steep as the ground around them, so that classes read as areas. None gets gentler. */
+export const withoutSpecks = (slopes, width) => {
+  const closed = filtered(filtered(slopes, width, STEEPEST), width, GENTLEST);
+  for (let at = 0; at < closed.length; at++) if (closed[at] < slopes[at]) closed[at] = slopes[at];
+  return closed;
 };

@@ -15,6 +15,10 @@ const sourcesOf = async ({ recipe, name, osm, dem, bbox, credit }) => {
   return { name, osmFiles: osm, demFiles: dem, bbox, credits: credit };
 };
 
+const describeMissing = ({ km2, share, leftOutCount, incompleteCount }) =>
+  `The terrain misses ${km2.toFixed(1)} km², ${Math.ceil(100 * share)} % of the box. Tours left out for that: ` +
+  `${leftOutCount}. Cut short or without heights: ${incompleteCount}. Add terrain with --dem to get them whole`;
+
 export default program =>
   program
     .command("import")
@@ -27,7 +31,10 @@ export default program =>
     )
     .option("--name <name>", "the region's name")
     .option("--osm <files...>", ".osm.pbf extracts, as paths or addresses")
-    .option("--dem <files...>", "GeoTIFF, .hgt or .hgt.zip terrain, as paths, folders or addresses")
+    .option(
+      "--dem <files...>",
+      "terrain (Terrarium .pmtiles, GeoTIFF, .asc, .hgt, .zip), as paths, folders or addresses"
+    )
     .option("--bbox <w,s,e,n>", "the box to cover (default: the extracts')", parseBox)
     .option("--credit <texts...>", "data credits for the map's credit line")
     .option("--refresh", "download again what has changed since it was kept")
@@ -43,4 +50,5 @@ export default program =>
       });
       endProgressLine();
       console.log(`Imported ${region.name}: ${region.tourCount} tours, box ${region.bbox}`);
+      if (region.missingTerrain) console.log(describeMissing(region.missingTerrain));
     });

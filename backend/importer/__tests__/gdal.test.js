@@ -1,5 +1,5 @@
 import { execFileSync } from "node:child_process";
-import { readFileSync } from "node:fs";
+import { readFileSync, writeFileSync } from "node:fs";
 import { describeWithRealData, realData } from "../../__tests__/support/realData.js";
 import { describeSources, readHeights } from "../terrain/sources.js";
 import { createWorkshop, describeWith } from "./support/fixtures.js";
@@ -8,7 +8,7 @@ const { newFile, demFile, imported } = createWorkshop();
 
 const gdal = (program, source, options, suffix = ".tif") => {
   const target = newFile(suffix);
-  execFileSync(program, ["-q", ...options.split(" ").filter(Boolean), source, target]);
+  execFileSync(program, ["-q", ...options.split(" ").filter(Boolean), source, target], { stdio: "pipe" });
   return target;
 };
 
@@ -81,6 +81,31 @@ describeWith("gdalwarp")("GeoTIFFs written by GDAL", () => {
     expect(atlas.regions[0].credits).toEqual(["© OpenStreetMap contributors", "©Land-Südtirol"]);
   });
 
+  test.each([4326, 2056, 21781, 31287, 31254, 3416, 25832, 3035, 3857])(
+    "an ASCII grid in EPSG:%i lies where its .prj says, as GDAL reads it",
+    async epsg => {
+      const projected = gdal("gdalwarp", plain, `-t_srs EPSG:${epsg} -ts 90 70 -r bilinear -dstnodata -9999`);
+      const [[grid], [tiff]] = await Promise.all(
+        [gdal("gdal_translate", projected, "-of AAIGrid", ".asc"), projected].map(each =>
+          describeSources(each, newFile(""))
+        )
+      );
+      expect(grid.bbox).toEqual(tiff.bbox.map(degrees => expect.closeTo(degrees, 5)));
+      const window = { column: 0, row: 0, width: 90, height: 70 };
+      expect(await readHeights(grid, window)).toEqual(await readHeights(tiff, window));
+    }
+  );
+
+  test("an ASCII grid is refused when it is cut off, or in a system that only looks like one of ours", async () => {
+    const cut = gdal("gdal_translate", plain, "-of AAIGrid", ".asc");
+    writeFileSync(cut, readFileSync(cut).subarray(0, -100));
+    await expect(describeSources(cut, newFile(""))).rejects.toThrow("is cut off");
+    for (const epsg of [23032, 4312]) {
+      const other = gdal("gdal_translate", plain, `-of AAIGrid -a_srs EPSG:${epsg}`, ".asc");
+      await expect(describeSources(other, newFile(""))).rejects.toThrow(/is not supported.*-dstnodata/);
+    }
+  });
+
   describeWithRealData("heights agree with GDAL's within 1 m", () => {
     const MALBUN = [9.55, 47.07, 9.63, 47.13];
     const NORDKETTE = [11.33, 47.28, 11.42, 47.34];
@@ -96,6 +121,15 @@ describeWith("gdalwarp")("GeoTIFFs written by GDAL", () => {
       );
       expect(worstGap({ ...grid, heights }, realData(name))).toBeLessThan(1);
       expect(worstGap(atlas.terrainGrid(bbox, 0), realData(name))).toBeLessThan(1);
+    });
+
+    test("after reprojecting to the Swiss EPSG:2056", async () => {
+      const options = "-t_srs EPSG:2056 -te 2755000 1210000 2770000 1225000 -tr 20 20 -r cubic -ot Float32";
+      const projected = gdal("gdalwarp", realData("liechtenstein/liechtenstein-dem.tif"), options);
+      const bbox = [9.55, 47.07, 9.6, 47.12];
+      expect(worstGap((await imported({ demFiles: [projected], bbox })).terrainGrid(bbox, 0), projected)).toBeLessThan(
+        1
+      );
     });
 
     test.each([32632, 25833, 31287, 3416, 31254, 3035])("after reprojecting to EPSG:%i", async epsg => {

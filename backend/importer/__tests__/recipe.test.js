@@ -2,6 +2,7 @@ import { readdirSync, writeFileSync } from "node:fs";
 import { creditsOf } from "../inputs/credits.js";
 import { readRecipe } from "../inputs/recipe.js";
 import { BOX, createWorkshop } from "./support/fixtures.js";
+import { tilesOver } from "./support/writePmtiles.js";
 
 const { file } = createWorkshop();
 const RECIPE = {
@@ -47,10 +48,13 @@ test("names the shipped recipes when there is no such file", () => {
 });
 
 test.each(readdirSync(new URL("../../../recipes", import.meta.url)))(
-  "%s has terrain for its whole box, with its credit",
+  "%s has lidar for its whole box, 30 m terrain beneath, and their credits",
   name => {
     const recipe = readRecipe(name);
     const [west, south, east, north] = recipe.bbox;
+    for (const { z, x, y } of tilesOver(recipe.bbox, 6)) {
+      expect(recipe.demFiles).toContain(`https://download.mapterhorn.com/${z}-${x}-${y}.pmtiles`);
+    }
     for (let lat = Math.floor(south); lat < north; lat++) {
       for (let lon = Math.floor(west); lon < east; lon++) {
         expect(recipe.demFiles).toContainEqual(
@@ -62,6 +66,10 @@ test.each(readdirSync(new URL("../../../recipes", import.meta.url)))(
       recipe,
       recipe.demFiles.map(address => ({ name: address }))
     );
-    expect(credits).toEqual([expect.stringContaining("OpenStreetMap"), expect.stringContaining("Copernicus")]);
+    expect(credits).toEqual([
+      expect.stringContaining("OpenStreetMap"),
+      expect.stringContaining("mapterhorn.com/attribution"),
+      expect.stringMatching(/Copernicus WorldDEM-30 ©.*do not incur any liability/),
+    ]);
   }
 );

@@ -1,9 +1,14 @@
-import { readFileSync, writeFileSync } from "node:fs";
+import { mkdirSync, readFileSync, writeFileSync } from "node:fs";
+import path from "node:path";
+import Database from "better-sqlite3";
 import { zipSync } from "fflate";
+import { openAtlas } from "../../region/atlas.js";
+import { regionPath } from "../../region/regionFolder.js";
+import { importRegion } from "../importRegion.js";
 import { describeSources } from "../terrain/sources.js";
-import { BOX, createWorkshop, slope } from "./support/fixtures.js";
+import { BOX, createOsm, createWorkshop, slope } from "./support/fixtures.js";
 
-const { file, newFile, demFile, imported } = createWorkshop();
+const { file, newFile, osmFile, demFile, imported } = createWorkshop();
 const hills = (lon, lat) => slope(lon, lat) + 100 * Math.sin(500 * lon) * Math.cos(700 * lat);
 const isIn = ([west, south, east, north], lon, lat) => lon > west && lon < east && lat > south && lat < north;
 
@@ -114,6 +119,10 @@ describe("fine terrain over coarse terrain", () => {
     expect(worstError(firstRow, both.altitudeAt)).toBeLessThan(0.1);
   });
 
+  test("names the resolution of each place", () => {
+    expect([11.0299, 11.0301, 11.09].map(lon => atlas.groundAt(lon, 47.02).resolutionM)).toEqual([6, 31, 31]);
+  });
+
   test("sets the stated resolution only when it covers the whole region", async () => {
     const covered = await imported({ demFiles, bbox: [11.015, 47.015, 11.025, 47.025] });
     expect([atlas, covered].map(({ regions }) => regions[0].terrainResolutionM)).toEqual([31, 6]);
@@ -140,8 +149,9 @@ describe("SRTM tiles", () => {
   test.each([
     ["heights.hgt", bytes, /must be named for its south-west corner/],
     ["N46E011.hgt", bytes.subarray(1000), /is cut off/],
-    ["lidar.zip", zipSync({ "lidar.xyz": bytes.subarray(0, 9) }), /no \.hgt file in it/],
-    ["lidar.asc", "ncols 4", /is not a GeoTIFF, \.hgt or \.hgt\.zip file/],
+    ["lidar.zip", zipSync({ "lidar.xyz": bytes.subarray(0, 9) }), /no GeoTIFF, \.asc or \.hgt file in it.*-dstnodata/],
+    ["lidar.asc", "ncols 4", /has no \.prj file beside it/],
+    ["lidar.xyz", "1 2 3", /is not a GeoTIFF.*gdalwarp -s_srs.*-dstnodata/],
   ])("%s is refused", async (name, content, message) => {
     writeFileSync(file(name), content);
     await expect(describeSources(file(name), newFile(""))).rejects.toThrow(message);
@@ -160,4 +170,82 @@ test("a GeoTIFF that is cut off before its tags is called cut off", async () => 
   bytes[bytes.toString("latin1", 0, 2) === "II" ? "writeUInt32LE" : "writeUInt32BE"](bytes.length + 1000, 4);
   writeFileSync(target, bytes);
   await expect(describeSources(target)).rejects.toThrow(`${target} is cut off`);
+});
+
+test("a ZIP's GeoTIFFs are all read, and a damaged one is refused", async () => {
+  const halves = [await demFile([11, 47, 11.05, 47.05]), await demFile([11.05, 47, 11.1, 47.05])];
+  const entries = { "a/dgm.tif": readFileSync(halves[0]), "b/dgm.tif": readFileSync(halves[1]) };
+  const zip = zipSync(
+    { ...entries, "__MACOSX/._dgm.tif": Buffer.from("fork"), "info.pdf": Buffer.from("") },
+    { level: 0 }
+  );
+  writeFileSync(file("state.zip"), zip);
+  expect(
+    worstError(along(await imported({ demFiles: [file("state.zip")] }), 11.001, 11.099, 47.02), slope)
+  ).toBeLessThan(0.1);
+  writeFileSync(file("state.zip"), zip.fill(0, 5000, 9096));
+  await expect(describeSources(file("state.zip"), newFile(""))).rejects.toThrow("a/dgm.tif fails its checksum");
+});
+
+test("an empty edge of 0 is no cliff, also where it was smeared into the heights", async () => {
+  const share = lon => Math.min(1, Math.max(0, (11.02 - lon) / 0.00015));
+  const lidar = await demFile([11.01, 47.01, 11.03, 47.03], (lon, lat) => slope(lon, lat) * share(lon), 15_000);
+  expect((await imported({ demFiles: [lidar] })).altitudeAt(11.025, 47.02)).toBeNull();
+  const atlas = await imported({ demFiles: [lidar, await demFile()] });
+  expect(worstError(along(atlas, 11.015, 11.035, 47.02), slope)).toBeLessThan(1);
+});
+
+test("a zeroed disk block is logged, and its ground is unknown and never wrong", async () => {
+  const dataDir = newFile("-data");
+  const sound = along(await imported({ dataDir }), 11.001, 11.099, 47.02);
+  const target = regionPath(dataDir, "test");
+  const db = new Database(target, { readonly: true });
+  const pages = db.prepare("SELECT pgoffset FROM dbstat WHERE name = 'terrain'").pluck().all();
+  db.close();
+  const bytes = readFileSync(target);
+  let unknownCount = 0;
+  for (const start of pages.slice(0, 40).flatMap(page => [page, page + 4096])) {
+    const spoiled = newFile("-data");
+    mkdirSync(path.dirname(regionPath(spoiled, "test")), { recursive: true });
+    writeFileSync(regionPath(spoiled, "test"), Buffer.from(bytes).fill(0, start, start + 4096));
+    const logged = [];
+    const atlas = openAtlas(spoiled, { onDamage: error => logged.push(error.message) });
+    const changed = along(atlas, 11.001, 11.099, 47.02).filter(
+      ({ altM }, at) => !(Math.abs(altM - sound[at].altM) < 2)
+    );
+    atlas.close();
+    expect(changed.filter(({ altM }) => !Number.isNaN(altM))).toEqual([]);
+    if (changed.length > 0) expect(logged[0]).toMatch(/^The terrain of the region test is damaged/);
+    unknownCount += changed.length;
+  }
+  expect(unknownCount).toBeGreaterThan(0);
+});
+
+test("an import says how much terrain it misses, and what that costs in tours", async () => {
+  const osm = createOsm();
+  for (const [name, from, to] of [
+    ["West", 11.01, 11.04],
+    ["Across", 11.02, 11.07],
+    ["East", 11.06, 11.09],
+  ]) {
+    const line = Array.from({ length: 11 }, (_, at) => [from + ((to - from) * at) / 10, 47 + (from - 11) / 2]);
+    osm.relation([[osm.way(line, { highway: "path" }), ""]], { type: "route", route: "hiking", name });
+  }
+  const options = {
+    dataDir: newFile("-data"),
+    name: "test",
+    threads: 1,
+    osmFiles: [await osmFile(osm.elements(), BOX)],
+  };
+  const half = await importRegion({ ...options, demFiles: [await demFile([11, 47, 11.05, 47.05])] });
+  expect(half.missingTerrain).toEqual({
+    km2: expect.closeTo(21.1, 1),
+    share: expect.closeTo(0.5),
+    leftOutCount: 1,
+    incompleteCount: 1,
+  });
+  expect(await importRegion({ ...options, demFiles: [await demFile()] })).toMatchObject({
+    tourCount: 3,
+    missingTerrain: null,
+  });
 });

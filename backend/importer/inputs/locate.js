@@ -1,13 +1,16 @@
 // An input is the path of a file, the path of a folder of such files, or an http(s) address.
-import { readdirSync, statSync } from "node:fs";
+import { copyFileSync, readdirSync, statSync } from "node:fs";
 import path from "node:path";
 import { download } from "./download.js";
 
 export const OSM_INPUT = { label: "OpenStreetMap", inFolder: /\.pbf$/i };
-export const TERRAIN_INPUT = { label: "terrain", inFolder: /\.(tiff?|hgt|hgt\.zip)$/i };
+export const TERRAIN_INPUT = { label: "terrain", inFolder: /\.(tiff?|hgt|asc|zip|pmtiles)$/i };
 
 /** Whether an input is to be downloaded. */
 export const isAddress = input => /^https?:\/\//i.test(input);
+
+/** Whether a terrain input is a PMTiles archive, of which only the box's tiles are read. */
+export const isArchive = input => /\.pmtiles$/i.test(isAddress(input) ? new URL(input).pathname : input);
 
 const expand = (input, { label, inFolder }) => {
   if (isAddress(input)) {
@@ -31,11 +34,17 @@ export const listInputs = (inputs, kind) => {
   return [...new Set(inputs.flatMap(input => expand(input, kind)))];
 };
 
-/** The listed inputs as files on this machine. */
-export const fetchInputs = async (inputs, { dataDir, ...options }) => {
+const fetchAddress = async (url, { downloads, ...options }) => {
+  const file = await download(url, downloads, options);
+  // An ASCII grid needs its .prj beside it.
+  const prj = url.replace(/\.asc(?=$|\?)/i, ".prj");
+  if (prj !== url) copyFileSync(await download(prj, downloads, options), file.replace(/\.asc$/i, ".prj"));
+  return file;
+};
+
+/** The listed inputs as files on this machine. Addresses are kept in the folder `downloads`. */
+export const fetchInputs = async (inputs, options) => {
   const files = [];
-  for (const input of inputs) {
-    files.push(isAddress(input) ? await download(input, path.join(dataDir, "downloads"), options) : input);
-  }
+  for (const input of inputs) files.push(isAddress(input) ? await fetchAddress(input, options) : input);
   return files;
 };

@@ -2,7 +2,9 @@ import path from "node:path";
 import { bboxOverlap } from "#core/geo/bbox.js";
 import { TILE_SAMPLES, columnAt, rowAt } from "#core/terrain/lattice.js";
 import { widened } from "../coverage.js";
-import { planLattice, tileBox } from "./lattice.js";
+import { fetchInputs, isArchive } from "../inputs/locate.js";
+import { prepareArchive } from "./archives.js";
+import { MARGIN_DEGREES, planLattice, tileBox } from "./lattice.js";
 import { childrenOf, mergeChildren, rowsOf } from "./pyramid.js";
 
 const DESCRIBE_TASK = new URL("describeTask.js", import.meta.url);
@@ -12,10 +14,30 @@ const TASK_DEPTH = 2;
 // A source this near to a tile can still bear on its edge.
 const REACH_DEGREES = 0.01;
 
+/** Downloads the terrain files, and checks the archives, whose tiles can wait until the box is known. */
+export const fetchTerrain = async (inputs, options) => {
+  const archives = [];
+  for (const input of inputs.filter(isArchive)) archives.push(await prepareArchive(input, options));
+  return {
+    archives,
+    files: await fetchInputs(
+      inputs.filter(input => !isArchive(input)),
+      options
+    ),
+  };
+};
+
 /** Checks the terrain files, and returns their sources. */
-export const describeTerrain = async (files, { workers, folder }) => {
+export const describeTerrain = async ({ files }, { workers, folder }) => {
   const tasks = files.map((file, index) => ({ file, scratchPrefix: path.join(folder, `terrain-${index}`) }));
   return (await workers.map("Checking the terrain files", DESCRIBE_TASK, tasks)).flat();
+};
+
+/** The archives' sources for a box. */
+export const gatherTiles = async ({ archives }, bbox) => {
+  const sources = [];
+  for (const sourcesIn of archives) sources.push(await sourcesIn(widened(bbox, MARGIN_DEGREES)));
+  return sources.flat();
 };
 
 const topTiles = lattice => {
@@ -72,5 +94,6 @@ export const addTerrain = async (allSources, bbox, { workers, writer }) => {
   const coarsestM = resolutions.reduce((a, b) => Math.max(a, b), 0);
   if (coarsestM === 0) throw new Error("The terrain files hold no heights inside the region's box");
   writer.setMeta("lattice", lattice);
+  writer.setMeta("terrainKeys", writer.db.prepare("SELECT key FROM terrain").pluck().all());
   return { resolutionM: coarsestM, usedSources: sources };
 };

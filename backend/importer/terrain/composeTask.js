@@ -12,14 +12,14 @@ import { SLOPE_MARGIN, slopesOf } from "./slopes.js";
 const FADE_M = 250;
 const SMALL_VOID_PIXELS = 8;
 
-/** Sources of about one resolution, coarsest group first. */
+/** Sources of about one resolution, finest group first. */
 const groupByResolution = sources => {
   const groups = [];
   for (const source of sources.toSorted((a, b) => b.resolutionM - a.resolutionM)) {
     if (source.resolutionM > 0.9 * groups.at(-1)?.[0].resolutionM) groups.at(-1).push(source);
     else groups.push([source]);
   }
-  return groups;
+  return groups.reverse();
 };
 
 /** The samples at `level` of the part of a tile that the region keeps. */
@@ -58,7 +58,7 @@ export default async ({ lattice, bbox, tile, level, sources }) => {
   const voidSpanOf = ([{ resolutionM }]) => Math.round(SMALL_VOID_PIXELS * Math.max(1, resolutionM / stepM));
   const fadeSamples = Math.ceil(FADE_M / stepM);
   // With this margin, the task next door comes to the same heights along the border.
-  const margin = voidSpanOf(groups[0]) + (groups.length > 1 ? fadeSamples : 0) + SLOPE_MARGIN + 1;
+  const margin = voidSpanOf(groups.at(-1)) + (groups.length > 1 ? fadeSamples : 0) + SLOPE_MARGIN + 1;
   const kept = keptSamples(lattice, tile, level);
   const grid = gridAt(
     lattice,
@@ -69,12 +69,18 @@ export default async ({ lattice, bbox, tile, level, sources }) => {
     kept.height + 2 * margin
   );
 
-  let surface = null;
-  const resolutions = new Float32Array(grid.width * grid.height).fill(NaN);
+  // A coarser source is read only where the finer ones leave a gap.
+  const layers = [];
   for (const group of groups) {
     const heights = await resample(group, grid, stepM, FADE_M);
     fillSmallVoids(heights, grid.width, voidSpanOf(group));
-    const resolutionM = Math.round(Math.max(group[0].resolutionM, levelStepM(lattice, 0)));
+    layers.unshift({ heights, resolutionM: Math.round(Math.max(group[0].resolutionM, levelStepM(lattice, 0))) });
+    if (!heights.includes(NaN)) break;
+  }
+
+  let surface = null;
+  const resolutions = new Float32Array(grid.width * grid.height).fill(NaN);
+  for (const { heights, resolutionM } of layers) {
     for (let at = 0; at < heights.length; at++) if (!Number.isNaN(heights[at])) resolutions[at] = resolutionM;
     if (surface) layOver(surface, heights, grid.width, fadeSamples);
     else surface = heights;

@@ -1,6 +1,7 @@
 import { statSync } from "node:fs";
 import { inflateSync } from "node:zlib";
 import { BaseDecoder, addDecoder, fromFile, getDecoder } from "geotiff";
+import { CONVERT, CONVERT_WITH_SYSTEM, CUT_OFF, UnsupportedTerrain } from "./problems.js";
 import { isSupported } from "./projections.js";
 
 const SAMPLE_ARRAYS = {
@@ -16,11 +17,6 @@ const COMPRESSIONS = new Set([1, 5, 32773, 34887, 50000, ...DEFLATE]);
 const [MODEL_PROJECTED, PIXEL_IS_POINT, USER_DEFINED, METRE] = [1, 2, 32767, 9001];
 const SYSTEMS_IN_FEET = new Set([6360, 8228]);
 const SYSTEMS_ON_ELLIPSOID = new Set([4937, 4979, 5030]);
-const CUT_OFF = "is cut off. Download it again";
-const CONVERT = 'Convert it with "gdalwarp -t_srs EPSG:4326 -r bilinear -ot Float32"';
-
-/** A file that is sound, but holds something that the importer cannot use. */
-export class UnsupportedTerrain extends Error {}
 
 // Node's zlib is several times faster than the library's own.
 class ZlibDecoder extends BaseDecoder {
@@ -91,7 +87,9 @@ const placementOf = async (image, keys) => {
   const [matrix, tie, scale] = await Promise.all(
     ["ModelTransformation", "ModelTiepoint", "ModelPixelScale"].map(tag => image.fileDirectory.loadValue(tag))
   );
-  if (!keys || !(matrix || (tie && scale))) throw new UnsupportedTerrain("is a TIFF that does not say where it lies");
+  if (!keys || !(matrix || (tie && scale))) {
+    throw new UnsupportedTerrain(`is a TIFF that does not say where it lies. ${CONVERT_WITH_SYSTEM}`);
+  }
   const [stepX, stepY] = matrix ? [matrix[0], -matrix[5]] : scale;
   if ((matrix && (matrix[1] !== 0 || matrix[4] !== 0)) || !(stepX > 0 && stepY > 0)) {
     throw new UnsupportedTerrain(`is rotated or mirrored, which is not supported. ${CONVERT}`);

@@ -8,7 +8,7 @@ const FINEST = { left: 0, top: 0, stepX: 1 / 12_000, stepY: 1 / 18_000 };
 // A level this much coarser than a source still counts as fine enough for it.
 const STEP_SLACK = 1.05;
 // Kept beyond the region's box, so that relief and contours run on to its very edge.
-const MARGIN_DEGREES = 0.01;
+export const MARGIN_DEGREES = 0.01;
 // One sample of the top level is about a pixel at zoom 6.
 const TOP_STEP_M = 800;
 

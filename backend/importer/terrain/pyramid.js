@@ -11,9 +11,9 @@ export const childrenOf = ({ level, column, row }) =>
 
 const mergeAtEdge = ({ heights, slopes }, at, merged, to) => {
   const known = [at, at + 1, at + TILE_SAMPLES, at + TILE_SAMPLES + 1].filter(each => !Number.isNaN(heights[each]));
-  if (known.length < 2) return;
-  merged.heights[to] = known.reduce((sum, each) => sum + heights[each], 0) / known.length;
-  merged.slopes[to] = Math.max(...known.map(each => slopes[each]));
+  if (known.length >= 2) merged.heights[to] = known.reduce((sum, each) => sum + heights[each], 0) / known.length;
+  const knownSlopes = known.map(each => slopes[each]).filter(slope => slope >= 0);
+  if (knownSlopes.length > 0) merged.slopes[to] = Math.max(...knownSlopes);
 };
 
 /** A tile from its four children, which may be null. Of four slopes it takes the steepest, so none looks gentler. */
@@ -29,10 +29,11 @@ export const mergeChildren = children => {
       for (let at = 2 * row * TILE_SAMPLES, end = at + TILE_SAMPLES; at < end; at += 2, to++) {
         const below = at + TILE_SAMPLES;
         const sum = heights[at] + heights[at + 1] + heights[below] + heights[below + 1];
-        if (!Number.isNaN(sum)) {
+        const steepest = Math.max(slopes[at], slopes[at + 1], slopes[below], slopes[below + 1]);
+        if (!Number.isNaN(sum + steepest)) {
           merged.heights[to] = sum / 4;
-          merged.slopes[to] = Math.max(slopes[at], slopes[at + 1], slopes[below], slopes[below + 1]);
-        } else if (!(Number.isNaN(heights[at]) && Number.isNaN(heights[at + 1]) && Number.isNaN(heights[below]))) {
+          merged.slopes[to] = steepest;
+        } else if (!Number.isNaN(heights[at] || heights[at + 1] || heights[below] || heights[below + 1])) {
           mergeAtEdge(child, at, merged, to);
         }
       }

@@ -6,6 +6,8 @@ import { readHeights } from "./sources.js";
 // A projection is computed exactly this many samples apart; in between it is linear to a few millimetres.
 const MESH_STEP = 16;
 const SNAP = 1e-3;
+// A very fine source is read in strips of about this many pixels.
+const MAX_WINDOW_PIXELS = 2 ** 24;
 
 const snapped = value => (Math.abs(value - Math.round(value)) < SNAP ? Math.round(value) : value);
 
@@ -19,6 +21,17 @@ const reachOf = ({ bbox, resolutionM }, grid, stepM) => {
     fromRow: within((grid.north - bbox[3]) / grid.stepLat - spare, grid.height),
     toRow: within((grid.north - bbox[1]) / grid.stepLat + spare, grid.height),
   };
+};
+
+const stripsOf = (source, grid, stepM) => {
+  const reach = reachOf(source, grid, stepM);
+  const columns = reach.toColumn - reach.fromColumn;
+  const rows = MESH_STEP * Math.ceil((MAX_WINDOW_PIXELS * (source.resolutionM / stepM) ** 2) / columns / MESH_STEP);
+  const strips = [];
+  for (let fromRow = reach.fromRow; columns > 0 && fromRow < reach.toRow; fromRow += rows) {
+    strips.push({ ...reach, fromRow, toRow: Math.min(fromRow + rows, reach.toRow) });
+  }
+  return strips;
 };
 
 /** The source's fractional pixel, x and y, at every `MESH_STEP`th sample. */
@@ -109,13 +122,13 @@ export const resample = async (sources, grid, stepM, fadeM) => {
   const sums = new Float32Array(grid.width * grid.height);
   const weights = new Float32Array(sums.length);
   for (const source of sources) {
-    const reach = reachOf(source, grid, stepM);
-    if (reach.fromColumn === reach.toColumn || reach.fromRow === reach.toRow) continue;
-    const mesh = meshOf(source, grid, reach);
-    const window = windowOf(source, mesh);
-    if (!window) continue;
-    const pixels = await readHeights(source, window);
-    accumulate({ sums, weights }, grid.width, reach, mesh, source, window, pixels, fadeM / source.resolutionM);
+    for (const reach of stripsOf(source, grid, stepM)) {
+      const mesh = meshOf(source, grid, reach);
+      const window = windowOf(source, mesh);
+      if (!window) continue;
+      const pixels = await readHeights(source, window);
+      accumulate({ sums, weights }, grid.width, reach, mesh, source, window, pixels, fadeM / source.resolutionM);
+    }
   }
   // A sample counts when it lies on a known pixel, not when it merely is near one.
   for (let at = 0; at < sums.length; at++)

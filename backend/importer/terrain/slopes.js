@@ -1,8 +1,6 @@
 // The slope that the map colours. It is measured once, on the finest heights, and only ever made steeper after that.
 import { spacingAt } from "#core/terrain/lattice.js";
-import { riseAcross } from "#core/terrain/slope.js";
-
-const { max, min, sqrt } = Math;
+import { riseAcross, smoothed, withoutSpecks } from "#core/terrain/slope.js";
 
 // On terrain finer than this, every boulder and bench would get a colour of its own.
 const FINE_STEP_M = 9;
@@ -19,29 +17,15 @@ const measure = (heights, grid) => {
       if (Number.isNaN(heights[at])) continue;
       const east = riseAcross(heights[at - 1], heights[at], heights[at + 1]) / eastM;
       const south = riseAcross(heights[at - width], heights[at], heights[at + width]) / southM;
-      slopes[at] = sqrt(east * east + south * south);
+      slopes[at] = Math.sqrt(east * east + south * south);
     }
   }
   return slopes;
 };
 
-const mean = (before, here, after) => (before + here + after) / 3;
-
-// Combines each value with its neighbours in the row, then in the column. One beside unknown ground stays as it is.
-const filtered = (values, width, combine) =>
-  [1, width].reduce((from, stride) => {
-    const to = from.slice();
-    for (let at = stride; at < from.length - stride; at++) {
-      const value = combine(from[at - stride], from[at], from[at + stride]);
-      if (!Number.isNaN(value)) to[at] = value;
-    }
-    return to;
-  }, values);
-
 /** The slope at each of a grid's heights as rise over run, NaN where unknown. */
 export const slopesOf = (heights, grid) => {
   const slopes = measure(heights, grid);
   if (spacingAt(grid, grid.north).southM > FINE_STEP_M) return slopes;
-  // Gentle specks within steep ground are closed, so that classes read as areas.
-  return filtered(filtered(filtered(slopes, grid.width, mean), grid.width, max), grid.width, min);
+  return withoutSpecks(smoothed(slopes, grid.width), grid.width);
 };

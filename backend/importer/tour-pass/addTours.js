@@ -43,8 +43,16 @@ const writeTours = (tours, { spill, writer }) => {
   return count;
 };
 
-/** Builds the region's tours, first of relations and then of the named ways that none of those holds. */
-export const addTours = async ({ ways, nodes, relations }, { glaciers, tourWayIds }, { workers, spill, writer }) => {
+/**
+ * Builds the region's tours, first of relations and then of the named ways that none of those holds. With `wantedBox`,
+ * it also counts the tours of that box which are left out or incomplete for want of terrain.
+ */
+export const addTours = async (
+  { ways, nodes, relations },
+  { glaciers, tourWayIds },
+  wantedBox,
+  { workers, spill, writer }
+) => {
   const tourNodes = nodes
     .filter(({ uses }) => uses.tourTags)
     .map(({ id, uses, lon, lat }) => ({ id, tags: uses.tourTags, lon, lat }));
@@ -52,6 +60,7 @@ export const addTours = async ({ ways, nodes, relations }, { glaciers, tourWayId
     file: writer.db.name,
     spill,
     ways,
+    wantedBox,
     landmarks: writeSpill(spill, serialize({ nodes: tourNodes, glaciers })),
   };
   const routes = relations.filter(({ isTour }) => isTour);
@@ -69,5 +78,12 @@ export const addTours = async ({ ways, nodes, relations }, { glaciers, tourWayId
     ...(await workers.map("Building tours from named ways", TOURS_TASK, [{ ...shared, tourWayIds, routedWays }]))
   );
   const tours = results.flatMap(result => result.tours);
-  return writeTours(tours, { spill, writer });
+  const builtIds = new Set(tours.map(({ id }) => id));
+  const bareIds = results.flatMap(result => result.bareIds);
+  const incompleteCount = bareIds.filter(id => builtIds.has(id)).length;
+  return {
+    tourCount: writeTours(tours, { spill, writer }),
+    incompleteCount,
+    leftOutCount: bareIds.length - incompleteCount,
+  };
 };

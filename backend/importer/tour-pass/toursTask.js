@@ -1,5 +1,7 @@
 import { deserialize } from "node:v8";
 import { LRUCache } from "lru-cache";
+import { bboxContains } from "#core/geo/bbox.js";
+import { linesOf } from "#core/geo/distance.js";
 import { UNITS_PER_DEGREE } from "../../region/format.js";
 import { openRegionFile } from "../../region/regionFile.js";
 import { encodeTour } from "../../region/tourFormat.js";
@@ -52,8 +54,28 @@ const readSurroundings = (spill, landmarks) => {
   return { signpostsNear: signpostFinder(nodes), ...groundOf(reopening, glaciers) };
 };
 
+// The tours that the whole box would have, but that lack heights for some of their way.
+const idsWithoutTerrain = (given, wantedBox) => {
+  const covers = (lon, lat) => bboxContains(wantedBox, lon, lat);
+  const ids = [];
+  for (const tour of buildTours({ ...given, covers, routedWays: new Set(given.routedWays) })) {
+    const isBare = ([lon, lat]) => !given.covers(lon, lat) || given.altitudeAt(lon, lat) === null;
+    if (linesOf(tour.geometry).some(line => line.some(isBare))) ids.push(tour.id);
+  }
+  return ids;
+};
+
 /** Builds the tours of some relations or named ways, on the terrain and places already in the unfinished file. */
-export default ({ file, spill, ways, landmarks, relationSlices = [], tourWayIds = [], routedWays = new Set() }) => {
+export default ({
+  file,
+  spill,
+  ways,
+  landmarks,
+  wantedBox,
+  relationSlices = [],
+  tourWayIds = [],
+  routedWays = new Set(),
+}) => {
   // Opened for each task, since the file cannot be written to while anyone reads it.
   region = openRegionFile(file);
   surroundings ??= readSurroundings(spill, landmarks);
@@ -62,18 +84,20 @@ export default ({ file, spill, ways, landmarks, relationSlices = [], tourWayIds 
     const relations = relationSlices.map(slice => readRelation(spill, slice));
     const tours = [];
     const encoded = [];
-
-    for (const tour of buildTours({
+    const given = {
       relations: new Map(relations.map(relation => [relation.id, relation])),
       ways: { get, tourWayIds },
       routedWays,
       ...surroundings,
-    })) {
+    };
+    const bareIds = wantedBox ? idsWithoutTerrain(given, wantedBox) : [];
+
+    for (const tour of buildTours(given)) {
       encoded.push(encodeTour(tour));
       tours.push({ id: tour.id, isPartial: tour.isPartial, lengthM: tour.lengthM, twinKey: twinKey(tour) });
     }
     const slices = writeSpillAll(spill, encoded);
-    return { routedWays, tours: tours.map((tour, index) => ({ ...tour, slice: slices[index] })) };
+    return { routedWays, bareIds, tours: tours.map((tour, index) => ({ ...tour, slice: slices[index] })) };
   } finally {
     region.db.close();
   }

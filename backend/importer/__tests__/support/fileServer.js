@@ -14,11 +14,15 @@ export const startFileServer = async files => {
     const bytes = files[request.url];
     if (!bytes) return response.writeHead(404).end();
     const etag = `"${createHash("sha1").update(bytes).digest("hex")}"`;
-    const from = request.headers["if-range"] === etag ? Number(/\d+/.exec(request.headers.range)) : 0;
-    const send = (count = bytes.length) => {
-      const range = from > 0 ? { "content-range": `bytes ${from}-${bytes.length - 1}/${bytes.length}` } : {};
-      response.writeHead(from > 0 ? 206 : 200, { etag, "content-length": bytes.length - from, ...range });
-      response.write(bytes.subarray(from, from + count));
+    const { range, "if-range": ifRange = etag } = request.headers;
+    const isRange = range !== undefined && ifRange === etag;
+    const [from, last = Infinity] = isRange ? range.match(/\d+/g).map(Number) : [0];
+    if (isRange && from >= bytes.length) return response.writeHead(416).end();
+    const body = bytes.subarray(from, last + 1);
+    const send = (count = body.length) => {
+      const place = isRange ? { "content-range": `bytes ${from}-${from + body.length - 1}/${bytes.length}` } : {};
+      response.writeHead(isRange ? 206 : 200, { etag, "content-length": body.length, ...place });
+      response.write(body.subarray(0, count));
     };
     if (faults.length > 0) return faults.shift()(response, send);
     send();

@@ -2,6 +2,8 @@ import { mkdtempSync, rmSync } from "node:fs";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { mercatorX, mercatorY } from "#core/geo/mercator.js";
+import { SLOPE_CLASSES } from "#core/map-style/colors.js";
+import { STYLES } from "#core/map-style/style.js";
 import { TILE_PX } from "#core/tiles/grid.js";
 import { specksIn } from "../../../importer/__tests__/support/fixtures.js";
 import { importRegion } from "../../../importer/importRegion.js";
@@ -81,4 +83,16 @@ export const commonest = pixels => {
     .reduce((best, next) => (next[1] > best[1] ? next : best))[0]
     .split(",")
     .map(Number);
+};
+
+/** Reads a colour as a user would: by the legend's swatch that it is closest to in hue. */
+export const slopeClassOf = pixel => {
+  const hueOf = rgb => rgb.map(channel => channel - (rgb[0] + rgb[1] + rgb[2]) / 3);
+  const { opacity } = STYLES.winter.terrain.slope;
+  const swatches = [{ id: "none", color: "#ffffff" }, ...SLOPE_CLASSES].map(({ id, color }) => ({
+    id,
+    distance: colorDistance(hueOf(pixel), hueOf(rgbOf(color).map(channel => channel * opacity))),
+  }));
+  const [best] = swatches.sort((a, b) => a.distance - b.distance);
+  return best.distance < 10 ? best.id : "unclear";
 };

@@ -1,10 +1,10 @@
-import { COLORS, SLOPE_CLASSES } from "#core/map-style/colors.js";
+import { COLORS } from "#core/map-style/colors.js";
 import { STYLES } from "#core/map-style/style.js";
 import { mercatorX, mercatorY } from "#core/geo/mercator.js";
 import { frameAt } from "../frame.js";
 import { placeContourNumbers } from "../terrain/contourNumbers.js";
 import { heightMesh } from "../terrain/mesh.js";
-import { colorDistance, commonest, importTestRegion, rgbOf, shareOf, viewAround } from "./pictures.js";
+import { commonest, importTestRegion, shareOf, slopeClassOf, viewAround } from "./pictures.js";
 
 const RADIANS = Math.PI / 180;
 const METRES_PER_DEGREE = 111_195;
@@ -39,18 +39,6 @@ const heightAt = (lon, lat) => {
   );
 };
 
-// Reads a colour as a user would: by the legend's swatch that it is closest to in hue.
-const classOf = pixel => {
-  const hueOf = rgb => rgb.map(channel => channel - (rgb[0] + rgb[1] + rgb[2]) / 3);
-  const { opacity } = STYLES.winter.terrain.slope;
-  const swatches = [{ id: "none", color: "#ffffff" }, ...SLOPE_CLASSES].map(({ id, color }) => ({
-    id,
-    distance: colorDistance(hueOf(pixel), hueOf(rgbOf(color).map(channel => channel * opacity))),
-  }));
-  const [best] = swatches.sort((a, b) => a.distance - b.distance);
-  return best.distance < 10 ? best.id : "unclear";
-};
-
 let region;
 beforeAll(async () => {
   region = await importTestRegion({
@@ -65,12 +53,12 @@ const groundOf = (style, zoom, plot) => commonest(viewAround(region.atlas, style
 
 describe("slope classes", () => {
   test.each([13, 14, 15, 16, 17])("at zoom %i, 37° is 35–40° and 27° has no colour, in all 8 aspects", zoom => {
-    expect(PLOTS[1].map(plot => classOf(groundOf("winter", zoom, plot)))).toEqual(Array(8).fill("slope35"));
-    expect(PLOTS[0].map(plot => classOf(groundOf("winter", zoom, plot)))).toEqual(Array(8).fill("none"));
+    expect(PLOTS[1].map(plot => slopeClassOf(groundOf("winter", zoom, plot)))).toEqual(Array(8).fill("slope35"));
+    expect(PLOTS[0].map(plot => slopeClassOf(groundOf("winter", zoom, plot)))).toEqual(Array(8).fill("none"));
   });
 
   test("the other classes read the same in shade and in light", () => {
-    const classes = PLOTS[2].slice(0, 6).map(plot => classOf(groundOf("winter", 15, plot)));
+    const classes = PLOTS[2].slice(0, 6).map(plot => slopeClassOf(groundOf("winter", 15, plot)));
     expect(classes).toEqual(["slope30", "slope30", "slope40", "slope40", "slope45", "slope45"]);
   });
 });

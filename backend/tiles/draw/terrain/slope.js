@@ -1,10 +1,13 @@
-// The importer measures and generalises the slopes. Here they are only interpolated, and linearly, so that no pixel
+// The importer measures and generalises the slopes. Here they are interpolated linearly, so that no pixel
 // is steeper than the samples around it: a pressed spot relies on that.
+import { withoutSpecks } from "#core/terrain/slope.js";
 import { alpinePixelM, meshLayout, scratch } from "./mesh.js";
 
 const STEP_PX = 2;
 // A level is taken as soon as its samples lie this many pixels apart, since each holds the steepest of four finer ones.
 const MAX_SAMPLE_PX = 2.5;
+
+const GENERALISED_TO_ZOOM = 12;
 
 const placesOf = (side, sampleAt) => Float64Array.from({ length: side }, (_, node) => sampleAt(node * STEP_PX));
 
@@ -32,11 +35,12 @@ const mixRows = (spread, side, row, into, to) => {
 export const slopeMesh = (atlas, frame) => {
   const { step, margin, side } = meshLayout(STEP_PX, 0);
   const grid = atlas.slopeGrid(frame.bbox(), alpinePixelM(frame.zoom) * MAX_SAMPLE_PX);
+  const values = frame.zoom <= GENERALISED_TO_ZOOM ? withoutSpecks(grid.values, grid.width) : grid.values;
   const columns = placesOf(side, x => (frame.lonAt(x) - grid.west) / grid.stepLon);
   const rows = placesOf(side, y => (grid.north - frame.latAt(y)) / grid.stepLat);
   const spread = scratch("slopeRows", grid.height * side);
   const slopes = scratch("slopes", side * side);
-  for (let row = 0; row < grid.height; row++) spreadRow(grid.values, row * grid.width, columns, spread, row * side);
+  for (let row = 0; row < grid.height; row++) spreadRow(values, row * grid.width, columns, spread, row * side);
   for (let node = 0; node < side; node++) mixRows(spread, side, rows[node], slopes, node * side);
   return { step, margin, side, slopes };
 };
