@@ -1,5 +1,6 @@
 import { Piscina } from "piscina";
-import { distanceM } from "#core/geo/distance.js";
+import { MAX_ELEVATION_LENGTH_M } from "#core/elevation/schemas.js";
+import { distanceM, lineLengthM } from "#core/geo/distance.js";
 import { MAX_LEG_M, MAX_ROUTE_M } from "#core/routing/schemas.js";
 import { ApiError } from "../apiError.js";
 
@@ -34,21 +35,32 @@ const crowFliesM = waypoints => {
   return totalM;
 };
 
-/** Routes off the server's thread. Long routes have a thread of their own, so that a planner's tap never waits for one. */
+/**
+ * Routes off the server's thread. Long lines have a thread of their own, so that a planner's tap never waits for one.
+ * Each call resolves to its reply as JSON text, or rejects with an `ApiError`.
+ */
 export const createRouteService = (dataDir, regions) => {
   const [shortLane, longLane] = [createLane(), createLane()];
 
+  const run = async (job, request, lengthM) => {
+    const lane = lengthM > SHORT_ROUTE_M ? longLane : shortLane;
+    if (lane.queueSize >= MAX_WAITING) throw new ApiError(429, "busy", "Too many routes are waiting. Try again soon.");
+    const { atlas } = regions;
+    const map = { dataDir, names: atlas.regions.map(({ name }) => name), version: atlas.version };
+    const { json, refusal } = await lane.run({ map, job, request, deadline: Date.now() + TIME_LIMIT_MS });
+    if (refusal) throw new ApiError(...refusal);
+    return json;
+  };
+
   return {
-    /** Resolves to the reply as JSON text, or rejects with an `ApiError`. */
-    route: async request => {
-      const lane = crowFliesM(request.waypoints) > SHORT_ROUTE_M ? longLane : shortLane;
-      if (lane.queueSize >= MAX_WAITING)
-        throw new ApiError(429, "busy", "Too many routes are waiting. Try again soon.");
-      const { atlas } = regions;
-      const map = { dataDir, names: atlas.regions.map(({ name }) => name), version: atlas.version };
-      const { json, refusal } = await lane.run({ map, request, deadline: Date.now() + TIME_LIMIT_MS });
-      if (refusal) throw new ApiError(...refusal);
-      return json;
+    route: async request => run("route", request, crowFliesM(request.waypoints)),
+    wayDown: position => run("wayDown", position, 0),
+    elevation: async ({ points }) => {
+      const line = points.map(({ lon, lat }) => [lon, lat]);
+      const lengthM = lineLengthM(line);
+      if (lengthM > MAX_ELEVATION_LENGTH_M)
+        throw tooLong(`The line is longer than ${MAX_ELEVATION_LENGTH_M / 1000} km.`);
+      return run("elevation", line, lengthM);
     },
     close: () => Promise.all([shortLane.destroy(), longLane.destroy()]),
   };

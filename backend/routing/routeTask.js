@@ -1,8 +1,16 @@
 // Runs in a routing thread, which keeps its own atlas and the trails that it has read.
 import { inOneGo } from "#core/inSlices.js";
 import { overBudget, RoutingRefusal } from "#core/trails/refusals.js";
+import { findWaysDown } from "#core/trails/wayDown.js";
 import { openAtlas } from "../region/atlas.js";
 import { createAtlasRouter } from "./atlasRouter.js";
+
+// The server holds all the ground there is, so no answer of its own is unsure.
+const JOBS = {
+  route: (router, request) => router.route(request),
+  wayDown: findWaysDown,
+  elevation: (router, line) => router.survey(line),
+};
 
 let opened = null;
 
@@ -16,13 +24,13 @@ const routerFor = ({ dataDir, names, version }) => {
 };
 
 /** Answers `{ json }`, as text so that the server's thread has nothing left to do, or `{ refusal }`. */
-export default ({ map, request, deadline }) => {
+export default ({ map, job, request, deadline }) => {
   const checkTime = () => {
     if (Date.now() > deadline) throw overBudget();
   };
   try {
     checkTime();
-    return { json: JSON.stringify(inOneGo(routerFor(map).route(request), checkTime).route) };
+    return { json: JSON.stringify(inOneGo(JOBS[job](routerFor(map), request), checkTime).reply) };
   } catch (error) {
     if (!(error instanceof RoutingRefusal)) throw error;
     return { refusal: [422, error.code, error.message] };

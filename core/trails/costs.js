@@ -41,6 +41,9 @@ const RELUCTANCE = [
 ];
 const avoidingAll = avoiding(Object.keys(WEIGHTS));
 
+/** Whether ground is of a kind that walkers avoid. */
+export const isAvoided = ground => avoidingAll(ground) > 0;
+
 /** The costs of the easiest ground. */
 export const easiestGround = ground =>
   RELUCTANCE.reduce((sum, [applies, hours]) => sum + (applies(ground) ? hours / 1000 : 0), avoidingAll(ground));

@@ -30,6 +30,13 @@ const spansOffGround = sections => {
   return spans.filter(([fromM, toM]) => toM - fromM >= MIN_SPAN_M);
 };
 
+/** A result of `snap` as replies give it. */
+export const describeSpot = ({ position: [lon, lat], distanceM = 0 }) => ({
+  lat: degrees(lat),
+  lon: degrees(lon),
+  distanceM: metres(distanceM),
+});
+
 /** The reply of `POST /api/route` for the sections between some snapped waypoints. */
 export const describeRoute = (line, sections, spots, altitudeAt) => {
   const { profile, ...figures } = measureLines([line], samples =>
@@ -39,11 +46,7 @@ export const describeRoute = (line, sections, spots, altitudeAt) => {
     geometry: { type: "LineString", coordinates: line.map(position => [degrees(position[0]), degrees(position[1])]) },
     ...figures,
     ...summariseGround(sections),
-    snapped: spots.map(({ position: [lon, lat], distanceM = 0 }) => ({
-      lat: degrees(lat),
-      lon: degrees(lon),
-      distanceM: metres(distanceM),
-    })),
+    snapped: spots.map(describeSpot),
     profile: profile.map(({ distanceM, lon, lat, altM, segment }) => ({
       distanceM: metres(distanceM),
       lon: degrees(lon),

@@ -1,6 +1,6 @@
 // What a line leads over, in the shape of `groundSchema`.
 import { rankOf } from "../routing/rank.js";
-import { MAX_CLOSURE_TEXTS } from "../routing/schemas.js";
+import { MAX_CLOSURE_TEXTS } from "../routing/groundSchema.js";
 import { ferrataGradeText } from "../tours/grades.js";
 import { isFaint, lacksGrade } from "./ground.js";
 
@@ -35,7 +35,7 @@ const hardestOf = sections => {
   return tops.length > 0 ? { ...nameOf(tops[0].ground), lengthM: wholeSum(tops, ({ lengthM }) => lengthM) } : null;
 };
 
-/** Sums up the sections of `sectionsAlong` or `sectionsBeside`. */
+/** Sums up the sections of `sectionsAlong` or `sectionBeside`. */
 export const summariseGround = sections => {
   const marks = sections.flatMap(section => section.marks);
   const things = [...new Set(sections.map(({ ground }) => ground)), ...marks];

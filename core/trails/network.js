@@ -1,3 +1,4 @@
+import { tileAt } from "../tiles/grid.js";
 import { TrailCell } from "./cell.js";
 import { emptyTrailCell, SIDES, TRAIL_ZOOM } from "./cellFormat.js";
 import { overBudget } from "./refusals.js";
@@ -55,6 +56,12 @@ export class Network {
     this.cells.push(cell);
     this.#byKey.set(x * 2 * CELLS_PER_SIDE + y, cell);
     return cell;
+  }
+
+  /** Steps that end with the cell that holds a position. */
+  readAt({ lon, lat }) {
+    const { x, y } = tileAt(lon, lat, TRAIL_ZOOM);
+    return this.read(x, y);
   }
 
   cellOf(node) {

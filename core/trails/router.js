@@ -1,5 +1,6 @@
+import { describeLine } from "../elevation/describeLine.js";
 import { MAX_SNAP_M } from "../routing/schemas.js";
-import { sectionsBeside } from "./beside.js";
+import { sectionBeside, stepsOf } from "./beside.js";
 import { costsOf } from "./costs.js";
 import { describeRoute, lineOf } from "./describeRoute.js";
 import { Front } from "./front.js";
@@ -38,10 +39,10 @@ export class Router {
     this.#fronts = [new Front(this.#network, 0), new Front(this.#network, 1)];
   }
 
-  /** The reply of `POST /api/route`, as `route`. `costs` replace those of the sport. */
+  /** The `reply` of `POST /api/route`. `costs` replace those of the sport. */
   *route({ waypoints, sport, costs = costsOf(sport) }) {
     const { sections, spots, isUnsure } = yield* this.walk(waypoints, costs);
-    return { route: yield* this.describe(sections, spots), isUnsure };
+    return { reply: yield* this.describe(sections, spots), isUnsure };
   }
 
   /** The `sections` of the cheapest way through some waypoints, and the `spots` at which these meet the trails. */
@@ -89,10 +90,24 @@ export class Router {
     return describeRoute(line, sections, spots, yield this.#source.terrainAlong(line));
   }
 
-  /** As `sectionsBeside` in beside.js. */
-  beside(line) {
-    this.#tidy();
-    return sectionsBeside(this.#network, line);
+  /** The `sections` of a line that was not routed, as beside.js finds them. */
+  *beside(line) {
+    const sections = [];
+    let isUnsure = false;
+    for (const step of stepsOf(line)) {
+      this.#tidy();
+      const found = yield* sectionBeside(this.#network, step);
+      sections.push(found.section);
+      isUnsure ||= found.isUnsure;
+      yield;
+    }
+    return { sections, isUnsure };
+  }
+
+  /** The `reply` of `POST /api/elevation` for a line. */
+  *survey(line) {
+    const { sections, isUnsure } = yield* this.beside(line);
+    return { reply: describeLine(line, sections, yield this.#source.terrainAlong(line)), isUnsure };
   }
 
   // Starting afresh is all the eviction that numbered nodes allow.
@@ -101,6 +116,8 @@ export class Router {
   }
 
   *#snapWaypoint(waypoints, index) {
+    // Otherwise a waypoint just outside a download would be moved into it.
+    if ((yield* this.#network.readAt(waypoints[index])).isMissing) throw beyondDownload();
     const snapped = yield* snap(this.#network, waypoints[index], MAX_SNAP_M);
     if (snapped.spot) return snapped;
     throw snapped.isUnsure ? beyondDownload() : offTrail(index + 1);

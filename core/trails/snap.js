@@ -17,7 +17,7 @@ export const isOpen = ({ hours }, edge) => hours[2 * edge] < Infinity || hours[2
 
 /**
  * The point of a cell's edges that is nearest to a position, and nearer than `withinM`, or null: its `cell`, `edge`,
- * `segment`, the `share` of that segment, and `awayM`. Only edges that pass `isWanted(cell, edge)` count.
+ * `segment`, the `share` of that segment, its `dx` and `dy`, and `awayM`. Only edges that pass `isWanted(cell, edge)` count.
  */
 export const nearestInCell = (cell, { lon, lat }, withinM, isWanted) => {
   const { lons, lats, targets, lengthsM, bends, firstBends } = cell;
@@ -41,7 +41,7 @@ export const nearestInCell = (cell, { lon, lat }, withinM, isWanted) => {
       const awayM = Math.sqrt((x + dx * share) ** 2 + (y + dy * share) ** 2);
       if (awayM < nearestM) {
         nearestM = awayM;
-        nearest = { cell, edge, segment: bend - firstBends[edge], share, awayM };
+        nearest = { cell, edge, segment: bend - firstBends[edge], share, dx, dy, awayM };
       }
       x += dx;
       y += dy;

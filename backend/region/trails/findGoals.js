@@ -1,8 +1,10 @@
 // A walker's goals are what the map shows.
+import { bboxContains } from "#core/geo/bbox.js";
 import { METRES_PER_LAT, metresPerLon } from "#core/geo/plane.js";
 import { MAX_ZOOM } from "#core/tiles/grid.js";
 import { UNITS_PER_DEGREE } from "#core/trails/cellFormat.js";
-import { isOpen, nearestInCell } from "#core/trails/snap.js";
+import { isAvoided } from "#core/trails/costs.js";
+import { isOpen, nearestInCell, spotAt } from "#core/trails/snap.js";
 import { worldLat, worldLon } from "../world.js";
 
 const GOAL_KINDS = {
@@ -25,22 +27,35 @@ const FURTHER_M = 30;
 
 const rounded = (value, decimals) => Number(value.toFixed(decimals));
 
-const entrancesOf = (cell, goal) => {
+// There the way goes on, and comes closer in the next cell.
+const isAtBorder = nearest => {
+  const { cell, edge, share } = spotAt(nearest);
+  return share % 1 === 0 && cell.targets[2 * edge + 1 - share] < cell.portSides.length;
+};
+
+const entrancesOf = (cell, goal, reachM) => {
   const found = [];
   const isNew = (_, edge) =>
     isOpen(cell, edge) && !cell.groundOf(edge).isTunnel && found.every(entrance => entrance.edge !== edge);
   while (found.length < MAX_ENTRANCES) {
-    const next = nearestInCell(cell, goal, Math.min(REACH_M, (found[0]?.awayM ?? Infinity) + FURTHER_M), isNew);
+    const next = nearestInCell(cell, goal, Math.min(reachM, (found[0]?.awayM ?? Infinity) + FURTHER_M), isNew);
     if (!next) break;
     found.push(next);
   }
-  return found.map(({ edge, segment, share, awayM }) => [edge, segment, rounded(share, 3), Math.round(awayM)]);
+  // A way must not stop short of a ferrata that leads to the door, and so pass for easy.
+  const isFarther = ({ awayM }) => awayM > found[0].awayM + 1;
+  return found
+    .filter(
+      next => !(isFarther(next) && isAvoided(cell.groundOf(found[0].edge))) && !(next.awayM > 1 && isAtBorder(next))
+    )
+    .map(({ edge, segment, share, awayM }) => [edge, segment, rounded(share, 3), Math.round(awayM)]);
 };
 
 /** The goals that a `TrailCell`'s trails lead to, as its `goals` column holds them. A lift is one at each end. */
 export const findGoals = (cell, { features, altitudeAt }) => {
-  const [west, south, east, north] = Array.from(cell.bounds, units => units / UNITS_PER_DEGREE);
-  const [reachLon, reachLat] = [REACH_M / metresPerLon(north), REACH_M / METRES_PER_LAT];
+  const bbox = Array.from(cell.bounds, units => units / UNITS_PER_DEGREE);
+  const [west, south, east, north] = bbox;
+  const [reachLon, reachLat] = [FURTHER_M / metresPerLon(north), FURTHER_M / METRES_PER_LAT];
   const near = features(
     MAX_ZOOM,
     [west - reachLon, south - reachLat, east + reachLon, north + reachLat],
@@ -59,7 +74,8 @@ export const findGoals = (cell, { features, altitudeAt }) => {
           lat,
           altM: altM && Math.round(altM),
         };
-        return { ...goal, entrances: entrancesOf(cell, goal) };
+        // A goal in the next cell may have a nearer way there.
+        return { ...goal, entrances: entrancesOf(cell, goal, bboxContains(bbox, lon, lat) ? REACH_M : FURTHER_M) };
       })
     )
     .filter(({ entrances }) => entrances.length > 0);

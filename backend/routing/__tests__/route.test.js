@@ -1,4 +1,4 @@
-import { routeSchema } from "#core/routing/schemas.js";
+import { routeSchema, wayDownSchema } from "#core/routing/schemas.js";
 import { makeDataDir } from "../../__tests__/support/sampleData.js";
 import { startTestServer } from "../../__tests__/support/testServer.js";
 import routeTask from "../routeTask.js";
@@ -36,6 +36,7 @@ const CHOICES = {
   openInSummer: { ...PATH, access: "no", "foot:conditional": "yes @ (Jun-Sep)" },
   glacier: PATH,
   underGlacier: { ...PATH, tunnel: "yes" },
+  rough: { ...PATH, trail_visibility: "no", hazard: "falling_rocks", safety_rope: "yes", gate: { ford: "yes" } },
 };
 const cornerOf = name => {
   const index = Object.keys(CHOICES).indexOf(name);
@@ -77,7 +78,26 @@ const WEST = {
     [{ highway: "footway" }, [900, 9800], [940, 9800]],
   ],
 };
-const EAST = { name: "east", box: [10_000, 0, 15_000, 12_000], ways: [BORDER_TRAIL] };
+
+// From a summit at 12,000, 3,000, a ferrata of 300 m and a T2 of 2 km lead to the hut; a track goes on to the road.
+const HUT = { tourism: "alpine_hut", name: "Probehütte", ele: "1010" };
+const MOUNTAIN = [
+  [FERRATA, [12_000, 3000], [12_300, 3000, HUT]],
+  [T2, [12_000, 3000], [12_000, 3850], [12_000, 3900, { amenity: "shelter" }], [12_300, 3850], [12_300, 3000, HUT]],
+  [{ highway: "track" }, [12_300, 3000, HUT], [13_300, 3000]],
+  [{ highway: "tertiary", name: "Talstrasse" }, [13_300, 3000], [13_300, 2000, { highway: "bus_stop", name: "Post" }]],
+  [{ aerialway: "gondola", name: "Talbahn" }, [13_320, 2500], [14_500, 2500]],
+  [{ highway: "tertiary", tunnel: "yes" }, [11_000, 3300], [11_850, 3300]],
+  [
+    { leisure: "nature_reserve", name: "Wildruhezone" },
+    [14_000, 5000],
+    [14_500, 5000],
+    [14_500, 6000],
+    [14_000, 6000],
+    [14_000, 5000],
+  ],
+];
+const EAST = { name: "east", box: [10_000, 0, 15_000, 12_000], ways: [BORDER_TRAIL, ...MOUNTAIN] };
 
 let server;
 
@@ -161,6 +181,75 @@ test("the reply counts the glacier that is walked, also by a hike to a waypoint 
   expect((await across("glacier", "hike")).glacierM).toBe(0);
   expect((await across("glacier", "high_alpine")).glacierM).toBeCloseTo(400, -2);
   expect((await route([0, 400].map(passedM => [east + passedM, north]))).glacierM).toBeCloseTo(100, -2);
+});
+
+test("the reply names a path that is hard to see, and its ropes, ford and rockfall", async () => {
+  expect(await across("rough", "hike")).toMatchObject({ faintM: near(1000), hazards: ["rope", "ford", "rockfall"] });
+});
+
+describe("a line that is not routed", () => {
+  const groundOn = async (...points) => {
+    const payload = { points: points.map(point => at(...point)) };
+    return (await server.app.inject({ method: "POST", url: "/api/elevation", payload })).json().ground;
+  };
+  const beside = (name, northM) =>
+    groundOn(...[30, 970].map(eastM => [cornerOf(name)[0] + eastM, cornerOf(name)[1] + northM]));
+
+  test("has the glacier and the wildlife zone that it crosses", async () => {
+    expect((await beside("glacier", 100)).glacierM).toBeCloseTo(400, -2);
+    expect((await groundOn([13_800, 5500], [14_800, 5500])).wildlifeM).toBeCloseTo(500, -2);
+  });
+
+  test("has the closure and the grade of a way that it follows, but not of one that it crosses or keeps off", async () => {
+    expect(await beside("private", 8)).toMatchObject({ closedM: near(940) });
+    expect(await beside("closedInWinter", 8)).toMatchObject({ seasonalM: near(940), closedWhen: ["Nov 1-Apr 30"] });
+    expect(await beside("ferrata", 8)).toMatchObject({ hardest: { grade: "C/D" }, ferrataM: near(940) });
+    expect(await beside("ferrata", 40)).toMatchObject({ hardest: null, ungradedM: near(940) });
+    expect(await groundOn([1000, 400], [1000, 600])).toMatchObject({ hardest: null, ferrataM: 0 });
+  });
+});
+
+describe("the way down", () => {
+  const from = async (...point) =>
+    wayDownSchema.parse(
+      (await server.app.inject({ method: "POST", url: "/api/way-down", payload: at(...point) })).json()
+    );
+  const listed = ({ ways }) =>
+    ways.map(({ goal, route }) => [goal.kind, goal.name, Math.round(route.lengthM / 100) / 10]);
+
+  test("leads to each kind of goal on the easiest ground, the quickest first", async () => {
+    const reply = await from(12_000, 3000);
+    expect(listed(reply)).toEqual([
+      ["shelter", null, 0.9],
+      ["hut", "Probehütte", 2.1],
+      ["road", "Talstrasse", 3.1],
+      ["lift", "Talbahn", 3.6],
+      ["stop", "Post", 4.1],
+    ]);
+    expect(reply.ways[1]).toMatchObject({ goal: { altM: 1010 }, route: { hardest: { grade: "T2" }, ferrataM: 0 } });
+  });
+
+  test("leaves out a shelter or lift that is further than the hut or stop", async () => {
+    expect(listed(await from(13_300, 2100))).toEqual([
+      ["road", "Talstrasse", 0],
+      ["stop", "Post", 0.1],
+      ["hut", "Probehütte", 1.9],
+    ]);
+  });
+
+  test("leaves a ferrata by its shorter end", async () => {
+    expect((await from(12_200, 3000)).ways[0]).toMatchObject({ goal: { kind: "hut" }, route: { ferrataM: near(100) } });
+  });
+
+  test("starts on the nearest easy path above ground, and draws no line to that", async () => {
+    const overTunnel = await from(11_700, 3300);
+    expect(overTunnel.path.distanceM).toEqual(near(300));
+    for (const { route } of overTunnel.ways) {
+      expect(route.geometry.coordinates[0]).toEqual([overTunnel.path.lon, overTunnel.path.lat]);
+    }
+    expect((await from(12_130, 3060)).path.distanceM).toEqual(near(130));
+    expect(await from(-20_000, 0)).toEqual({ path: null, ways: [] });
+  });
 });
 
 test("a closed gate is reached from both sides and never passed, also on a segment from another cell", async () => {
@@ -253,8 +342,8 @@ test("a long route is found in the other thread", async () => {
 test("a search ends at its deadline, and the next one works", () => {
   const map = { dataDir: server.dataDir, version: server.app.regions.atlas.version };
   const request = { waypoints: [at(500, 500), at(1500, 500)], sport: "hike" };
-  expect(routeTask({ map, request, deadline: Date.now() - 1 }).refusal[1]).toBe("search_limit");
-  expect(kilometres(JSON.parse(routeTask({ map, request, deadline: Infinity }).json))).toBe(3);
+  expect(routeTask({ map, job: "route", request, deadline: Date.now() - 1 }).refusal[1]).toBe("search_limit");
+  expect(kilometres(JSON.parse(routeTask({ map, job: "route", request, deadline: Infinity }).json))).toBe(3);
 });
 
 test("routes follow a region that is imported anew", async () => {

@@ -15,7 +15,7 @@ import { makeDataDir } from "../../__tests__/support/sampleData.js";
 import { openAtlas } from "../../region/atlas.js";
 import { createAtlasRouter } from "../atlasRouter.js";
 
-const hike = (atlas, waypoints) => inOneGo(createAtlasRouter(atlas).route({ waypoints, sport: "hike" })).route;
+const hike = (atlas, waypoints) => inOneGo(createAtlasRouter(atlas).route({ waypoints, sport: "hike" })).reply;
 
 /** Dijkstra's plain search, as the reference. */
 const leastHours = (network, costs, start, goal) => {

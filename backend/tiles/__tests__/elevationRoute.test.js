@@ -42,3 +42,9 @@ test.each([
   const reply = await ask(points);
   expect([reply.statusCode, reply.json().error.message]).toEqual([400, expect.stringContaining(cause)]);
 });
+
+test("a spot gives its height, slope and aspect, and nothing beyond the terrain", async () => {
+  const spotAt = async lon => (await server.app.inject(`/api/spot?lat=47.015&lon=${lon}`)).json();
+  expect(await spotAt(11.025)).toMatchObject({ altM: expect.closeTo(1500, 0), slopeDeg: 15, aspectDeg: 270 });
+  expect(await spotAt(11.1)).toEqual({ altM: null, slopeDeg: null, aspectDeg: null, resolutionM: null });
+});
