@@ -3,13 +3,15 @@ import { fileURLToPath } from "node:url";
 import { tileRange } from "#core/tiles/grid.js";
 import { hashSources } from "../hashSources.js";
 
-const STYLE_FOLDERS = ["draw", "../../core/map-style"].map(folder => fileURLToPath(new URL(folder, import.meta.url)));
+const STYLE_FOLDERS = ["draw", "../../core/map-style", "../../core/terrain"].map(folder =>
+  fileURLToPath(new URL(folder, import.meta.url))
+);
 const VERSION_LENGTH = 12;
 // A region's labels reach half a tile beyond it, and displace others, which displace a few more.
 // Where Liechtenstein is cut in two, no label moves more than one tile from the cut.
 const REACH_TILES = 3;
 
-/** A hash of the code and tables that decide how tiles look. */
+/** A hash of the code and tables that decide how tiles look, and how terrain cells are packed. */
 export const readStyleVersion = () => hashSources(STYLE_FOLDERS);
 
 /** Names one state of a region, or of all, in one state of the style. */

@@ -1,10 +1,11 @@
 // A set of tiles is a list of row runs `[z, y, fromX, toX]`, ends included, sorted, no two touching.
 // A whole offline area is a few hundred runs, so sets are cheap to store, send and combine.
+import { bboxAround } from "../geo/bbox.js";
 import { clamp } from "../geo/clamp.js";
 import { linesOf } from "../geo/distance.js";
 import { mercatorX, mercatorY, tileSpanM } from "../geo/mercator.js";
 import { corridorSpan } from "./corridorSpan.js";
-import { MAX_OFFLINE_ZOOM, MIN_ZOOM, tileRange } from "./grid.js";
+import { MAX_OFFLINE_ZOOM, MIN_ZOOM, tileBbox, tileRange } from "./grid.js";
 
 const compareRows = (a, b) => a[0] - b[0] || a[1] - b[1];
 const endsBefore = (run, other) => (compareRows(run, other) || run[3] - other[2]) < 0;
@@ -92,6 +93,13 @@ export const coveredRuns = (regions, minZoom = MIN_ZOOM, maxZoom = MAX_OFFLINE_Z
 
 /** The set of some `{ z, x, y }` tiles, in any order. */
 export const runsOfTiles = tiles => unionRuns(Array.from(tiles, ({ z, x, y }) => [z, y, x, x]));
+
+/** The box around the deepest tiles of a set that is not empty. */
+export const bboxOfRuns = runs => {
+  const deepest = runs.filter(([z]) => z === runs[runs.length - 1][0]);
+  const boxes = deepest.flatMap(([z, y, fromX, toX]) => [tileBbox({ z, x: fromX, y }), tileBbox({ z, x: toX, y })]);
+  return bboxAround(boxes.flatMap(box => [box.slice(0, 2), box.slice(2)]));
+};
 
 /** How many tiles a set holds. */
 export const countRuns = runs => runs.reduce((count, [, , fromX, toX]) => count + toX - fromX + 1, 0);

@@ -125,9 +125,7 @@ test("acceptance 10: a ski tour in Tyrol shows its danger level and validity, an
     "tour-weather",
     /Heavy snow.*−12 °C to 0 °C.*800 m to 1,260 m.*NW 38 km\/h.*New snow17.2 cm.*New snowUnknown/
   );
-  await app.act(() =>
-    require("../services/catalogue/tourDetails").keepToursFor({ id: "a", bbox: SAMPLE_BBOX, tourId: tour.id })
-  );
+  await app.act(() => require("../services/offline/extras").keep({ id: "a", bbox: SAMPLE_BBOX, tourId: tour.id }));
 
   await backend.stop();
   const clock = moveClock(3.5 * HOUR_MS);
@@ -138,7 +136,7 @@ test("acceptance 10: a ski tour in Tyrol shows its danger level and validity, an
   expect(app.screen.getAllByTestId("level-badge", { includeHiddenElements: true })[0]).toHaveStyle({
     backgroundColor: ORANGE,
   });
-  await expectText("weather-offline", /no forecast/);
+  await expectText("tour-weather", /Heavy snow.*fetched 3 h ago/);
 
   // The phone sleeps past the end of the validity, and is woken.
   moveClock(9 * HOUR_MS);

@@ -3,7 +3,7 @@ import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { activateKeepAwakeAsync, deactivateKeepAwake } from "expo-keep-awake";
 import { Vibration } from "react-native";
 import { register } from "../services/account/account";
-import { readKeptTour } from "../services/catalogue/tourDetails";
+import { readKeptTour } from "../services/catalogue/keptTours";
 import { saveOwnTour } from "../services/own-tours/ownTours";
 import { changeSettings } from "../services/settings/settings";
 import { formatHeight, formatLength } from "../utils/format";

@@ -2,7 +2,10 @@
 import { execFileSync } from "node:child_process";
 import { readdirSync, readFileSync, statSync, truncateSync } from "node:fs";
 import path from "node:path";
-import { isWholeImage } from "../services/offline/engine/storage/wholeImage";
+import { isWholeImage } from "../services/offline/engine/storage/wholeFile";
+import { CELL_ZOOMS } from "@alpine-tours/core/offline/tilesets.js";
+import { readTerrainPart } from "@alpine-tours/core/terrain/readPart.js";
+import { isWholeTrailCell } from "@alpine-tours/core/trails/cellFormat.js";
 import { tileAt } from "@alpine-tours/core/tiles/grid.js";
 import axios from "axios";
 import { Platform } from "react-native";
@@ -10,6 +13,7 @@ import { startBackend } from "./support/backend";
 import { coldStart, killApp } from "./support/coldStart";
 import { disk } from "./support/expoFileSystem";
 import { keychain } from "./support/expoSecureStore";
+import { plannedTour } from "./support/memberTours";
 
 jest.mock("expo-keep-awake", () => {
   const tags = (globalThis.keepAwakeTags ??= new Set());
@@ -42,8 +46,9 @@ const checkConnection = () => app.act(() => require("../services/connection").ch
 
 const tileFiles = () =>
   readdirSync(disk.documents, { recursive: true })
-    .filter(name => name.startsWith("offline/tiles/") && name.endsWith(FORMAT))
+    .filter(name => name.startsWith("offline/tiles/") && /\.\w+$/.test(name))
     .map(name => path.join(disk.documents, name));
+const pictureFiles = () => tileFiles().filter(file => file.endsWith(FORMAT));
 const bytesOnDisk = () => tileFiles().reduce((sum, file) => sum + statSync(file).size, 0);
 const fileAt = (style, position) => {
   const { z, x, y } = tileAt(...position, 15);
@@ -124,6 +129,43 @@ test("a visitor signs in, sees the size and a name, and downloads an area", asyn
   expect(globalThis.keepAwakeTags.size).toBe(0);
   await lookAt(VILLAGE, 15);
   await expectShown(["stored summer"]);
+
+  const { readStoredCell } = require("../services/offline/storedCells");
+  const terrain = readTerrainPart(await readStoredCell("terrain", tileAt(...VILLAGE, CELL_ZOOMS.terrain)));
+  expect(terrain.altitudeAt(...VILLAGE)).toBeGreaterThan(500);
+  expect(isWholeTrailCell(await readStoredCell("trails", tileAt(...VILLAGE, CELL_ZOOMS.trails)))).toBe(true);
+});
+
+/** Answers the calls that pass a test with a 500, until the returned function is called. */
+const failCalls = isFailing => {
+  const adapter = config => Promise.reject({ config, response: { status: 500 } });
+  const id = http().interceptors.request.use(config => (isFailing(config) ? { ...config, adapter } : config));
+  return () => http().interceptors.request.eject(id);
+};
+
+test("the picker shows no size until it has the present choice's, and offers no download of nothing", async () => {
+  await choose(VILLAGE, 15);
+  await expectText("picker-size", /^Nothing to download/);
+  expect(app.screen.getByTestId("picker-download")).toBeDisabled();
+  backend.freeze();
+  await app.press("picker-season-both");
+  expect(app.screen.getByTestId("picker-size")).toHaveTextContent("Working out the size…");
+  backend.thaw();
+  await expectText("picker-size", /^About/);
+  await app.navigate("Tabs", { screen: "Map" }, { pop: true });
+});
+
+test("tiles fail while the server answers: the other season shows, a notice says why, and they return", async () => {
+  const recover = failCalls(({ method }) => method === "head");
+  await app.press("map-style-winter");
+  await expectText("fallback-season", new RegExp(`No map arrives from ${new URL(backend.url).host}`));
+  await expectShown(["stored summer"], { network: "down" });
+  await app.press("fallback-season-close");
+  expect(app.screen.queryByTestId("fallback-season")).toBeNull();
+
+  recover();
+  await expectShown(["backend winter"]);
+  await app.press("map-style-summer");
 });
 
 test("zoom 16 inside an area while the server hangs: the enlarged tile shows, and stays", async () => {
@@ -151,7 +193,7 @@ test("a cut-off file is noticed on the map, and only that tile is fetched again"
   batches.stop();
 });
 
-test('on mobile data it asks first; a tile that never arrives ends in "Failed, 1 tile missing", with retry', async () => {
+test('on mobile data it asks first; a tile that never arrives ends in "Failed, 1 tile missing", until it does', async () => {
   const lost = tileAt(...GLACIER, 15);
   const batches = watchBatches(({ x, y }) => x === lost.x && y === lost.y);
   const { connectionStore } = require("../services/connection");
@@ -167,7 +209,6 @@ test('on mobile data it asks first; a tile that never arrives ends in "Failed, 1
   await eventually(() => expect(globalThis.keepAwakeTags.size).toBe(1));
   await expectText("area-state", "Failed, 1 tile missing");
   batches.stop();
-  await app.press("area-retry");
   await expectText("area-state", "Ready");
 });
 
@@ -241,11 +282,11 @@ test("killed while a ski tour downloads, the app goes on by itself, with the win
   disk.killAppAfter(80);
   await app.press("tour-download");
   await eventually(() => expect(() => require("expo-file-system").Paths.document.exists).toThrow("killed"));
-  expect(tileFiles().filter(file => !isWholeImage(readFileSync(file), FORMAT))).toEqual([]);
+  expect(pictureFiles().filter(file => !isWholeImage(readFileSync(file), FORMAT))).toEqual([]);
 
   await launch();
   await app.navigate("TourDetail", { id: tour.id });
-  await expectText("tour-offline-verdict", "Yes. The winter map covers the whole route.");
+  await expectText("tour-offline-verdict", "Yes. The whole tour is on this device, with the winter map.");
   await eventually(() =>
     expect(state().areas).toMatchObject([{ state: "ready" }, { state: "ready", styles: ["winter"] }])
   );
@@ -262,6 +303,67 @@ test("killed while a ski tour downloads, the app goes on by itself, with the win
   await checkConnection();
   await expectText("tour-offline-verdict", /^Yes/);
   await app.waitFor(() => expect(app.screen.queryByTestId("gap-key")).toBeNull());
+});
+
+test("a tour that crosses a downloaded one opens offline, and a damaged route is stored anew from the screen", async () => {
+  const { tourId } = state().areas[1];
+  const { tours } = require("../services/catalogue/keptTours").keptToursStore.getState();
+  const { crossingIds } = (await require("../services/catalogue/keptTours").openKeptList()).holders[
+    state().areas[1].id
+  ];
+  expect(Object.keys(tours)).toEqual(expect.arrayContaining(crossingIds));
+
+  await app.navigate("Tabs", { screen: "Offline" }, { pop: true });
+  const file = path.join(disk.documents, `tours/details/${tourId}.json`);
+  truncateSync(file, 0);
+  const recover = failCalls(({ url }) => url === "/tours/details");
+  await app.navigate("TourDetail", { id: tourId });
+  await expectText("tour-offline-verdict", /^Yes/);
+  expect(JSON.parse(readFileSync(file)).content.geometry).toBeDefined();
+  recover();
+
+  await backend.stop();
+  await checkConnection();
+  await app.navigate("Tabs", { screen: "Offline" }, { pop: true });
+  await app.navigate("TourDetail", { id: crossingIds.find(id => id !== tourId) });
+  expect(await app.screen.findByTestId("navigate-start")).toBeVisible();
+  await backend.start();
+  await checkConnection();
+});
+
+test("a private tour's area shows to its member alone, and goes with the tour", async () => {
+  const { saveOwnTour, deleteOwnTour } = require("../services/own-tours/ownTours");
+  const { accountStore } = require("../services/account/account");
+  const id = await app.act(() => saveOwnTour(plannedTour({ title: "Secret couloir", sport: "ski_tour" })));
+  await app.navigate("TourDetail", { id });
+  await app.press("tour-download");
+  await app.navigate("Tabs", { screen: "Offline" }, { pop: true });
+  expect(await app.screen.findByText("Secret couloir")).toBeVisible();
+
+  const { user } = accountStore.getState();
+  for (const viewer of [null, { ...user, id: "someone-else" }]) {
+    await app.act(async () => accountStore.setState({ user: viewer }));
+    expect(app.screen.queryByText("Secret couloir")).toBeNull();
+    expect(app.screen.getAllByTestId("area-card")).toHaveLength(2);
+  }
+  await app.act(async () => accountStore.setState({ user }));
+  expect(await app.screen.findByText("Secret couloir")).toBeVisible();
+
+  await app.act(() => deleteOwnTour(id));
+  await eventually(() => expect(state().areas).toHaveLength(2));
+});
+
+test("Delete, confirmed after the area has finished behind the question, deletes it", async () => {
+  await choose([11.44, 47.02], 16);
+  await expectText("picker-size", /^About/);
+  const recover = failCalls(({ url }) => url === "/offline/tiles");
+  await app.press("picker-download");
+  await expectText("area-state", "Waiting for the server");
+  await app.press("area-cancel");
+  recover();
+  await eventually(() => expect(state().areas[2].state).toBe("ready"));
+  await app.press("confirm-yes");
+  await eventually(() => expect(state().areas).toHaveLength(2));
 });
 
 test("the sample's areas leave the phone once the server has a real region", async () => {
@@ -313,6 +415,6 @@ test("a new import offers an update, which rewrites no tile that is drawn the sa
   const batches = watchBatches();
   await app.press("area-update");
   await expectText("area-state", "Ready");
-  expect(new Set(batches.asked.map(({ z, x, y }) => `${z}/${x}/${y}`)).size).toBe(before.length);
+  expect(new Set(batches.asked.map(({ z, x, y }) => `${z}/${x}/${y}`)).size).toBe(pictureFiles().length);
   expect(writtenAt()).toEqual(before);
 });

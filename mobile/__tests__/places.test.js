@@ -1,9 +1,11 @@
+import { tileAt, tileBbox } from "@alpine-tours/core/tiles/grid.js";
 import { QueryClientProvider } from "@tanstack/react-query";
 import { act, renderHook, waitFor } from "@testing-library/react-native";
-import { getNotablePlaceIn } from "../api/places";
+import { getNotablePlaceIn, getPlaceMatches } from "../api/places";
 import { usePlaceSearch } from "../hooks/usePlaceSearch";
 import { list, readText, writeAtomically } from "../platform/files";
 import { checkConnection } from "../services/connection";
+import * as extras from "../services/offline/extras";
 import { dropPlacesFor, keepPlacesFor, searchKeptPlaces } from "../services/places/offlinePlaces";
 import { createQueryClient } from "../services/queryClient";
 import { startBackend } from "./support/backend";
@@ -100,6 +102,31 @@ test("while the server hangs, downloaded places already show", async () => {
     backend.thaw();
   }
   await waitFor(() => expect(result.current.isLoading).toBe(false), PATIENCE);
+});
+
+test("while the server is slow, a new text shows none of the former text's results that it does not find", async () => {
+  const { result, rerender, type } = renderSearch();
+  expect(namesOf((await type("velm")).places)).toEqual(expect.arrayContaining(["Velmach", "Großer Velmer"]));
+  backend.freeze();
+  try {
+    rerender("velmac");
+    expect(namesOf(result.current.places)).toContain("Velmach");
+    expect(namesOf(result.current.places)).not.toContain("Großer Velmer");
+    rerender("orlen");
+    expect(result.current).toMatchObject({ places: [], isLoading: true });
+  } finally {
+    backend.thaw();
+  }
+  await waitFor(() => expect(namesOf(result.current.places)).toContain("St. Orlen"), PATIENCE);
+});
+
+test("a hut inside an area's outline is found, though it lies outside the rectangle that was chosen", async () => {
+  const [{ lon, lat, name }] = await getPlaceMatches("hütte");
+  const [west, south, east, north] = tileBbox(tileAt(lon, lat, 15));
+  const cornerLon = lon - west > east - lon ? west : east - 2e-4;
+  const bbox = [cornerLon + 5e-5, (south + north) / 2, cornerLon + 1e-4, (south + north) / 2 + 1e-4];
+  await extras.keep({ id: VALLEY.id, bbox, tourId: null });
+  expect(await keptNames(name)).toContain(name);
 });
 
 test("an area deleted during its download leaves no file", async () => {

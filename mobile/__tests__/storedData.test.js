@@ -23,6 +23,7 @@ const startOn = async contents => {
     ...require("../services/account/account"),
     ...require("../services/avalanche/store"),
     ...require("../services/catalogue/copy"),
+    ...require("../services/catalogue/keptTours"),
     ...require("../services/catalogue/tourDetails"),
     ...require("../services/favourites/favourites"),
     ...require("../services/map/lastView"),

@@ -3,11 +3,17 @@ import { mkdtempSync, rmSync, writeFileSync } from "node:fs";
 import path from "node:path";
 import { waitFor } from "@testing-library/react-native";
 import { CLI } from "../../scripts/serverProcess.cjs";
+import { sampleLine } from "@alpine-tours/core/elevation/sampleLine.js";
+import { linesOf } from "@alpine-tours/core/geo/distance.js";
+import { tileAt } from "@alpine-tours/core/tiles/grid.js";
+import { getTour, postTourDetails } from "../api/tours";
 import http from "../api/http";
 import { list, readBytes, readText, writeAtomically } from "../platform/files";
 import { register, signIn, signOut } from "../services/account/account";
 import { catalogueStore, currentCatalogue, refreshCatalogue, restoreCatalogue } from "../services/catalogue/copy";
-import { dropToursFor, keepToursFor, readKeptTour, restoreKeptTours } from "../services/catalogue/tourDetails";
+import { readKeptTour, restoreKeptTours } from "../services/catalogue/keptTours";
+import { startCatalogue } from "../services/catalogue/start";
+import { dropToursFor, keepToursFor, tourFetchStore } from "../services/catalogue/tourDetails";
 import { checkConnection } from "../services/connection";
 import { favouritesStore, setFavourite, startFavourites, syncFavourites } from "../services/favourites/favourites";
 import { newMember, startBackend } from "./support/backend";
@@ -15,6 +21,7 @@ import { disk } from "./support/expoFileSystem";
 
 const FILE = "tours/catalogue.bin";
 const EVERYWHERE = [11, 46, 12, 48];
+const NOWHERE = [1, 1, 1.01, 1.01];
 
 let backend;
 let tours;
@@ -124,7 +131,7 @@ describe("tours kept with offline areas", () => {
     const parent = tours.find(({ stageCount }) => stageCount > 0);
     await keepToursFor({ id: "valley", bbox: EVERYWHERE });
     expect(await keptIds()).toEqual(idsOf(tours));
-    await keepToursFor({ id: "trek", bbox: EVERYWHERE, tourId: parent.id });
+    await keepToursFor({ id: "trek", bbox: NOWHERE, tourId: parent.id });
 
     await restart();
     await dropToursFor("valley");
@@ -132,6 +139,19 @@ describe("tours kept with offline areas", () => {
     expect(await readKeptTour(parent.id)).toEqual((await http.get(`/tours/${parent.id}`)).data);
     await dropToursFor("trek");
     expect(await keptIds()).toEqual([]);
+  });
+
+  test("include every tour that runs through the area, wherever it starts", async () => {
+    const details = await postTourDetails(idsOf(tours));
+    const tileOf = position => String(Object.values(tileAt(...position, 15)));
+    const lineOf = ({ geometry }) => sampleLine(linesOf(geometry).flat()).map(({ lon, lat }) => [lon, lat]);
+    const longest = details.reduce((a, b) => (b.lengthM > a.lengthM ? b : a));
+    const [lon, lat] = lineOf(longest)[lineOf(longest).length >> 1];
+    expect(tileOf([longest.startLon, longest.startLat])).not.toBe(tileOf([lon, lat]));
+
+    await keepToursFor({ id: "col", bbox: [lon, lat, lon + 1e-6, lat + 1e-6] });
+    const crossing = details.filter(tour => lineOf(tour).some(position => tileOf(position) === tileOf([lon, lat])));
+    expect(await keptIds()).toEqual(idsOf(crossing));
   });
 
   test("leave nothing behind when the area is deleted while they are fetched", async () => {
@@ -198,6 +218,24 @@ describe("favourites", () => {
     await syncFavourites();
     expect([shown(), await onServer()]).toEqual([[tours[0].id], [tours[0].id]]);
     await waitFor(async () => expect(await readText("tours/kept.json")).toContain("updatedAt"));
+  });
+
+  test("keep the route that the screen has, and fetch another again after a failure", async () => {
+    const [onScreen, other] = tours.filter(({ stageCount }) => stageCount === 0);
+    const detail = await getTour(onScreen.id);
+    const failing = http.interceptors.request.use(config =>
+      config.url === "/tours/details" ? { ...config, url: "/tours/nothing" } : config
+    );
+    const stopCatalogue = startCatalogue();
+    await setFavourite(onScreen.id, true, detail);
+    expect(await readKeptTour(onScreen.id)).toEqual(detail);
+
+    await setFavourite(other.id, true);
+    await waitFor(() => expect(tourFetchStore.getState().failures).toBeGreaterThan(0));
+    await syncFavourites();
+    http.interceptors.request.eject(failing);
+    await waitFor(async () => expect(await keptIds()).toEqual(idsOf([onScreen, other])), { timeout: 60_000 });
+    stopCatalogue();
   });
 
   test("that cannot be stored are refused, not shown", async () => {

@@ -1,3 +1,4 @@
+import { indexPlaces, searchEntry, searchPlaces } from "@alpine-tours/core/places/search.js";
 import { MAX_QUERY_LENGTH } from "@alpine-tours/core/search/match.js";
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
 import { useDebounce } from "use-debounce";
@@ -11,6 +12,9 @@ const NO_PLACES = [];
 
 // A tenth of a degree ranks well enough, and tells the server little about where someone is.
 const roughly = position => position?.map(degrees => Math.round(degrees * 10) / 10);
+
+// Until its own answer is in, a text keeps those of the former results that it finds too.
+const stillMatching = (places, text, near) => searchPlaces(indexPlaces(places.map(searchEntry)), text, { near });
 
 /**
  * The peaks, huts and villages that typed text finds, best first; those close to `near` (`[lon, lat]`) rank higher.
@@ -41,9 +45,13 @@ export const usePlaceSearch = (text, near) => {
   if (!typed) return { places: NO_PLACES, isLoading: false, isOfflineOnly: isOffline, error: null };
 
   const hasAnswered = query => !query.isPending && !query.isPlaceholderData;
-  const prefersKept = isOfflineOnly || (!hasAnswered(served) && kept.data?.length > 0);
+  const placesOf = query =>
+    typed === settled && hasAnswered(query)
+      ? (query.data ?? NO_PLACES)
+      : stillMatching(query.data ?? [], typed, centre);
+  const prefersKept = isOfflineOnly || (!hasAnswered(served) && placesOf(kept).length > 0);
   return {
-    places: (prefersKept ? kept.data : served.data) ?? NO_PLACES,
+    places: placesOf(prefersKept ? kept : served),
     isLoading: typed !== settled || !hasAnswered(isOfflineOnly ? kept : served),
     isOfflineOnly,
     error: (isOffline || served.error?.isUnreachable ? null : served.error) ?? (isOfflineOnly ? kept.error : null),

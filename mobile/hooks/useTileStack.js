@@ -1,4 +1,4 @@
-import { stackLayers } from "../services/offline/engine/stack";
+import { needsFallback, stackLayers } from "../services/offline/engine/stack";
 import { stackNotice } from "../services/offline/engine/stackNotice";
 import { useEffect, useMemo } from "react";
 import { useTranslation } from "react-i18next";
@@ -9,9 +9,12 @@ import { cropsStore, prepareCrops } from "../services/offline/crops";
 import { greyTileStore, prepareGreyTile } from "../services/offline/greyTile";
 import { mountableLayers } from "../services/offline/layers";
 import { spotCheck } from "../services/offline/spotCheck";
+import { visibleAreasNow } from "../services/offline/owners";
 import { offlineStore } from "../services/offline/store";
 import { useConnection } from "./useConnection";
 import { useMapInfo } from "./useMapInfo";
+import { useOverlappingLayers } from "./useOverlappingLayers";
+import { useTileTrouble } from "./useTileTrouble";
 
 // A running download changes the areas with every batch, which a map need not hear of.
 const selectTiles = ({ stored, revisions, status }) => ({ stored, revisions, status });
@@ -39,6 +42,7 @@ const useCrops = ({ stack, stored, revisions, view, route }) => {
 
 /**
  * The tile layers for a map, bottom to top, for TileLayers, and the notice for FallbackNotice.
+ * `isFallingBack` says that the server's tiles don't arrive.
  * `view` is `{ zoom, bbox }` at rest, or null; `route` is a geometry that the viewer is likely to follow.
  * On a map that `isStill`, the notice is about the route alone.
  */
@@ -48,15 +52,16 @@ export const useTileStack = ({ style, view, route, isStill = false }) => {
   const { stored, revisions, status } = useStore(offlineStore, useShallow(selectTiles));
   const regions = mapInfo?.regions ?? null;
   const subject = isStill ? route : undefined;
+  const { trouble, recoveries } = useTileTrouble({ connection, style, stored, view, mapInfo });
 
   const { stack, notice } = useMemo(() => {
-    const situation = { connection, style, stored, view, regions, needsCrops: tileCropper !== null };
+    const situation = { connection, trouble, style, stored, view, regions, needsCrops: tileCropper !== null };
     return {
       // While another tab owns the files, they may be gone, so no view counts as wholly downloaded.
       stack: stackLayers(status === "inUseElsewhere" ? { ...situation, view: null } : situation),
-      notice: stackNotice({ ...situation, subject, areas: offlineStore.getState().areas }),
+      notice: stackNotice({ ...situation, subject, areas: visibleAreasNow() }),
     };
-  }, [connection, style, stored, view, regions, status, subject]);
+  }, [connection, trouble, style, stored, view, regions, status, subject]);
 
   useEffect(() => {
     for (const layer of stack) if (view && layer.kind === "stored") spotCheck(layer.style, view);
@@ -65,9 +70,13 @@ export const useTileStack = ({ style, view, route, isStill = false }) => {
   const greyTileUrl = useGreyTile();
   const crops = useCrops({ stack, stored, revisions, view, route });
   const layers = useMemo(
-    () => mountableLayers(stack, { revisions, crops, greyTileUrl, mapInfo }),
-    [stack, revisions, crops, greyTileUrl, mapInfo]
+    () => mountableLayers(stack, { revisions, crops, greyTileUrl, mapInfo, recoveries }),
+    [stack, revisions, crops, greyTileUrl, mapInfo, recoveries]
   );
 
-  return { layers, notice: status === "opening" ? null : notice };
+  return {
+    layers: useOverlappingLayers(layers, style),
+    notice: status === "opening" ? null : notice,
+    isFallingBack: needsFallback({ connection, trouble }),
+  };
 };

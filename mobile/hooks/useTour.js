@@ -2,7 +2,7 @@ import { withBlanks } from "@alpine-tours/core/tours/fields.js";
 import { useQuery } from "@tanstack/react-query";
 import { useMemo } from "react";
 import { getTour } from "../api/tours";
-import { readKeptTour } from "../services/catalogue/tourDetails";
+import { readKeptTour } from "../services/catalogue/keptTours";
 import { useCatalogue, useCatalogueRow } from "./useCatalogue";
 import { useConnection } from "./useConnection";
 import { useOwnTour } from "./useOwnTour";
@@ -21,7 +21,7 @@ const stateOf = ({ error, isOffline, isLooking }) => {
  * `ownRecord` is the device's record of the member's own tour, which is never fetched here; else null.
  */
 export const useTour = id => {
-  const { isRestored } = useCatalogue();
+  const { catalogue, isRestored } = useCatalogue();
   const isOffline = useConnection().status === "offline";
   const row = useCatalogueRow(id);
   const own = useOwnTour(id);
@@ -55,7 +55,7 @@ export const useTour = id => {
     detail,
     state: detail ? "ready" : stateOf({ error, isOffline, isLooking: kept.isPending || !isRestored || own.isLoading }),
     ownRecord: null,
-    isWithdrawn: Boolean(detail) && error?.status === 404,
+    isWithdrawn: Boolean(detail) && (error?.status === 404 || (!fetched.data && catalogue !== null && !row)),
     error,
     retry: () => fetched.refetch(),
   };

@@ -1,3 +1,5 @@
+import { formatOf } from "@alpine-tours/core/offline/tilesets.js";
+
 export const OFFLINE_FOLDER = "offline";
 export const INDEX_PATH = `${OFFLINE_FOLDER}/index`;
 export const INDEX_COPY_PATH = `${OFFLINE_FOLDER}/index-copy`;
@@ -5,7 +7,8 @@ export const CHECKSUMS_FOLDER = `${OFFLINE_FOLDER}/ledger`;
 export const TILES_FOLDER = `${OFFLINE_FOLDER}/tiles`;
 
 /** The folder of one column of tiles. */
-export const columnPath = (style, { z, x }) => `${TILES_FOLDER}/${style}/${z}/${x}`;
+export const columnPath = (tileset, { z, x }) => `${TILES_FOLDER}/${tileset}/${z}/${x}`;
 
-/** A tile's file, relative to the app's documents. */
-export const tilePath = (style, tile, format) => `${columnPath(style, tile)}/${tile.y}.${format}`;
+/** A tile's file, relative to the app's documents. `format` is that of the platform's pictures. */
+export const tilePath = (tileset, tile, format) =>
+  `${columnPath(tileset, tile)}/${tile.y}.${formatOf(tileset, format)}`;

@@ -44,6 +44,7 @@ export const isMostlyDownhill = ({ ascentM, descentM }) => descentM - ascentM >=
 /** The words that set a tour apart from a whole one of the catalogue, the gravest first. */
 export const marksOf = tour =>
   [
+    tour.isWithdrawn && t("marks.withdrawn"),
     tour.isSample && t("marks.sample"),
     tour.isPartial && t("marks.partial"),
     isShared(tour) && t("marks.member"),

@@ -18,3 +18,21 @@ export const listGeometry = ({ count, letters, rowHeight, headerHeight }) => {
     placeAt: offset => firstFailing(count, place => rowTop(place) + rowHeight <= offset),
   };
 };
+
+// If the reader's row and this many after it have gone, the list has little in common with the former one.
+const MAX_ANCHORS = 20;
+
+/**
+ * The offset at which the first row in view stays in place when a list changes. `before` and `after` are each
+ * `{ rows: { catalogue, selection }, geometry }`. A list that is at its top stays there.
+ */
+export const offsetAfterChange = (offset, before, after) => {
+  if (offset <= 0) return offset;
+  const first = before.geometry.placeAt(offset);
+  for (const [below, index] of before.rows.selection.slice(first, first + MAX_ANCHORS).entries()) {
+    const { catalogue, selection } = after.rows;
+    const place = selection.indexOf(catalogue.indexOf(before.rows.catalogue.row(index).id));
+    if (place >= 0) return Math.max(0, offset + after.geometry.rowTop(place) - before.geometry.rowTop(first + below));
+  }
+  return offset;
+};

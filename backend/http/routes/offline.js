@@ -4,12 +4,19 @@ import {
   estimateQuerySchema,
   estimateRequestSchema,
   estimateSchema,
+  groundRequestSchema,
+  tourIdsSchema,
 } from "#core/offline/schemas.js";
+import { formatOf } from "#core/offline/tilesets.js";
 import { runsInBbox, unionRuns } from "#core/tiles/tileRuns.js";
 import { collectBatch } from "../../offline/collectBatch.js";
 import { serverBusy } from "../../tiles/waitingClients.js";
+import { createToursThrough } from "../../tours/toursThrough.js";
 
-const ESTIMATE_CONFIG = { rateLimit: { max: 600 }, replies: { 200: estimateSchema } };
+// While a corner is dragged, the app asks five times a second for each of up to four tilesets.
+const ESTIMATE_CONFIG = { rateLimit: { max: 1200 }, replies: { 200: estimateSchema } };
+
+const lookOf = ({ style, format }) => ({ style, format: formatOf(style, format) });
 
 export default async app => {
   app.get(
@@ -17,14 +24,21 @@ export default async app => {
     { schema: { querystring: estimateQuerySchema }, config: ESTIMATE_CONFIG },
     request => {
       const { bbox, ...look } = request.query;
-      return app.sizeEstimator.estimate(look, runsInBbox(bbox));
+      return app.sizeEstimator.estimate(lookOf(look), runsInBbox(bbox));
     }
   );
 
   app.post("/api/offline/estimate", { schema: { body: estimateRequestSchema }, config: ESTIMATE_CONFIG }, request => {
     const { runs, ...look } = request.body;
-    return app.sizeEstimator.estimate(look, unionRuns(runs));
+    return app.sizeEstimator.estimate(lookOf(look), unionRuns(runs));
   });
+
+  const toursThrough = createToursThrough(app.db);
+  app.post(
+    "/api/offline/tours",
+    { schema: { body: groundRequestSchema }, config: { rateLimit: { max: 60 }, replies: { 200: tourIdsSchema } } },
+    async request => ({ ids: await toursThrough(unionRuns(request.body.runs)) })
+  );
 
   app.post(
     "/api/offline/tiles",
@@ -32,7 +46,7 @@ export default async app => {
     async (request, reply) => {
       const onError = error => request.log.error({ err: error }, "A tile of a batch failed");
       const batch = await app.waitForTiles(reply, request.body.tiles.length, signal =>
-        collectBatch(app.tiles, request.body, { signal, onError })
+        collectBatch(app.tiles, { ...request.body, ...lookOf(request.body) }, { signal, onError })
       );
       if (batch.tiles.length === 0) throw serverBusy(reply);
       return reply.type(BATCH_CONTENT_TYPE).header("cache-control", "no-store").send(encodeBatch(batch));

@@ -1,7 +1,10 @@
 import { jest } from "@jest/globals";
 import { decodeBatch, MAX_BATCH_TILES, tileChecksum } from "#core/offline/batch.js";
+import { CELL_ZOOMS } from "#core/offline/tilesets.js";
+import { readTerrainPart } from "#core/terrain/readPart.js";
 import { tileAt } from "#core/tiles/grid.js";
 import { startTestServer } from "../../__tests__/support/testServer.js";
+import { SAMPLE_SPOTS } from "../../sample/extent.js";
 import { collectBatch } from "../collectBatch.js";
 
 const LOOK = { style: "winter", format: "jpg" };
@@ -40,6 +43,32 @@ test("only changed tiles travel, and ground beyond the map is named", async () =
   ]);
   expect(statusesOf(batch)).toEqual(["unchanged", "ok", "outside"]);
   expect(batch.tiles.map(({ bytes }) => bytes.length > 0)).toEqual([false, true, false]);
+});
+
+test("terrain and trails come as cells, the same for every format, and at their own zoom only", async () => {
+  const [lon, lat] = SAMPLE_SPOTS.village;
+  const cellOf = async (style, format) => {
+    const reply = await post({ style, format, tiles: [tileAt(lon, lat, CELL_ZOOMS[style])] });
+    return Uint8Array.from(decodeBatch(reply.rawPayload).tiles[0].bytes);
+  };
+  const { atlas } = app.regions;
+  const terrain = await cellOf("terrain", "webp");
+  expect(Math.abs(readTerrainPart(terrain).altitudeAt(lon, lat) - atlas.altitudeAt(lon, lat))).toBeLessThan(2);
+  expect(await cellOf("terrain", "jpg")).toEqual(terrain);
+  expect(await cellOf("trails", "jpg")).toEqual(Uint8Array.from(atlas.trailCell(tileAt(lon, lat, CELL_ZOOMS.trails))));
+  expect((await post({ style: "terrain", tiles: [tileAt(lon, lat, 6)] })).statusCode).toBe(400);
+});
+
+test.each([
+  [[14, 0, 0, 0]],
+  [
+    [15, 0, 0, 32_767],
+    [15, 1, 0, 32_767],
+    [15, 2, 0, 32_767],
+    [15, 3, 0, 32_767],
+  ],
+])("the tours through %j are refused, for its zoom or size", async (...runs) => {
+  expect((await app.inject({ method: "POST", url: "/api/offline/tours", payload: { runs } })).statusCode).toBe(400);
 });
 
 test("a tile that cannot be drawn fails alone", async () => {

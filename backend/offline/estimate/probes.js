@@ -9,7 +9,8 @@ const PROBES_PER_TURN = 16;
 // The R2 sequence: the tiles that rank below any limit are spread evenly, and stay the same while a box is dragged.
 const rankOf = (x, y) => (x * 0.7548776662466927 + y * 0.5698402909980532) % 1;
 
-const spreadOver = (runs, wanted) => {
+/** At most `wanted` tiles of one zoom's `runs`, spread evenly over them. */
+export const spreadOver = (runs, wanted) => {
   const limit = (2 * wanted + 16) / countRuns(runs);
   const ranked = [];
   for (const [z, y, fromX, toX] of runs) {

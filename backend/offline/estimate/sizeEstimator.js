@@ -1,8 +1,10 @@
 import { setTimeout as sleep } from "node:timers/promises";
+import { isCellKind } from "#core/offline/tilesets.js";
 import { MAP_STYLES, TILE_FORMATS } from "#core/tiles/grid.js";
 import { countRuns, coveredRuns, intersectRuns } from "#core/tiles/tileRuns.js";
 import { sharedAbortController } from "../../tiles/tileService.js";
 import { PRIORITY } from "../../tiles/workers/drawQueue.js";
+import { estimateCells } from "./cellSizes.js";
 import { chooseProbes } from "./probes.js";
 import { SizeModel } from "./sizeModel.js";
 import { createTraitReader } from "./tileTraits.js";
@@ -46,6 +48,7 @@ export class SizeEstimator {
     const { cache, covered, traitsOf, samplesOf, isCalibrated } = this.#presentMap();
     const onMap = intersectRuns(covered, runs);
     if (onMap.length === 0) return { tiles: 0, sizeBytes: 0 };
+    if (isCellKind(look.style)) return estimateCells(this.#service, look, onMap);
 
     const probes = await chooseProbes(onMap, traitsOf, startedAt + measureUntilMs);
     for (const probe of probes) probe.sizeBytes = cache.sizeOf({ ...look, ...probe.tile });

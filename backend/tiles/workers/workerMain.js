@@ -1,16 +1,15 @@
-// A drawing process: answers each tile that it is sent with the encoded picture, on the regions that it found at start.
+// A drawing process: answers each tile that it is sent with its bytes, on the regions that it found at start.
 import { openAtlas } from "../../region/atlas.js";
-import { drawTile } from "../draw/drawTile.js";
-import { encodeTile } from "../draw/encode.js";
+import { makeTile } from "../makeTile.js";
 
 // Only the regions that the server uses, so that a broken file beside them does not stop the drawing.
 const [dataDir, ...names] = process.argv.slice(2);
 const atlas = openAtlas(dataDir, { names });
 
-process.on("message", async ({ format, ...tile }) => {
+process.on("message", async tile => {
   const answer = {};
   try {
-    answer.bytes = await encodeTile(await drawTile(atlas, tile), format);
+    answer.bytes = await makeTile(atlas, tile);
   } catch (error) {
     answer.failure = error.stack;
   }

@@ -2,7 +2,7 @@
 // the source file's bytes by checksum and the square cut out, which the UrlTile models read.
 import { randomUUID } from "node:crypto";
 import { tileChecksum } from "@alpine-tours/core/offline/batch.js";
-import { isWholeImage } from "../../services/offline/engine/storage/wholeImage";
+import { isWholeImage } from "../../services/offline/engine/storage/wholeFile";
 import { File, Paths } from "expo-file-system";
 
 export const SaveFormat = { JPEG: "jpeg", PNG: "png", WEBP: "webp" };

@@ -3,7 +3,7 @@
 import { existsSync, readFileSync } from "node:fs";
 import { fileURLToPath } from "node:url";
 import { tileChecksum } from "@alpine-tours/core/offline/batch.js";
-import { isWholeImage } from "../../services/offline/engine/storage/wholeImage";
+import { isWholeImage } from "../../services/offline/engine/storage/wholeFile";
 import axios from "axios";
 
 const TILE_ADDRESS = /\/(summer|winter)\/(\d+)\/(\d+)\/(\d+)\.(\w+)/;

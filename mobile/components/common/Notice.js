@@ -1,7 +1,9 @@
+import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, useWindowDimensions, View } from "react-native";
 import { colors, radii, spacing, type } from "../../styles/theme";
 import ActionButton from "./ActionButton";
 import Icon from "./Icon";
+import RoundButton from "./RoundButton";
 
 const TONES = {
   info: { icon: "information-outline", color: colors.text, backgroundColor: colors.tile },
@@ -16,9 +18,11 @@ const LONG_TEXT = 80;
 
 /**
  * A line or two that the reader should not miss, with an optional `title` and `action` (`{ label, onPress, testID }`).
+ * With `onClose` it has a button for that.
  * A screen reader speaks it as it appears, unless it `isSilent`, as it must be in the rows of a list.
  */
-const Notice = ({ tone = "info", icon, title, text, action, isSilent = false, style, testID }) => {
+const Notice = ({ tone = "info", icon, title, text, action, isSilent = false, onClose, style, testID }) => {
+  const { t } = useTranslation();
   const { color, backgroundColor } = TONES[tone];
   const { fontScale } = useWindowDimensions();
   const flexBasis = MESSAGE_WIDTH * fontScale * (text?.length > LONG_TEXT ? 2 : 1);
@@ -34,6 +38,16 @@ const Notice = ({ tone = "info", icon, title, text, action, isSilent = false, st
           {title && <Text style={type.heading}>{title}</Text>}
           {text && <Text style={styles.text}>{text}</Text>}
         </View>
+        {onClose && (
+          <RoundButton
+            flat
+            testID={`${testID}-close`}
+            icon="close"
+            label={t("close")}
+            style={styles.close}
+            onPress={onClose}
+          />
+        )}
       </View>
       {action && <ActionButton variant="plain" style={styles.action} {...action} />}
     </View>
@@ -59,6 +73,7 @@ const styles = StyleSheet.create({
   },
   texts: { flex: 1 },
   text: { ...type.subtitle, color: colors.text },
+  close: { alignSelf: "flex-start", marginVertical: -spacing.sm, marginRight: -spacing.md, marginLeft: -spacing.sm },
   action: { flexShrink: 1, paddingHorizontal: spacing.xs },
 });
 

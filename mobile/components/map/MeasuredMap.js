@@ -43,7 +43,7 @@ const MeasuredMap = ({
   const mapInfo = useMapInfo();
   const firstView = initialView ?? { within: homeBbox(mapInfo?.regions ?? []) };
   const { view, liveCamera, controls, surfaceProps } = useMapCamera(firstView, size);
-  const { layers, notice } = useTileStack({ style: mapStyle, view, route, isStill: !interactive });
+  const { layers, notice, isFallingBack } = useTileStack({ style: mapStyle, view, route, isStill: !interactive });
   useImperativeHandle(ref, () => controls, [controls]);
 
   const reportView = useEffectEvent(() => onViewChange?.(view));
@@ -91,10 +91,13 @@ const MeasuredMap = ({
             onShow={interactive ? controls.show : undefined}
           />
         )}
-        <FallbackNotice
-          notice={isBeyondMap && notice ? { ...notice, missing: "none" } : notice}
-          onShowBbox={interactive ? controls.fit : undefined}
-        />
+        {isFallingBack && (
+          <FallbackNotice
+            style={buttons && styles.besideButtons}
+            notice={isBeyondMap && notice ? { ...notice, missing: "none" } : notice}
+            onShowBbox={interactive ? controls.fit : undefined}
+          />
+        )}
       </View>
       {children}
     </LiveCameraContext>
@@ -104,6 +107,7 @@ const MeasuredMap = ({
 const styles = StyleSheet.create({
   surface: { flex: 1 },
   untouchable: { pointerEvents: "none" },
+  besideButtons: { marginRight: sizes.roundButton + spacing.sm },
   notices: {
     position: "absolute",
     alignSelf: "center",

@@ -38,6 +38,7 @@ const AreaPickerScreen = ({ navigation }) => {
   const asMember = useMemberAction();
   const isWide = useWideWindow();
   const isOffline = useConnection().status === "offline";
+  const hasNothingNew = choice.plan?.addedTiles === 0;
 
   // A screen that is covered, as by sign-in, measures nothing.
   const measure = ({ nativeEvent: { layout } }) => {
@@ -71,7 +72,7 @@ const AreaPickerScreen = ({ navigation }) => {
       <ChoicePanel
         choice={choice}
         isOffline={isOffline}
-        canDownload={bbox !== null && !isOffline}
+        canDownload={bbox !== null && !isOffline && !hasNothingNew}
         style={isWide ? styles.beside : styles.beneath}
         onDownload={() => asMember(download)}
       />

@@ -3,10 +3,11 @@ import { MAX_OFFLINE_ZOOM, MIN_ZOOM } from "@alpine-tours/core/tiles/grid.js";
 import { useCallback } from "react";
 import { useTranslation } from "react-i18next";
 import { FlatList, StyleSheet, Text, useWindowDimensions, View } from "react-native";
+import { useAccount } from "../../hooks/useAccount";
 import { useMemberAction } from "../../hooks/useMemberAction";
-import { useOfflineAreas } from "./useOfflineAreas";
+import { useVisibleAreas } from "../../hooks/useVisibleAreas";
 import { useOfflineStorage } from "./useOfflineStorage";
-import { dismissSampleNote } from "../../services/offline/actions";
+import { dismissSampleNote, removeHiddenAreas } from "../../services/offline/actions";
 import { readingColumn, spacing, type } from "../../styles/theme";
 import ActionButton from "../common/ActionButton";
 import Notice from "../common/Notice";
@@ -21,8 +22,10 @@ const FIT = { minZoom: MIN_ZOOM, maxZoom: MAX_OFFLINE_ZOOM, padding: { top: 140,
 /** The downloaded areas, newest first, and the way to a new one. */
 const OfflineAreasScreen = ({ navigation }) => {
   const { t } = useTranslation("offline");
-  const { areas } = useOfflineAreas();
+  const areas = useVisibleAreas(visible => visible);
+  const hiddenAreas = useVisibleAreas((visible, hidden) => hidden);
   const { status, totalBytes, wereSamplesRemoved, mayBeEvicted } = useOfflineStorage();
+  const { user } = useAccount();
   const asMember = useMemberAction();
   const { width, height } = useWindowDimensions();
 
@@ -52,6 +55,21 @@ const OfflineAreasScreen = ({ navigation }) => {
         <Notice
           text={t("samplesRemoved")}
           action={{ label: t("actions.dismiss"), onPress: dismissSampleNote }}
+          style={styles.notice}
+        />
+      )}
+      {hiddenAreas.length > 0 && (
+        <Notice
+          testID="offline-hidden"
+          icon="lock-outline"
+          text={t(user ? "hidden.member" : "hidden.visitor")}
+          action={
+            user && {
+              label: t("actions.remove"),
+              testID: "offline-hidden-remove",
+              onPress: () => removeHiddenAreas(hiddenAreas),
+            }
+          }
           style={styles.notice}
         />
       )}

@@ -6,7 +6,6 @@ import { downloadChoice } from "../../services/offline/actions";
 import { suggestName } from "../../services/offline/suggestName";
 import { useDownloadPlan } from "../../hooks/useDownloadPlan";
 
-const SIZE_EVERY_MS = 200;
 const NAME_AFTER_MS = 400;
 
 /** The picker's form for a box, or null: its season ("summer", "winter" or "both"), name and size. */
@@ -16,7 +15,6 @@ export const useAreaChoice = (bbox, firstSeason) => {
   const [isStarting, setStarting] = useState(false);
   const choice = useMemo(() => bbox && { bbox, styles: season === "both" ? MAP_STYLES : [season] }, [bbox, season]);
 
-  const [measured] = useDebounce(choice, SIZE_EVERY_MS, { leading: true, maxWait: SIZE_EVERY_MS });
   const [named] = useDebounce(bbox, NAME_AFTER_MS);
   const suggestion = useQuery({
     queryKey: ["areaName", named],
@@ -36,5 +34,5 @@ export const useAreaChoice = (bbox, firstSeason) => {
   };
 
   const name = ownName ?? suggestion.data ?? null;
-  return { season, setSeason, name, setName, ...useDownloadPlan(measured), download, isStarting };
+  return { season, setSeason, name, setName, ...useDownloadPlan(choice), download, isStarting };
 };

@@ -12,6 +12,8 @@ const TourDetailScreen = ({ route, navigation }) => {
   const { id } = route.params;
   const tour = useTour(id);
   const title = tour.facts?.title;
+  // A member's own tour is on the device already.
+  const detail = tour.ownRecord ? null : tour.detail;
   const isPublic = Boolean(title) && tour.facts.visibility !== "private";
 
   useLayoutEffect(() => {
@@ -19,9 +21,9 @@ const TourDetailScreen = ({ route, navigation }) => {
       // The page has the title in full; this one names the browser's tab and bookmark.
       title: title ?? t("screens.TourDetail"),
       headerTitle: t("screens.TourDetail"),
-      headerRight: () => (isPublic ? <TourActions id={id} title={title} /> : null),
+      headerRight: () => (isPublic ? <TourActions id={id} title={title} detail={detail} /> : null),
     });
-  }, [navigation, id, title, isPublic, t]);
+  }, [navigation, id, title, detail, isPublic, t]);
 
   const open = useCallback(other => navigation.push("TourDetail", { id: other }), [navigation]);
 

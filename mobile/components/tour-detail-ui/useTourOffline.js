@@ -1,43 +1,68 @@
-import { lineCoverage, styleForTour, tourChoice } from "../../services/offline/engine/tourCoverage";
 import { useQuery } from "@tanstack/react-query";
 import { useMemo, useState } from "react";
 import { useStore } from "zustand";
-import { downloadChoice, verifyLine } from "../../services/offline/actions";
-import { offlineStore } from "../../services/offline/store";
+import { useShallow } from "zustand/react/shallow";
 import { useDownloadPlan } from "../../hooks/useDownloadPlan";
 import { useMapInfo } from "../../hooks/useMapInfo";
+import { useVisibleAreas } from "../../hooks/useVisibleAreas";
+import { downloadTour, verifyLine } from "../../services/offline/actions";
+import {
+  areasUnder,
+  hasAllButRoute,
+  lineCoverage,
+  lineRuns,
+  styleForTour,
+  tourChoice,
+} from "../../services/offline/engine/tourCoverage";
+import { offlineStore } from "../../services/offline/store";
+import { useKeptRoute } from "./useKeptRoute";
 
 /**
- * A tour's offline state. `coverage` (core's lineCoverage) is null until the files along the line have been read
- * and checked; `area` is the tour's own download, and `plan` what it would add.
+ * A tour's offline state. `coverage` (see lineCoverage) is null until the files along the line have been read and
+ * checked. `lacks` names what is missing besides the map: "route", "extras" or null. `area` is the tour's own
+ * download, and `plan` what it would add.
  */
-export const useTourOffline = ({ id, title, sport, isWinter, geometry, updatedAt }) => {
-  const style = styleForTour({ sport, isWinter });
+export const useTourOffline = tour => {
+  const { id, geometry, updatedAt } = tour;
+  const style = styleForTour(tour);
   const regions = useMapInfo()?.regions ?? null;
-  const area = useStore(offlineStore, state => state.areas.find(candidate => candidate.tourId === id));
+  const line = useMemo(() => lineRuns(geometry), [geometry]);
+  const area = useVisibleAreas(areas => areas.find(candidate => candidate.tourId === id));
   const stored = useStore(offlineStore, state => state.stored[style]);
-  const filesState = useStore(offlineStore, state => `${state.status} ${state.revisions[style]}`);
+  const filesState = useStore(offlineStore, state => [state.status, ...Object.values(state.revisions)].join());
+  const hasRest = useStore(offlineStore, state => hasAllButRoute(line, style, state));
+  const areaIds = useStore(
+    offlineStore,
+    useShallow(({ areas }) => areasUnder(line, areas).map(other => other.id))
+  );
+  const hasRoute = useKeptRoute(tour, areaIds);
   const [isStarting, setStarting] = useState(false);
 
   const check = useQuery({
     queryKey: ["tourFiles", id, updatedAt, style, filesState],
-    queryFn: () => verifyLine(style, geometry),
+    queryFn: () => verifyLine(style, line),
     gcTime: 0,
   });
+  const isChecked = check.isSuccess && hasRoute !== undefined;
   const coverage = useMemo(
-    () => (check.isSuccess ? lineCoverage(geometry, stored, regions) : null),
-    [check.isSuccess, geometry, stored, regions]
+    () => (isChecked ? lineCoverage(geometry, stored, regions) : null),
+    [isChecked, geometry, stored, regions]
   );
+  const lacks = (!hasRoute && "route") || (!hasRest && "extras") || null;
 
-  const choice = useMemo(() => tourChoice({ geometry, sport, isWinter }), [geometry, sport, isWinter]);
-  const isOffered = coverage !== null && !area?.task && (coverage.gaps.length > 0 || (!area && coverage.storedM > 0));
-  const { plan } = useDownloadPlan(isOffered ? choice : null);
+  const choice = useMemo(() => tourChoice(tour), [tour]);
+  const isIdle = coverage !== null && !area?.task;
+  const isNeeded = isIdle && (coverage.gaps.length > 0 || (coverage.storedM > 0 && lacks !== null));
+  // Another area may cover the line, but not the ground beside it.
+  const mayWiden = isIdle && !area && coverage.storedM > 0;
+  const { plan } = useDownloadPlan(isNeeded || mayWiden ? choice : null);
+  const isOffered = isNeeded || (mayWiden && plan?.addedTiles > 0);
 
   const download = async () => {
     setStarting(true);
-    await downloadChoice(choice, { id: area?.id, name: title, tourId: id });
+    await downloadTour(tour, area?.id);
     setStarting(false);
   };
 
-  return { style, area, coverage, error: check.error, isOffered, plan, download, isStarting };
+  return { style, area, coverage, lacks, error: check.error, isNeeded, isOffered, plan, download, isStarting };
 };

@@ -7,6 +7,7 @@ import { useDownloadedTourIds } from "../../hooks/useDownloadedTourIds";
 import { useFavourites } from "../../hooks/useFavourites";
 import { useOrigin } from "../../hooks/useOrigin";
 import { useTourSelection } from "./useTourSelection";
+import { useWithdrawnMatches } from "./useWithdrawnMatches";
 import ScreenTitle from "../common/ScreenTitle";
 import StateMessage from "../common/StateMessage";
 import TourCount from "./elements/TourCount";
@@ -15,6 +16,7 @@ import CopyNotice from "./sections/CopyNotice";
 import ListControls from "./sections/ListControls";
 import NoCatalogue from "../tour/NoCatalogue";
 import TourIndex from "./sections/TourIndex";
+import WithdrawnTours from "./sections/WithdrawnTours";
 
 const NO_FILTERS = { q: "", sports: [], minQuality: null, onlyFavourites: false, onlyDownloaded: false };
 
@@ -32,12 +34,14 @@ const TourListScreen = ({ navigation }) => {
   if (chosen.sort === "distance" && !origin) change({ sort: "name" });
   // The field shows each letter at once, and the rows follow.
   const listed = useDeferredValue(chosen);
-  const { selection, letters, query } = useTourSelection(catalogue, {
+  const criteria = {
     ...listed,
     origin,
     favourites: listed.onlyFavourites ? favouriteIds : null,
     downloads: listed.onlyDownloaded ? downloadedIds : null,
-  });
+  };
+  const { selection, letters, query } = useTourSelection(catalogue, criteria);
+  const withdrawn = useWithdrawnMatches(criteria);
 
   const catchUp = useCallback(() => Promise.all([refresh(), sync()]), [refresh, sync]);
   useFocusEffect(useCallback(() => void catchUp(), [catchUp]));
@@ -60,13 +64,22 @@ const TourListScreen = ({ navigation }) => {
     <View style={styles.screen}>
       <View style={listColumn}>
         <ScreenTitle title={t("screens.Tours")}>
-          {hasTours && <TourCount count={selection.length} total={catalogue.count} />}
+          {hasTours && <TourCount count={selection.length + withdrawn.length} total={catalogue.count} />}
         </ScreenTitle>
         {hasTours && <ListControls choices={chosen} toggles={toggles} location={location} onChange={change} />}
         {hasTours && <CopyNotice />}
       </View>
       {!hasTours && <NoCatalogue />}
-      {hasTours && selection.length === 0 && (
+      {withdrawn.length > 0 && (
+        <WithdrawnTours
+          tours={withdrawn}
+          query={query}
+          favouriteIds={favouriteIds}
+          downloadedIds={downloadedIds}
+          onOpen={open}
+        />
+      )}
+      {hasTours && selection.length + withdrawn.length === 0 && (
         <StateMessage
           state="empty"
           title={t("noMatch")}

@@ -1,17 +1,20 @@
 import { clamp } from "@alpine-tours/core/geo/clamp.js";
 import { useCallback, useLayoutEffect, useMemo, useRef, useState } from "react";
 import { useWindowDimensions } from "react-native";
-import { listGeometry } from "../../utils/listGeometry";
+import { listGeometry, offsetAfterChange } from "../../utils/listGeometry";
 
 // Mounted beyond each edge, for a fling to run into.
 const SPARE_ROWS = 5;
 
 /**
  * Which rows of a long list are mounted: always `size` of them, from `first` on. `section` is the letter at the top.
- * A jump draws its rows before it scrolls, so it never shows a blank. A new `resetKey` goes back to the top.
+ * A jump draws its rows before it scrolls, so it never shows a blank. A new `resetKey` goes back to the top; when the
+ * `rows` change otherwise, the reader's row stays where it is.
  */
-export const useListWindow = ({ count, letters, metrics: { rowHeight, headerHeight }, resetKey }) => {
+export const useListWindow = ({ rows, letters, metrics: { rowHeight, headerHeight }, resetKey }) => {
+  const count = rows.selection.length;
   const scroller = useRef(null);
+  const [isCovered, setCovered] = useState(false);
   const [height, setHeight] = useState(useWindowDimensions().height);
   const madeJump = useRef(null);
   // `jump` is a new object for each scroll that is to be made.
@@ -25,10 +28,26 @@ export const useListWindow = ({ count, letters, metrics: { rowHeight, headerHeig
   // Blank room at the end lets the last letter reach the top like any other.
   const lastTop = letters.length > 0 && geometry.height > height ? geometry.headerTop(letters.length - 1) + height : 0;
 
+  // `view.offset` moves only from row to row.
+  const exactOffset = useRef(0);
+  const shown = useRef({ rows, geometry, resetKey });
   useLayoutEffect(() => {
+    const before = shown.current;
+    shown.current = { rows, geometry, resetKey };
+    if (before.resetKey !== resetKey || (before.rows === rows && before.geometry === geometry)) return;
+    const y = offsetAfterChange(exactOffset.current, before, shown.current);
+    if (y === exactOffset.current) return;
+    exactOffset.current = y;
+    setView(former => ({ ...former, offset: y, jump: { y } }));
+  }, [rows, geometry, resetKey]);
+
+  // A browser cannot scroll a screen that lies under another, so the jump waits for it to return.
+  useLayoutEffect(() => {
+    if (view.jump) exactOffset.current = view.jump.y;
+    if (isCovered) return;
     if (view.jump) scroller.current?.scrollTo({ ...view.jump, animated: false });
     madeJump.current = view.jump;
-  }, [view.jump]);
+  }, [view.jump, isCovered]);
 
   const jumpTo = useCallback(
     section => {
@@ -48,6 +67,7 @@ export const useListWindow = ({ count, letters, metrics: { rowHeight, headerHeig
     const looksSame = other =>
       geometry.placeAt(other) === geometry.placeAt(offset) && sectionAt(other) === sectionAt(offset);
     const made = madeJump.current;
+    if (!isCovered) exactOffset.current = offset;
     setView(before => {
       // While the rail is dragged, the last jump's event can arrive with the next jump still to be made.
       const isOutdated = before.jump && before.jump !== made;
@@ -56,7 +76,10 @@ export const useListWindow = ({ count, letters, metrics: { rowHeight, headerHeig
     });
   };
 
-  const onLayout = ({ nativeEvent }) => nativeEvent.layout.height > 0 && setHeight(nativeEvent.layout.height);
+  const onLayout = ({ nativeEvent: { layout } }) => {
+    setCovered(layout.height === 0);
+    if (layout.height > 0) setHeight(layout.height);
+  };
 
   const size = Math.min(count, Math.ceil(height / rowHeight) + 1 + 2 * SPARE_ROWS);
   return {

@@ -8,6 +8,9 @@ export const MAX_FONT_SCALE = 2;
 export const TITLE_LINE = 20;
 export const DETAIL_LINE = 20;
 
+/** The strip at a list's right edge that belongs to the index rail, and to no row. */
+export const RAIL_WIDTH = 28;
+
 /** Wide enough for all the sports' chips in one line. */
 export const listColumn = { ...readingColumn, maxWidth: 880 };
 

@@ -4,6 +4,7 @@ import { remove } from "../../platform/files";
 import { reportError } from "../../storage/errors";
 import { accountStore } from "../account/account";
 import { coalesced, createTurns } from "../../storage/turns";
+import { storeTours } from "../catalogue/keptTours";
 import { holdTours, updateKeptTours } from "../catalogue/tourDetails";
 import { readVersioned, writeVersioned } from "../../storage/versionedFile";
 import { connectionStore } from "../connection";
@@ -17,6 +18,7 @@ export const favouritesStore = createStore(() => ({ ids: NONE, unsentIds: NONE }
 let opening = Promise.resolve(null);
 
 const fileOf = userId => `favourites/${userId}.json`;
+const holderOf = userId => `favourites/${userId}`;
 const isSignedIn = member => member?.userId === accountStore.getState().user?.id;
 
 const withChanges = (ids, changes) => {
@@ -41,6 +43,12 @@ const change = (member, edit) =>
     member.state = state;
     show(member);
   });
+
+const holdFavourites = async ({ userId, state }) => {
+  await holdTours(holderOf(userId), { tourIds: [...withChanges(state.confirmed, state.pending)].sort() });
+  // 0.1.0 had one holder for whoever was signed in.
+  await holdTours("favourites", null);
+};
 
 const send = ([id, isFavourite], userId) =>
   (isFavourite ? putFavourite : deleteFavourite)(id, userId).catch(error => {
@@ -71,7 +79,7 @@ const sync = coalesced(async () => {
   const confirmed = await fetchAll();
   if (!isSignedIn(member)) return;
   await change(member, state => ({ ...state, confirmed }));
-  await holdTours("favourites", { tourIds: [...favouritesStore.getState().ids].sort() });
+  await holdFavourites(member);
   // Not awaited, as an area's tours may take minutes and the next favourite should not wait for them.
   updateKeptTours().catch(reportError);
 });
@@ -79,17 +87,24 @@ const sync = coalesced(async () => {
 /** Sends the waiting changes and fetches other devices'. What fails stays stored for the next occasion. */
 export const syncFavourites = () => sync().catch(reportError);
 
-/** Stores the change on the phone, rejecting if that fails, and then sends it. */
-export const setFavourite = async (tourId, isFavourite) => {
-  await change(await opening, state => ({
+/**
+ * Stores the change on the phone, rejecting if that fails, and then sends it. A new favourite's `detail` is kept at
+ * once if the screen has it; otherwise it is fetched.
+ */
+export const setFavourite = async (tourId, isFavourite, detail = null) => {
+  const member = await opening;
+  await change(member, state => ({
     ...state,
     pending: [...state.pending.filter(([id]) => id !== tourId), [tourId, isFavourite]],
   }));
+  await holdFavourites(member)
+    .then(() => isFavourite && detail && storeTours([detail]))
+    .catch(reportError);
   syncFavourites();
 };
 
 /** Removes a deleted account's favourites from this device. */
-export const forgetFavourites = userId => remove(fileOf(userId));
+export const forgetFavourites = userId => Promise.all([remove(fileOf(userId)), holdTours(holderOf(userId), null)]);
 
 const open = async userId => {
   const state = (await readVersioned(fileOf(userId))) ?? { confirmed: [], pending: [] };

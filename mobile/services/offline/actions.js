@@ -1,7 +1,8 @@
 // What the user can do with offline areas, with the questions and messages that go with it.
+import { CELL_KINDS, runsIn } from "@alpine-tours/core/offline/tilesets.js";
 import { expectedBytes } from "./engine/area";
 import { OfflineRefusal } from "./engine/limits";
-import { lineRuns } from "./engine/tourCoverage";
+import { tourChoice } from "./engine/tourCoverage";
 import { showMessage } from "react-native-flash-message";
 import uuid from "react-native-uuid";
 import i18n from "../../locales";
@@ -9,10 +10,12 @@ import { askToKeepFiles } from "../../platform/files";
 import { reportError } from "../../storage/errors";
 import { colors } from "../../styles/theme";
 import { formatBytes } from "../../utils/format";
+import { dropToursFor, keepChosenTour } from "../catalogue/tourDetails";
 import { confirm } from "../confirm";
 import { connectionStore } from "../connection";
 import { mapInfoStore, refreshMapInfo } from "../map/mapInfo";
 import { offlineAreas } from "./areas";
+import { ownerOfTour } from "./owners";
 import { describeOfflineError } from "./refusals";
 import { offlineStore } from "./store";
 
@@ -60,13 +63,32 @@ export const planDownload = async (choice, signal) => {
   return offlineAreas.plan(choice, mapInfo, signal);
 };
 
-/** Queues a choice as a new area, or as an addition to the area `id`. */
-export const downloadChoice = reported(async (choice, { id = uuid.v4(), name, tourId }) => {
+const queueChoice = async (choice, fields, beforeQueueing) => {
   const plan = await planDownload(choice);
   if (plan.refusal) throw new OfflineRefusal(plan.refusal);
-  await offlineAreas.add(plan, { id, name, tourId, ...(await askForMobileData(plan.addedBytes)) });
+  await beforeQueueing(plan);
+  await offlineAreas.add(plan, { ...fields, ...(await askForMobileData(plan.addedBytes)) });
   // Firefox asks the user, who need not answer for the download to start.
   askToKeepFiles().catch(reportError);
+};
+
+/** Queues a choice as a new area. */
+export const downloadChoice = reported((choice, { id = uuid.v4(), name }) =>
+  queueChoice(choice, { id, name }, plan => {
+    if (plan.addedTiles === 0) throw new OfflineRefusal("nothingNew");
+  })
+);
+
+/** Stores a tour's detail as the screen has it, and queues its corridor, as an addition to the area `id` if given. */
+export const downloadTour = reported(async (tour, id = uuid.v4()) => {
+  const ownerId = ownerOfTour(tour.id);
+  const fields = { id, name: tour.title, tourId: tour.id, ownerId };
+  try {
+    await queueChoice(tourChoice(tour), fields, () => ownerId || keepChosenTour(id, tour));
+  } catch (error) {
+    if (!offlineStore.getState().areas.some(area => area.id === id)) await dropToursFor(id);
+    throw error;
+  }
 });
 
 export const pauseArea = reported(area => offlineAreas.pause(area.id));
@@ -96,26 +118,34 @@ export const removeArea = reported(async area => {
 
 /** Cancelling a first download deletes what it has stored, so that asks first. */
 export const cancelArea = reported(async area => {
-  if (area.task !== "download" || (await askToRemove(area))) await offlineAreas.cancel(area.id);
+  if (area.task !== "download") await offlineAreas.cancel(area.id);
+  else if (await askToRemove(area)) await offlineAreas.remove(area.id);
+});
+
+/** Deletes areas that the viewer may not see, to make room. */
+export const removeHiddenAreas = reported(async areas => {
+  const question = { title: t("hidden.confirm"), message: t("hidden.message"), confirmLabel: t("actions.remove") };
+  if (!(await confirm({ ...question, cancelLabel: t("confirmRemove.keep"), destructive: true }))) return;
+  for (const { id } of areas) await offlineAreas.remove(id);
 });
 
 /** Checks every file of an area, and queues the repair of those that are damaged. */
 export const verifyArea = reported(async (area, onProgress) => {
   let checked = 0;
   let damaged = 0;
-  for (const style of area.styles) {
-    damaged += await offlineAreas.verify(style, area.runs[style], count =>
-      onProgress((checked += count) / area.tileCount)
-    );
+  for (const [tileset, runs] of Object.entries(area.runs)) {
+    damaged += await offlineAreas.verify(tileset, runs, count => onProgress((checked += count) / area.tileCount));
   }
   if (damaged === 0) showMessage({ message: t("verified.intact"), backgroundColor: colors.success });
   else showMessage({ message: t("verified.damaged", { count: damaged }), backgroundColor: colors.warning });
 });
 
-/** Checks the files beneath a line, and queues the repair of those that are damaged. */
-export const verifyLine = async (style, geometry) => {
+/** Checks the files beneath a line (its lineRuns), and queues the repair of those that are damaged. */
+export const verifyLine = async (style, line) => {
   refuseIfInUse();
-  return offlineAreas.verify(style, lineRuns(geometry));
+  let damaged = 0;
+  for (const tileset of [style, ...CELL_KINDS]) damaged += await offlineAreas.verify(tileset, runsIn(tileset, line));
+  return damaged;
 };
 
 /** Hides the note that the sample areas were removed. */

@@ -1,13 +1,13 @@
-import { SERVER_URL } from "../../api/http";
+import { tileUrl } from "../../api/tiles";
 import { storedTileSource, TILE_FORMAT, tileCropper } from "../../platform/tileSources";
 import { cropSet } from "./crops";
 
-// A map view remembers each tile, and each miss, for the life of a layer. So a key changes whenever the files do.
+// A map view remembers each tile, and each miss, for the life of a layer. So a key changes whenever its tiles do.
 const SOURCES = {
-  backend: (style, { mapInfo }) => {
+  backend: (style, { mapInfo, recoveries }) => {
     const query = mapInfo ? `?v=${encodeURIComponent(mapInfo.version)}` : "";
-    const urlTemplate = `${SERVER_URL}/tiles/${style}/{z}/{x}/{y}.${TILE_FORMAT}${query}`;
-    return [{ key: urlTemplate, urlTemplate, regions: mapInfo?.regions }];
+    const urlTemplate = tileUrl({ style, format: TILE_FORMAT, z: "{z}", x: "{x}", y: "{y}" }) + query;
+    return [{ key: `${urlTemplate} ${recoveries}`, urlTemplate, regions: mapInfo?.regions }];
   },
 
   stored: (style, { revisions }) => [{ key: `${style}-${revisions[style]}`, ...storedTileSource(style) }],

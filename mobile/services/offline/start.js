@@ -3,6 +3,7 @@ import { reportError } from "../../storage/errors";
 import { connectionStore } from "../connection";
 import { mapInfoStore } from "../map/mapInfo";
 import { offlineAreas } from "./areas";
+import { followOwners } from "./owners";
 
 const followConnection = connection => offlineAreas.setConnection(connection).catch(reportError);
 
@@ -14,6 +15,11 @@ export const startOfflineAreas = () => {
   // With no connection the browser cannot look for a newer build, and keeps the one it has.
   keepAppShell().catch(reportError);
   followConnection(connectionStore.getState());
-  const stops = [connectionStore.subscribe(followConnection), mapInfoStore.subscribe(followMap), offlineAreas.halt];
+  const stops = [
+    connectionStore.subscribe(followConnection),
+    mapInfoStore.subscribe(followMap),
+    followOwners(),
+    offlineAreas.halt,
+  ];
   return () => stops.forEach(stop => stop());
 };

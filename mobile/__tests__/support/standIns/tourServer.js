@@ -75,6 +75,8 @@ export const createFakeTourServer = () => {
     "GET /tours/:id": read,
     "POST /tours/details": ({ body, userId }) =>
       ok({ items: visibleTo(userId).filter(({ id }) => body.ids.includes(id)) }),
+    "POST /offline/tours": () => ok({ ids: visibleTo(null).map(({ id }) => id) }),
+    "HEAD .*/tiles/.+": () => ok({}),
     ...ownTourRoutes(tours, switches),
     "POST /route": route,
     "POST /elevation": ({ body }) =>

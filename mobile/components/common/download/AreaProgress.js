@@ -1,4 +1,4 @@
-import { missingTiles } from "../../../services/offline/engine/area";
+import { hasFailedForNow, missingTiles } from "../../../services/offline/engine/area";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
 import { useAreaStatus } from "../../../hooks/useAreaStatus";
@@ -24,11 +24,13 @@ const RUNNING = { icon: "download", color: colors.accent, actions: ["pause", "ca
 const LOOKS = {
   ready: { icon: "check-circle", color: colors.success, actions: [] },
   updateAvailable: { icon: "check-circle", color: colors.success, actions: ["update"] },
+  mapOnly: { icon: "alert", color: colors.warning, actions: ["update"] },
   download: RUNNING,
   update: RUNNING,
   repair: RUNNING,
   queued: { icon: "clock-outline", actions: ["pause", "cancel"] },
   waitingForConnection: { icon: "cloud-off-outline", color: colors.warning, actions: ["pause", "cancel"] },
+  waitingForServer: { icon: "cloud-alert-outline", color: colors.warning, actions: ["pause", "cancel"] },
   waitingForWifi: { icon: "wifi-off", color: colors.warning, actions: ["useMobileData", "cancel"] },
   paused: { icon: "pause-circle-outline", actions: ["resume", "cancel"] },
   failed: { icon: "alert-circle", color: colors.danger, actions: ["retry"] },
@@ -37,14 +39,15 @@ const LOOKS = {
 const timeLeftText = (t, seconds) =>
   seconds < 60 ? t("progress.seconds", { count: seconds }) : t("progress.minutes", { count: Math.ceil(seconds / 60) });
 
-const notesFor = (t, area) => {
+const notesFor = (t, area, kind) => {
   const missing = missingTiles(area);
   const isFailed = area.state === "failed";
   return [
     area.failure && describeRefusal(area.failure),
-    area.task === "repair" && !isFailed && t("area.missing", { count: missing }),
+    hasFailedForNow(area) && t("area.willRetry"),
+    area.task === "repair" && !isFailed && missing > 0 && t("area.missing", { count: missing }),
     (area.task === "update" || area.failure) && missing === 0 && t("area.stillWhole"),
-    area.state === "ready" && !area.hasExtras && t("area.noExtras"),
+    kind === "mapOnly" && t("area.mapOnly"),
   ].filter(Boolean);
 };
 
@@ -53,7 +56,9 @@ const AreaProgress = ({ area }) => {
   const { t } = useTranslation("offline");
   const { kind, fraction, doneBytes, totalBytes, secondsLeft } = useAreaStatus(area);
   const { icon, color, actions } = LOOKS[kind];
-  const stateText = t(`state.${kind}`, { count: missingTiles(area) });
+  const stateText = t(`state.${area.failure === "missingExtras" && kind === "failed" ? "mapOnly" : kind}`, {
+    count: missingTiles(area),
+  });
   useStayAwake(area.state === "downloading" || kind === "queued");
 
   return (
@@ -74,7 +79,7 @@ const AreaProgress = ({ area }) => {
           </View>
         </>
       )}
-      {notesFor(t, area).map(note => (
+      {notesFor(t, area, kind).map(note => (
         <Text key={note} style={type.subtitle}>
           {note}
         </Text>

@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next";
 import { FlatList } from "react-native";
 import { useCatalogue } from "../../../hooks/useCatalogue";
 import { useFavourites } from "../../../hooks/useFavourites";
+import { useIsKept, useWithdrawnTours } from "../../../hooks/useKeptTours";
 import { showOwnTourError } from "../../../hooks/useOwnTourActions";
 import StateMessage from "../../common/StateMessage";
 import NoCatalogue from "../../tour/NoCatalogue";
@@ -10,15 +11,17 @@ import BadgedTour from "../elements/BadgedTour";
 import RemovableRow from "../elements/RemovableRow";
 import SyncNotices from "./SyncNotices";
 
-/** The member's favourites that the catalogue holds, from A to Z. */
+/** The member's favourites from A to Z, after any that have left the catalogue. */
 const FavouriteList = ({ metrics, onOpen, onBrowse }) => {
   const { t } = useTranslation("myTours");
   const { ids, unsentIds, setFavourite } = useFavourites();
   const { catalogue } = useCatalogue();
+  const withdrawn = useWithdrawnTours(ids);
+  const isKept = useIsKept();
   const tours = useMemo(() => {
     const indices = [...ids].map(id => catalogue?.indexOf(id) ?? -1).filter(index => index >= 0);
-    return indices.sort((a, b) => a - b).map(index => catalogue.row(index));
-  }, [ids, catalogue]);
+    return [...withdrawn, ...indices.sort((a, b) => a - b).map(index => catalogue.row(index))];
+  }, [ids, catalogue, withdrawn]);
 
   if (ids.size > 0 && !catalogue) return <NoCatalogue />;
   if (tours.length === 0) {
@@ -48,7 +51,7 @@ const FavouriteList = ({ metrics, onOpen, onBrowse }) => {
         tour={tour}
         metrics={metrics}
         onOpen={onOpen}
-        badge={unsentIds.has(tour.id) ? "pending" : "synced"}
+        badge={unsentIds.has(tour.id) || !isKept(tour.id) ? "pending" : "synced"}
       />
     </RemovableRow>
   );

@@ -51,7 +51,7 @@ const ChoicePanel = ({ choice, isOffline, canDownload, onDownload, style }) => {
           >
             {name ?? t("screens.AreaPicker")}
           </Text>
-          {!error && (
+          {!error && plan?.refusal !== "offTheMap" && (
             <Text testID="picker-size" aria-live="polite" style={styles.size}>
               {sizeText(t, plan)}
             </Text>

@@ -11,7 +11,7 @@ import RoundButton from "../../common/RoundButton";
 const OFFERS_SHARING = Platform.OS !== "web";
 
 /** The header's buttons: share the tour's link, and favourite it. */
-const TourActions = ({ id, title }) => {
+const TourActions = ({ id, title, detail }) => {
   const { t } = useTranslation("tours");
   const { serverUrl } = useConnection();
   const { ids, setFavourite } = useFavourites();
@@ -19,7 +19,7 @@ const TourActions = ({ id, title }) => {
   const isFavourite = ids.has(id);
 
   const toggle = () =>
-    setFavourite(id, !isFavourite).catch(() =>
+    setFavourite(id, !isFavourite, detail).catch(() =>
       showMessage({ message: t("detail.favouriteUnsaved"), backgroundColor: colors.danger })
     );
   const share = () => Share.share({ message: `${title}\n${serverUrl}/tours/${id}` });

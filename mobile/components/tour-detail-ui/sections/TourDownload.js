@@ -13,13 +13,14 @@ import AreaProgress from "../../common/download/AreaProgress";
 
 const NO_GAPS = [];
 
-const verdictOn = (t, { coverage, style, error }) => {
+const verdictOn = (t, { coverage, lacks, style, error }) => {
   const warning = text => ({ icon: "alert", color: colors.warning, text });
   if (error) return warning(describeOfflineError(error));
   if (!coverage) return { icon: "shield-search", color: colors.textMuted, text: t("tour.checking") };
   const { gaps, gapsM, storedM, offMapM } = coverage;
   if (gaps.length > 0 && storedM === 0) return { icon: "cloud-outline", text: t(`tour.none.${style}`) };
   if (gaps.length > 0) return warning(t("tour.gaps", { count: gaps.length, length: formatLength(gapsM) }));
+  if (storedM > 0 && lacks) return warning(t(`tour.lacks.${lacks}`));
   if (offMapM > 0) return warning(t("tour.offMap", { length: formatLength(offMapM) }));
   return { icon: "check-circle", color: colors.success, text: t(`tour.ready.${style}`) };
 };
@@ -46,13 +47,12 @@ const TourDownload = ({ tour, onGaps }) => {
       </Text>
       {area?.state !== "downloading" && <StatusLine testID="tour-offline-verdict" {...verdictOn(t, offline)} />}
       {area?.task && <AreaProgress area={area} />}
-      {area?.state === "ready" && !area.hasExtras && <Text style={type.subtitle}>{t("area.noExtras")}</Text>}
       {offline.isOffered && (
         <>
           <ActionButton
             testID="tour-download"
             icon="download"
-            variant={coverage.gaps.length > 0 ? "filled" : "outline"}
+            variant={offline.isNeeded ? "filled" : "outline"}
             label={plan?.addedBytes > 0 ? `${label} · ${formatBytes(plan.addedBytes)}` : label}
             busy={offline.isStarting}
             onPress={() => asMember(offline.download)}

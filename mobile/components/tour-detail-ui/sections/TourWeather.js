@@ -1,6 +1,7 @@
 import { useTranslation } from "react-i18next";
 import { Text } from "react-native";
 import { useWeather } from "../useWeather";
+import { forecastPlaceOf } from "../../../services/weather/keptForecasts";
 import { type } from "../../../styles/theme";
 import { describeFetched } from "../../../utils/describeBulletin";
 import { formatHeight } from "../../../utils/format";
@@ -9,10 +10,9 @@ import DetailSection from "../../tour/DetailSection";
 import ForecastDay from "../elements/ForecastDay";
 
 /** The next days' weather at a tour's start, for the height of that point. */
-const TourWeather = ({ tour: { startLat, startLon, profile } }) => {
+const TourWeather = ({ tour }) => {
   const { t } = useTranslation("weather");
-  const place = { lat: startLat, lon: startLon, altM: profile[0]?.altM ?? undefined };
-  const { state, days, altM, fetchedAt, now, retry } = useWeather(place);
+  const { state, days, altM, fetchedAt, now, retry } = useWeather(forecastPlaceOf(tour));
   const height = state === "ready" && altM !== null && <Text style={type.subtitle}>{formatHeight(altM)}</Text>;
 
   return (

@@ -6,6 +6,7 @@ import { StyleSheet, Text, View } from "react-native";
 import { Gesture, GestureDetector } from "react-native-gesture-handler";
 import { colors, floating, sizes, spacing, type } from "../../../styles/theme";
 import { adjustable } from "../../../utils/adjustable";
+import { RAIL_WIDTH } from "../../tour/rowMetrics";
 
 const MAX_STEP = 20;
 const MIN_LEGIBLE_STEP = 13;
@@ -85,7 +86,7 @@ const IndexRail = ({ letters, section, height, onJump }) => {
 
 const styles = StyleSheet.create({
   edge: { position: "absolute", top: 0, bottom: 0, right: 0, justifyContent: "center", pointerEvents: "box-none" },
-  rail: { width: sizes.target, alignItems: "flex-end", paddingRight: spacing.xs, cursor: "pointer" },
+  rail: { width: RAIL_WIDTH, alignItems: "flex-end", paddingRight: spacing.xs, cursor: "pointer" },
   slot: { alignItems: "center", justifyContent: "center", pointerEvents: "none" },
   letter: { ...type.caption, width: 18, height: 14, lineHeight: 14, fontSize: 11, textAlign: "center" },
   present: { fontWeight: "700", color: colors.accent },

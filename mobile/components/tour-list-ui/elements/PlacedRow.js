@@ -2,7 +2,7 @@ import { distanceM } from "@alpine-tours/core/geo/distance.js";
 import { memo, useMemo } from "react";
 import { StyleSheet, View } from "react-native";
 import { spacing } from "../../../styles/theme";
-import { listColumn } from "../../tour/rowMetrics";
+import { listColumn, RAIL_WIDTH } from "../../tour/rowMetrics";
 import TourRow from "../../tour/TourRow";
 
 /** The catalogue's tour at `index`, read only now that it is shown, `top` points down the list. */
@@ -26,8 +26,7 @@ const PlacedRow = ({ catalogue, index, top, metrics, query, origin, favouriteIds
 
 const styles = StyleSheet.create({
   slot: { position: "absolute", left: 0, right: 0 },
-  // The right edge belongs to the index rail.
-  row: { ...listColumn, flex: 1, paddingLeft: spacing.lg, paddingRight: spacing.xl + spacing.xs },
+  row: { ...listColumn, flex: 1, paddingLeft: spacing.lg, paddingRight: RAIL_WIDTH },
 });
 
 export default memo(PlacedRow);

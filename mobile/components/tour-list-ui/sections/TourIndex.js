@@ -1,4 +1,4 @@
-import { memo, useState } from "react";
+import { memo, useMemo, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { Platform, RefreshControl, ScrollView, StyleSheet, View } from "react-native";
 import { colors } from "../../../styles/theme";
@@ -15,9 +15,10 @@ const DISMISS_KEYBOARD = Platform.OS === "web" ? "none" : "on-drag";
 const TourIndex = ({ selection, letters, resetKey, onRefresh, ...rowProps }) => {
   const { t } = useTranslation("tours");
   const metrics = useRowMetrics(0, listColumn.maxWidth);
+  const rows = useMemo(() => ({ catalogue: rowProps.catalogue, selection }), [rowProps.catalogue, selection]);
   const { scroller, geometry, height, contentHeight, size, first, section, jumpTo, onScroll, onLayout } = useListWindow(
     {
-      count: selection.length,
+      rows,
       letters,
       metrics,
       resetKey,

@@ -1,18 +1,20 @@
-import { expectedBytes, hasUpdate } from "./area.js";
+import { expectedBytes, hasUpdate, isMapOnly } from "./area.js";
 
 const waitingKind = (area, { connection, isStalled }) => {
-  if (connection.status === "offline" || isStalled) return "waitingForConnection";
-  return connection.isMetered && !area.mayUseMobileData ? "waitingForWifi" : "queued";
+  if (connection.status === "offline") return "waitingForConnection";
+  if (connection.isMetered && !area.mayUseMobileData) return "waitingForWifi";
+  return isStalled ? "waitingForServer" : "queued";
 };
 
 /**
- * How an area stands, for the screens. `kind` is ready, updateAvailable, queued, waitingForConnection,
- * waitingForWifi, paused or failed, or the task that is running: download, update or repair.
+ * How an area stands, for the screens. `kind` is ready, updateAvailable, mapOnly, queued, waitingForConnection,
+ * waitingForServer, waitingForWifi, paused or failed, or the task that is running: download, update or repair.
  * `fraction` is null when there is no progress to show.
  */
 export const areaStatus = (area, situation) => {
   const { mapInfo, progress } = situation;
   if (area.state === "ready") {
+    if (isMapOnly(area)) return { kind: "mapOnly", fraction: null };
     return { kind: mapInfo && hasUpdate(area, mapInfo) ? "updateAvailable" : "ready", fraction: null };
   }
   const running = area.state === "downloading" && progress?.id === area.id ? progress : null;

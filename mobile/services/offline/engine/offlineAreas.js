@@ -1,22 +1,31 @@
-import { grownBy, isSampleMap, isUnderWay, MAX_AREA_NAME_LENGTH, missingTiles, newArea } from "./area.js";
+import { hasTile, runsOfTiles } from "@alpine-tours/core/tiles/tileRuns.js";
+import {
+  grownBy,
+  hasFailedForNow,
+  isSampleMap,
+  isUnderWay,
+  MAX_AREA_NAME_LENGTH,
+  missingTiles,
+  newArea,
+} from "./area.js";
 import { createQueue } from "./download/queue.js";
 import { wait as realWait } from "./download/wait.js";
 import { OfflineRefusal } from "./limits.js";
 import { planArea } from "./planArea.js";
 import { deleteAreas } from "./storage/deleteAreas.js";
 import { readStorage, repairStorage } from "./storage/openStorage.js";
-import { createAreaStorage, EMPTY_INDEX, perStyle } from "./storage/areaStorage.js";
+import { createAreaStorage, EMPTY_INDEX, perTileset } from "./storage/areaStorage.js";
 import { verifyTiles } from "./storage/verifyTiles.js";
 
 /**
  * `status` is "opening", "open", "inUseElsewhere" (another browser tab), "newerFormat" or "unreadable".
- * `stored` holds each style's tiles, and `revisions` counts up when a style's files have changed.
+ * `stored` holds each tileset's tiles, and `revisions` counts up when a tileset's files have changed.
  */
 export const INITIAL_STATE = {
   status: "opening",
   areas: [],
   stored: EMPTY_INDEX.stored,
-  revisions: perStyle(() => 0),
+  revisions: perTileset(() => 0),
   totalBytes: 0,
   progress: null,
   isStalled: false,
@@ -28,21 +37,28 @@ const cleanName = name => Array.from(name.trim()).slice(0, MAX_AREA_NAME_LENGTH)
 /**
  * The phone's offline areas. It does no I/O of its own, but works through these:
  * @param {object} ports.files The functions of the app's platform/files.js.
- * @param {object} ports.server `fetchMapInfo(signal)`, `fetchTiles(style, tiles, signal)`, `estimateBytes(style, runs, signal)`.
- * @param {object} ports.extras `keep(area)` and `drop(areaId)`, for places and tour details.
+ * @param {object} ports.server `fetchMapInfo(signal)`, `fetchTiles(tileset, tiles, signal)`, `estimateBytes(tileset, runs, signal)`.
+ * @param {object} ports.extras `keep(area)` and `drop(areaId)`, for tours, place names, bulletins and forecasts.
  * @param {(changes: object) => void} ports.publish Receives changes to the state.
  */
 export const createOfflineAreas = ({ files, server, extras, format, publish, wait = realWait }) => {
   const storage = createAreaStorage({ files, format, publish });
   let opening = null;
-  let wasOffline = false;
+  let wasOffline = true;
+  let isOpen = false;
+  let noteOtherTab;
+  const otherTab = new Promise(resolve => (noteOtherTab = resolve));
 
   const open = () =>
     (opening ??= storage.exclusively(async () => {
       let findings = await readStorage(storage);
-      const hadToWait = await files.claimFiles(() => publish({ status: "inUseElsewhere" }));
+      const hadToWait = await files.claimFiles(() => {
+        publish({ status: "inUseElsewhere" });
+        noteOtherTab();
+      });
       if (hadToWait) findings = await readStorage(storage);
       await repairStorage(storage, findings, extras.drop);
+      isOpen = true;
       publish({ status: "open" });
     }));
 
@@ -89,11 +105,21 @@ export const createOfflineAreas = ({ files, server, extras, format, publish, wai
     queue.wake();
   };
 
-  const verify = async (style, runs, onChecked) => {
+  const verify = async (tileset, runs, onChecked) => {
     await open();
-    const damaged = await verifyTiles(storage, style, runs, onChecked);
+    const damaged = await verifyTiles(storage, tileset, runs, onChecked);
     if (damaged > 0) queue.wake();
     return damaged;
+  };
+
+  const read = async (tileset, tile) => {
+    await Promise.race([open(), otherTab]);
+    if (!hasTile(storage.index().stored[tileset], tile)) return null;
+    // The tab that has the files may be changing their checksums.
+    if (!isOpen) return storage.tileFiles.inspect(tileset, tile).then(file => (file?.isWhole ? file.bytes : null));
+    const bytes = await storage.exclusively(() => storage.readIntact(tileset, tile));
+    if (!bytes) await verify(tileset, runsOfTiles([tile]));
+    return bytes;
   };
 
   const resume = (id, { mayUseMobileData = false } = {}) =>
@@ -115,12 +141,12 @@ export const createOfflineAreas = ({ files, server, extras, format, publish, wai
     },
 
     /** Queues what a plan describes. An `id` that exists already has that area grow by it. */
-    async add(plan, { id, name, tourId = null, mayUseMobileData = false }) {
+    async add(plan, { id, name, tourId = null, ownerId = null, mayUseMobileData = false }) {
       if (plan.refusal) throw new OfflineRefusal(plan.refusal);
       await commit(() => {
         queue.interrupt(id);
         const before = storage.area(id);
-        const area = newArea({ ...plan.area, id, name: cleanName(name), tourId, mayUseMobileData });
+        const area = newArea({ ...plan.area, id, name: cleanName(name), tourId, ownerId, mayUseMobileData });
         if (before) storage.changeArea(id, grownBy(before, area));
         else storage.change({ areas: [...storage.index().areas, area] });
         return storage.recount();
@@ -157,7 +183,13 @@ export const createOfflineAreas = ({ files, server, extras, format, publish, wai
         () => ({ name: cleanName(name) })
       ),
 
+    /** Notes whose own tour an area follows, or with null that the tour is everyone's. */
+    setOwner: (id, ownerId) => commit(() => storage.changeArea(id, { ownerId })),
+
     remove,
+
+    /** A stored tile's bytes, or null. A damaged file is queued for repair. */
+    read,
 
     /** See verifyTiles. */
     verify,
@@ -165,15 +197,14 @@ export const createOfflineAreas = ({ files, server, extras, format, publish, wai
     /** Deletes the areas of the invented sample region once the server has a real one. */
     dropSamples,
 
-    /** Areas that failed for missing tiles get another try when the connection returns. */
+    /** Areas that failed for what the server did not send get another try with each new connection. */
     async setConnection({ status, isMetered }) {
       const hasReturned = wasOffline && status === "online";
       if (status !== "unknown") wasOffline = status === "offline";
       await open();
       queue.setConnection({ isOnline: status === "online", isMetered });
       if (!hasReturned) return;
-      const failed = storage.index().areas.filter(area => area.state === "failed" && area.failure === "missingTiles");
-      for (const { id } of failed) await resume(id);
+      for (const { id } of storage.index().areas.filter(hasFailedForNow)) await resume(id);
     },
 
     halt: queue.halt,

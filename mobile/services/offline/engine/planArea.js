@@ -1,3 +1,4 @@
+import { CELL_KINDS, runsIn } from "@alpine-tours/core/offline/tilesets.js";
 import { MAX_OFFLINE_ZOOM } from "@alpine-tours/core/tiles/grid.js";
 import { countRuns, coveredRuns, intersectRuns, subtractRuns } from "@alpine-tours/core/tiles/tileRuns.js";
 import { expectedBytes, isSampleMap, isUnderWay, shapeOf } from "./area.js";
@@ -7,11 +8,11 @@ import { brokenLimit } from "./limits.js";
 const promisedBytes = areas =>
   areas.filter(isUnderWay).reduce((sum, area) => sum + expectedBytes(area) - area.sizeBytes, 0);
 
-const planStyle = async (storage, server, style, runs, signal) => {
-  const onDisk = intersectRuns(runs, storage.index().stored[style]);
-  const stored = await storage.exclusively(() => storage.checksums.survey(style, onDisk));
+const planTileset = async (storage, server, tileset, runs, signal) => {
+  const onDisk = intersectRuns(runs, storage.index().stored[tileset]);
+  const stored = await storage.exclusively(() => storage.checksums.survey(tileset, onDisk));
   const missing = subtractRuns(runs, stored.runs);
-  const addedBytes = missing.length > 0 ? await server.estimateBytes(style, missing, signal) : 0;
+  const addedBytes = missing.length > 0 ? await server.estimateBytes(tileset, missing, signal) : 0;
   return { storedBytes: stored.sizeBytes, addedBytes, addedTiles: countRuns(missing) };
 };
 
@@ -23,7 +24,8 @@ export const planArea = async ({ storage, server }, { bbox, shape = null, styles
   const runs = intersectRuns(shapeOf({ bbox, shape }), coveredRuns(mapInfo.regions));
   // Overview tiles reach far beyond the map, so only the deepest zoom says whether the choice is on it.
   const isOnMap = intersectRuns(runs, coveredRuns(mapInfo.regions, MAX_OFFLINE_ZOOM)).length > 0;
-  const parts = await Promise.all(styles.map(style => planStyle(storage, server, style, isOnMap ? runs : [], signal)));
+  const wanted = [...styles, ...CELL_KINDS].map(tileset => [tileset, isOnMap ? runsIn(tileset, runs) : []]);
+  const parts = await Promise.all(wanted.map(part => planTileset(storage, server, ...part, signal)));
   const sum = field => parts.reduce((total, part) => total + part[field], 0);
   const sizes = {
     addedBytes: sum("addedBytes"),
@@ -39,7 +41,7 @@ export const planArea = async ({ storage, server }, { bbox, shape = null, styles
       bbox,
       shape,
       styles,
-      runs: Object.fromEntries(styles.map(style => [style, runs])),
+      runs: Object.fromEntries(wanted),
       estimatedBytes: sizes.areaBytes + sizes.addedBytes,
       isSample: isSampleMap(mapInfo),
     },

@@ -1,8 +1,8 @@
 import { clamp } from "@alpine-tours/core/geo/clamp.js";
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
 import { latAtY, lonAtX, mercatorX, mercatorY } from "@alpine-tours/core/geo/mercator.js";
-import { tileAt } from "@alpine-tours/core/tiles/grid.js";
-import { otherStyle, runsOnMap, storedZoom } from "./stack.js";
+import { MAP_STYLES, tileAt } from "@alpine-tours/core/tiles/grid.js";
+import { needsFallback, otherStyle, runsOnMap, storedZoom } from "./stack.js";
 import { countRuns, hasTile, intersectRuns, runsAlong, subtractRuns } from "@alpine-tours/core/tiles/tileRuns.js";
 
 // Beyond this a valley is a speck, and the nearest area is of more use.
@@ -24,7 +24,7 @@ const scaleBbox = (bbox, factor) => {
 // Where a lost viewer can go: out to the deepest stored overview of this spot, else to the nearest area.
 const wayOut = ({ stored, areas, view }, zoom) => {
   const centre = centreOf(view.bbox);
-  const isStoredAt = z => Object.values(stored).some(runs => hasTile(runs, tileAt(...centre, z)));
+  const isStoredAt = z => MAP_STYLES.some(style => hasTile(stored[style], tileAt(...centre, z)));
   if (isStoredAt(zoom)) return null;
   for (let z = zoom - 1; z >= COARSEST_OVERVIEW_ZOOM; z--) {
     if (isStoredAt(z)) return { kind: "overview", bbox: scaleBbox(view.bbox, 2 ** (view.zoom - z)) };
@@ -41,10 +41,10 @@ const wayOut = ({ stored, areas, view }, zoom) => {
  * `shownStyle` is the other season, where it stands in.
  */
 export const stackNotice = situation => {
-  const { connection, style, stored, view, regions, subject } = situation;
-  if (connection !== "offline") return null;
+  const { style, stored, view, regions, subject } = situation;
+  if (!needsFallback(situation)) return null;
   if (!view) {
-    const hasNothing = Object.values(stored).every(runs => runs.length === 0);
+    const hasNothing = MAP_STYLES.every(season => stored[season].length === 0);
     return hasNothing ? { missing: "all", shownStyle: null, wayOut: null } : null;
   }
 

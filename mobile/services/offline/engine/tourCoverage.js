@@ -2,10 +2,12 @@ import { sampleLine } from "@alpine-tours/core/elevation/sampleLine.js";
 import { bboxAround } from "@alpine-tours/core/geo/bbox.js";
 import { linesOf } from "@alpine-tours/core/geo/distance.js";
 import { tileSpanM } from "@alpine-tours/core/geo/mercator.js";
+import { CELL_KINDS, runsIn } from "@alpine-tours/core/offline/tilesets.js";
 import { isCovered } from "@alpine-tours/core/tiles/coverage.js";
 import { MAX_OFFLINE_ZOOM, MIN_ZOOM, tileAt } from "@alpine-tours/core/tiles/grid.js";
-import { hasTile, runsAlong } from "@alpine-tours/core/tiles/tileRuns.js";
+import { hasTile, intersectRuns, runsAlong, subtractRuns } from "@alpine-tours/core/tiles/tileRuns.js";
 import { isWinterTour } from "@alpine-tours/core/tours/sports.js";
+import { groundOf, isMapOnly, runsOwnedBy } from "./area.js";
 
 export const CORRIDOR_RADIUS_M = 2000;
 // More than the step between samples, so that no tile that the line clips goes unnoticed.
@@ -28,6 +30,22 @@ export const tourChoice = ({ geometry, ...tour }) => {
 
 /** The tiles that the line itself runs over, at every stored zoom. */
 export const lineRuns = geometry => runsAlong(geometry, LINE_RADIUS_M);
+
+/** The areas whose ground a `line` (its lineRuns) runs over. */
+export const areasUnder = (line, areas) => areas.filter(area => intersectRuns(line, groundOf(area)).length > 0);
+
+/** Whether the stored map under a `line` comes with all else that an area holds. */
+export const hasAllButRoute = (line, style, { areas, stored }) => {
+  const mapped = intersectRuns(line, stored[style]);
+  const inWholeAreas = runsOwnedBy(
+    areas.filter(area => !isMapOnly(area)),
+    style
+  );
+  return (
+    subtractRuns(mapped, inWholeAreas).length === 0 &&
+    CELL_KINDS.every(kind => subtractRuns(runsIn(kind, mapped), stored[kind]).length === 0)
+  );
+};
 
 const isStoredAtEveryZoom = (stored, { x, y }) => {
   for (let up = 0; up <= MAX_OFFLINE_ZOOM - MIN_ZOOM; up++) {

@@ -6,6 +6,8 @@ import { createFakePhone, tilesOfArea } from "./support/fakePhone.js";
 import { boxOfTiles, keyOf } from "./support/fakeTileServer.js";
 
 const HUNDRED_TILES = boxOfTiles(1, 4, 8, 8);
+// Of terrain and trails, beneath those hundred tiles.
+const CELLS = 26;
 const ELSEWHERE = boxOfTiles(12, 12, 3, 3);
 const SOME_TILE = "summer/15/17411/11526";
 
@@ -22,10 +24,10 @@ const expectWhole = id => {
   expect(phone.holesIn(phone.area(id))).toEqual([]);
 };
 
-test("an area holds zoom 6 to 15 in each chosen style, with its places and tours", async () => {
+test("an area holds zoom 6 to 15 in each chosen style, with its cells, places and tours", async () => {
   await phone.download("a", ELSEWHERE, ["summer", "winter"]);
   expectWhole("a");
-  expect(new Set(server.sent.map(key => key.split("/", 2).join())).size).toBe(20);
+  expect(new Set(server.sent.map(key => key.split("/", 2).join())).size).toBe(2 * 10 + 2);
   expect(phone.area("a")).toMatchObject({
     sizeBytes: phone.disk.tileBytes(),
     hasExtras: true,
@@ -40,13 +42,13 @@ test.each(["the network returns", "a restart"])(
   async occasion => {
     server.tilesUntilDown = 60;
     await phone.download("a", HUNDRED_TILES);
-    expect(phone.area("a")).toMatchObject({ state: "queued", tileCount: 100, storedTiles: 60 });
+    expect(phone.area("a")).toMatchObject({ state: "queued", tileCount: 100 + CELLS, storedTiles: 60 });
 
     server.sent = [];
     if (occasion === "a restart") await phone.start();
     await phone.reconnect();
     expectWhole("a");
-    expect(server.sent).toHaveLength(40);
+    expect(server.sent).toHaveLength(40 + CELLS);
   }
 );
 
@@ -78,7 +80,7 @@ test("a failed area becomes ready when its missing tile comes with another area"
 });
 
 test("a hotel's Wi-Fi page is never stored, and the area is never ready", async () => {
-  server.faults = Array(100).fill("portal");
+  server.faults = Array(1000).fill("portal");
   await phone.download("a", HUNDRED_TILES);
   expect(phone.area("a")).toMatchObject({ state: "failed", storedTiles: 0 });
   expect(phone.disk.tilePaths()).toEqual([]);
@@ -88,11 +90,18 @@ test.each(["cutOff", "garbled"])("a tile that arrives %s is asked for again, and
   server.faults = [fault];
   await phone.download("a", HUNDRED_TILES);
   expectWhole("a");
-  expect(server.sent).toHaveLength(101);
+  expect(server.sent).toHaveLength(101 + CELLS);
 });
 
-test("a busy server delays a download without failing it", async () => {
-  server.faults = Array(40).fill("busy");
+test.each(["busy", "serverError"])("a server that is %s for long delays a download without failing it", async fault => {
+  server.faults = Array(500).fill(fault);
+  await phone.download("a", HUNDRED_TILES);
+  expectWhole("a");
+  expect(phone.seenStates).not.toContain("failed");
+});
+
+test("tiles that the server fails to draw for a while are asked for again, unasked", async () => {
+  server.failing = { has: () => !phone.seenStates.has("failed") };
   await phone.download("a", HUNDRED_TILES);
   expectWhole("a");
 });
@@ -108,7 +117,7 @@ test("a paused area stays paused across a restart, and resumes where it was", as
   await phone.app.resume("a");
   await phone.settle();
   expectWhole("a");
-  expect(server.sent).toHaveLength(100);
+  expect(server.sent).toHaveLength(100 + CELLS);
 });
 
 test("cancelling a first download leaves nothing behind", async () => {
@@ -137,15 +146,42 @@ test("leaving Wi-Fi stops a download until mobile data is allowed, for that down
   expect(phone.area("a").mayUseMobileData).toBe(false);
 });
 
-test("places and tour details that fail follow when the connection next returns", async () => {
-  phone.areExtrasFailing = true;
-  await phone.download("a", ELSEWHERE);
-  expect(phone.area("a")).toMatchObject({ state: "ready", hasExtras: false });
+describe("tours, places and bulletins", () => {
+  const serverError = Object.assign(new Error("Server error"), { status: 500 });
 
-  phone.areExtrasFailing = false;
-  await phone.start();
-  await phone.settle();
-  expect(phone.area("a").hasExtras).toBe(true);
+  test.each([serverError, new Error("Unreadable")])("that fail with %s are tried again before Ready", async error => {
+    phone.extrasErrors = [error, error];
+    await phone.download("a", ELSEWHERE);
+    expect(phone.area("a")).toMatchObject({ state: "ready", hasExtras: true });
+    expect(server.sent).toHaveLength(phone.area("a").tileCount);
+  });
+
+  test("that keep failing leave the area not ready, until the next launch gets them", async () => {
+    phone.extrasErrors = Array(50).fill(new Error("Unreadable"));
+    await phone.download("a", ELSEWHERE);
+    expect(phone.area("a")).toMatchObject({ state: "failed", failure: "missingExtras" });
+    expect(phone.seenStates).not.toContain("ready");
+
+    phone.extrasErrors = [];
+    await phone.start();
+    await phone.settle();
+    expectWhole("a");
+  });
+
+  test("that the server holds up do not hold up the next area", async () => {
+    server.isDown = true;
+    await phone.reportConnection();
+    for (const id of ["a", "b"]) await phone.add(id, ELSEWHERE);
+    phone.extrasErrors = [serverError];
+    await phone.reconnect();
+    expect([...phone.extras]).toEqual(["b", "a"]);
+  });
+
+  test("are stored although one tile never comes", async () => {
+    server.failing.add(SOME_TILE);
+    await phone.download("a", HUNDRED_TILES);
+    expect(phone.area("a")).toMatchObject({ state: "failed", failure: "missingTiles", hasExtras: true });
+  });
 });
 
 describe("an update", () => {
@@ -203,7 +239,7 @@ describe("an update", () => {
     await phone.app.update("a");
     await phone.settle();
     expectWhole("a");
-    expect(phone.area("a").tileCount).toBe(100);
+    expect(phone.area("a").tileCount).toBe(100 + CELLS);
   });
 });
 

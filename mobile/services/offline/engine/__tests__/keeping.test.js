@@ -107,7 +107,9 @@ describe("with A and B overlapping", () => {
 test("verifying finds cut-off, foreign, altered and absent files, and the repair fetches just those", async () => {
   const phone = await phoneWithA();
   const { contents } = phone.disk;
-  const [cut, foreign, altered, absent] = tilesOfArea(phone.area("a")).slice(-4);
+  const [cut, foreign, altered, absent] = tilesOfArea(phone.area("a"))
+    .filter(({ style }) => style === "summer")
+    .slice(-4);
   contents.set(cut.path, contents.get(cut.path).slice(0, -1));
   contents.set(foreign.path, Buffer.from("<html>Welcome to the hotel</html>"));
   contents.set(altered.path, contents.get(altered.path).with(15, 0));

@@ -1,4 +1,5 @@
 import * as fc from "fast-check";
+import { isCellKind } from "@alpine-tours/core/offline/tilesets.js";
 import { INDEX_COPY_PATH, INDEX_PATH, CHECKSUMS_FOLDER } from "../../../../storage/offlinePaths.js";
 import { createFakePhone, tilesOfArea } from "./support/fakePhone.js";
 import { boxOfTiles, FAULTS } from "./support/fakeTileServer.js";
@@ -41,7 +42,7 @@ const onSomeArea = name => (phone, model, number) => {
 
 const verifyAll = async (phone, model) => {
   for (const area of phone.state.areas) {
-    for (const style of area.styles) await phone.until(phone.app.verify(style, area.runs[style]));
+    for (const [tileset, runs] of Object.entries(area.runs)) await phone.until(phone.app.verify(tileset, runs));
   }
   if (!phone.run.isKilled) model.unnoticed.clear();
 };
@@ -61,6 +62,12 @@ const ACTIONS = {
     return onSomeArea("update")(phone, model, number);
   },
   verify: verifyAll,
+  async readCell(phone, model, number) {
+    const cells = phone.state.areas.flatMap(tilesOfArea).filter(({ style }) => isCellKind(style));
+    const cell = pick(cells, number);
+    const bytes = cell && (await phone.until(phone.app.read(cell.style, cell.tile)));
+    if (bytes && !phone.isGood(cell, bytes)) throw new Error(`A damaged cell was read: ${cell.path}`);
+  },
   killNow: phone => phone.run.kill(),
   killSoon: (phone, model, number) => (phone.disk.changesUntilKill = number % 40),
   networkFaults: (phone, model, number) =>
@@ -139,7 +146,7 @@ const playOut = async (losesChecksums, steps) => {
   await phone.start();
 
   for (const { action, number, bbox, styles, kind, pauseTicks } of steps) {
-    const goodBefore = phone.state.areas.map(area => [area.id, tilesOfArea(area).filter(phone.isGood)]);
+    const goodBefore = phone.state.areas.map(area => [area.id, tilesOfArea(area).filter(file => phone.isGood(file))]);
     await ACTIONS[action](phone, model, number, bbox, styles, kind);
     // Without a pause the app comes to rest; with one, the next step falls into the middle of its work.
     if (pauseTicks === null) await phone.settle();

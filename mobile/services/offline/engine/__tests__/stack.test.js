@@ -53,6 +53,16 @@ describe("the layers, bottom to top", () => {
       { connection: "unknown", view: null },
       ["stored summer", "backend summer"],
     ],
+    [
+      "online, while tiles are refused",
+      { connection: "online", trouble: "refused", style: "winter" },
+      ["placeholder null", "stored summer", "backend winter"],
+    ],
+    [
+      "online, while tiles hang",
+      { connection: "online", trouble: "silent", style: "winter" },
+      ["placeholder null", "stored summer"],
+    ],
     ["offline with nothing stored", NOTHING, ["placeholder null"]],
     [
       "offline on iOS, with both seasons",
@@ -69,6 +79,11 @@ describe("the layers, bottom to top", () => {
 describe("the notice", () => {
   test.each([
     ["online", { connection: "online", ...NOTHING }, null],
+    [
+      "online, while tiles fail",
+      { connection: "online", trouble: "refused", ...NOTHING },
+      { missing: "all", shownStyle: null, wayOut: null },
+    ],
     ["inside an area", {}, null],
     ["inside an area past zoom 15", { view: viewAt(INSIDE, 17) }, null],
     [

@@ -1,13 +1,14 @@
+import { CELL_KINDS, runsIn } from "@alpine-tours/core/offline/tilesets.js";
 import { coveredRuns, hasTile, intersectRuns, tilesOf, unionRuns } from "@alpine-tours/core/tiles/tileRuns.js";
 import { reportError } from "../../../../storage/errors.js";
-import { isSampleMap, isUnderWay, mapVersionUnder, missingTiles, shapeOf } from "../area.js";
+import { isSampleMap, isUnderWay, mapVersionUnder, missingTiles, shapeOf, tilesetsOf } from "../area.js";
 import { OfflineRefusal } from "../limits.js";
 import { editionOf, isOutdated } from "../storage/edition.js";
-import { fetchInBatches } from "./fetchInBatches.js";
+import { fetchInBatches, isServerTrouble } from "./fetchInBatches.js";
 import { storeBatch } from "./storeBatch.js";
 import { createTimeLeft } from "./timeLeft.js";
 
-// Fits the area to what the map covers now, and lists per style the tiles to ask for.
+// Fits the area to what the map covers now, and lists per tileset the tiles to ask for.
 // Stored tiles that the server no longer has are kept: an old map is better than none.
 const prepare = async (storage, id, mapInfo) => {
   const area = storage.area(id);
@@ -17,12 +18,13 @@ const prepare = async (storage, id, mapInfo) => {
   const edition = editionOf(mapInfo);
   const runs = {};
   const wanted = {};
-  for (const style of area.styles) {
-    const stored = await storage.checksums.survey(style, area.runs[style]);
-    runs[style] = isRepair ? area.runs[style] : unionRuns(stored.runs, intersectRuns(shapeOf(area), covered));
-    await storage.checksums.load(style, runs[style]);
-    wanted[style] = Array.from(tilesOf(runs[style])).flatMap(tile => {
-      const entry = storage.checksums.get(style, tile);
+  for (const tileset of isRepair ? tilesetsOf(area) : [...area.styles, ...CELL_KINDS]) {
+    const stored = await storage.checksums.survey(tileset, area.runs[tileset] ?? []);
+    const onMap = runsIn(tileset, intersectRuns(shapeOf(area), covered));
+    runs[tileset] = isRepair ? area.runs[tileset] : unionRuns(stored.runs, onMap);
+    await storage.checksums.load(tileset, runs[tileset]);
+    wanted[tileset] = Array.from(tilesOf(runs[tileset])).flatMap(tile => {
+      const entry = storage.checksums.get(tileset, tile);
       if (!hasTile(covered, tile)) return [];
       if (!entry) return [tile];
       return !isRepair && isOutdated(entry[2], edition) ? [{ ...tile, crc32: entry[1] }] : [];
@@ -48,45 +50,59 @@ const fetchTiles = async ({ storage, server, wait, signal, onProgress }, id, map
   report();
 
   let outcome = "done";
-  for (const [style, tiles] of Object.entries(wanted)) {
-    const styleOutcome = await fetchInBatches({
+  for (const [tileset, tiles] of Object.entries(wanted)) {
+    const partOutcome = await fetchInBatches({
       wanted: tiles,
       version: mapInfo.version,
-      request: batch => server.fetchTiles(style, batch, signal),
+      request: batch => server.fetchTiles(tileset, batch, signal),
       isReachable: () => server.fetchMapInfo(signal).then(Boolean, () => false),
       store: arrived =>
         whileWanted(async () => {
-          await storeBatch(storage, { areaId: id, style, edition: editionOf(mapInfo), tiles: arrived });
+          await storeBatch(storage, { areaId: id, tileset, edition: editionOf(mapInfo), tiles: arrived });
           doneTiles += arrived.length;
           report();
         }),
       wait,
       signal,
     });
-    if (styleOutcome === "interrupted") return styleOutcome;
-    if (styleOutcome === "incomplete") outcome = styleOutcome;
+    if (partOutcome === "interrupted") return partOutcome;
+    if (partOutcome === "incomplete") outcome = partOutcome;
   }
   return outcome;
 };
 
-const closingFields = (area, { outcome, failure, mapInfo, hasExtras }) => {
-  const isWhole = missingTiles(area) === 0;
+const keepExtras = async ({ storage, extras }, area) => {
+  const result = await extras.keep(area).then(
+    () => ({ outcome: "done", hasExtras: true }),
+    error => {
+      reportError(error);
+      return error.isUnreachable || isServerTrouble(error)
+        ? { outcome: "interrupted" }
+        : { outcome: "incomplete", failure: "missingExtras" };
+    }
+  );
+  if (!storage.area(area.id)) await extras.drop(area.id).catch(reportError);
+  return result;
+};
+
+const closingFields = (area, { outcome, failure, mapInfo, hasExtras = area.hasExtras }) => {
+  const isWhole = missingTiles(area) === 0 && hasExtras;
   if (outcome === "interrupted") return { state: "queued" };
   if (outcome !== "done" || !isWhole) {
     const ending = isWhole ? { state: "ready", task: null, mayUseMobileData: false } : { state: "failed" };
-    return { ...ending, failure: failure ?? "missingTiles" };
+    return { ...ending, hasExtras, failure: failure ?? "missingTiles" };
   }
   const mapVersion = area.task === "repair" ? area.mapVersion : mapVersionUnder(area, mapInfo);
   return { state: "ready", task: null, failure: null, mayUseMobileData: false, mapVersion, hasExtras };
 };
 
 /**
- * Does an area's task, and leaves it ready, failed or, when the connection is lost or `signal` aborts, queued.
+ * Does an area's task, and leaves it ready, failed or, when the server is out of reach or `signal` aborts, queued.
  * @returns {Promise<"done" | "incomplete" | "interrupted">}
  */
 export const downloadArea = async (context, id, mapInfo) => {
-  const { storage, keepExtras, signal } = context;
-  const result = await fetchTiles(context, id, mapInfo).then(
+  const { storage, signal } = context;
+  let result = await fetchTiles(context, id, mapInfo).then(
     outcome => ({ outcome }),
     error => {
       reportError(error);
@@ -94,17 +110,19 @@ export const downloadArea = async (context, id, mapInfo) => {
     }
   );
 
+  // One tile that never comes must not cost an area its tours and place names.
   const fetched = storage.area(id);
-  const wantsExtras = result.outcome === "done" && fetched && (fetched.task !== "repair" || !fetched.hasExtras);
-  const hasExtras = wantsExtras ? await keepExtras(fetched) : fetched?.hasExtras;
+  const hasGotThrough = result.outcome !== "interrupted" && !result.failure;
+  if (hasGotThrough && fetched && (!fetched.hasExtras || fetched.task === "update")) {
+    const kept = await keepExtras(context, fetched);
+    result = result.outcome === "done" ? kept : { ...result, hasExtras: kept.hasExtras };
+  }
 
   await storage.exclusively(async () => {
     await storage.recount();
     const area = storage.area(id);
     const outcome = signal.aborted ? "interrupted" : result.outcome;
-    if (area && isUnderWay(area)) {
-      storage.changeArea(id, closingFields(area, { ...result, outcome, mapInfo, hasExtras }));
-    }
+    if (area && isUnderWay(area)) storage.changeArea(id, closingFields(area, { ...result, outcome, mapInfo }));
     await storage.saveIfPossible();
   });
   return result.outcome;

@@ -1,10 +1,11 @@
+import { clamp } from "@alpine-tours/core/geo/clamp.js";
+
 // Android allows five calls to one host, and the health check must not have to wait.
 const LANES = 4;
-const MIN_BATCH_TILES = 3;
 // About 700 kB, which Hermes unpacks and checks in a tenth of a second.
 const LARGEST_BATCH_TILES = 16;
-const QUICK_REPLY_MS = 5000;
-const SLOW_REPLY_MS = 20_000;
+// Progress moves only as a reply ends, so batches start with one tile and grow while replies take less than this.
+const WANTED_REPLY_MS = 5000;
 // A tile that failed travels in ever smaller company, so that one bad tile cannot take others with it.
 const BATCH_TILES_AFTER_STRIKES = [Infinity, 6, 1, 1];
 const MAX_FRUITLESS_REQUESTS = 12;
@@ -12,7 +13,9 @@ const RETRY_DELAY_MS = 250;
 const MAX_RETRY_DELAY_MS = 30_000;
 
 const keyOf = ({ z, x, y }) => `${z}/${x}/${y}`;
-const isBusyReply = error => error.status === 429 || error.status === 503;
+
+/** Whether a call failed for a reason that says nothing about what it asked for, and is likely to pass. */
+export const isServerTrouble = error => error.status === 429 || error.status >= 500;
 
 /**
  * Fetches `wanted` tiles `{ z, x, y, crc32? }` a few batches at a time, and hands each reply's tiles to `store`.
@@ -21,7 +24,7 @@ const isBusyReply = error => error.status === 429 || error.status === 503;
  */
 export const fetchInBatches = async ({ wanted, version, request, store, isReachable, wait, signal }) => {
   const queue = wanted.map(tile => ({ tile, strikes: 0 }));
-  let batchTiles = LARGEST_BATCH_TILES;
+  let batchTiles = 1;
   let fruitless = 0;
   let hasGivenUpTiles = false;
   let stop = null;
@@ -51,7 +54,7 @@ export const fetchInBatches = async ({ wanted, version, request, store, isReacha
   };
 
   const handleFailure = async (batch, error) => {
-    if (isBusyReply(error)) {
+    if (isServerTrouble(error)) {
       queue.unshift(...batch);
       return backOff("interrupted", (error.retryAfterS ?? 1) * 1000);
     }
@@ -94,9 +97,8 @@ export const fetchInBatches = async ({ wanted, version, request, store, isReacha
         reply => ({ reply }),
         error => ({ error })
       );
-      const tookMs = Date.now() - startedAt;
-      if (error || tookMs > SLOW_REPLY_MS) batchTiles = Math.max(MIN_BATCH_TILES, batchTiles >> 1);
-      else if (tookMs < QUICK_REPLY_MS) batchTiles = Math.min(LARGEST_BATCH_TILES, batchTiles * 2);
+      const fitting = error ? batchTiles / 2 : (batch.length * WANTED_REPLY_MS) / (1 + Date.now() - startedAt);
+      batchTiles = clamp(Math.floor(fitting), 1, Math.min(LARGEST_BATCH_TILES, 2 * batchTiles));
       await (error ? handleFailure(batch, error) : handleReply(batch, reply, keep)).catch(fail);
     }
     await storing;

@@ -1,64 +1,78 @@
 import { reportAndUse, reportError } from "../../../../storage/errors.js";
+import { hasFailedForNow } from "../area.js";
 import { downloadArea } from "./downloadArea.js";
 
-const FIRST_RETRY_MS = 1000;
-const LAST_RETRY_MS = 60_000;
+const FIRST_REST_MS = 1000;
+const LONGEST_REST_MS = 60_000;
+// After the last of these, a failed area waits for the next connection or launch.
+const RETRY_AFTER_MS = [3000, 10_000, 30_000, 60_000, 300_000];
 
-/** Works through the queued areas, oldest first, whenever the connection allows. */
+/** Works through the queued areas, oldest first, whenever the connection allows, and tries failed ones again. */
 export const createQueue = ({ storage, server, extras, wait, onMapInfo, publish }) => {
   let connection = { isOnline: false, isMetered: false };
   let job = null;
   let loop = null;
-  let retryMs = FIRST_RETRY_MS;
+  let restMs = FIRST_REST_MS;
   let resting = null;
-  const extrasTried = new Set();
+  // By area: how often it has failed, and how often the server has held it up.
+  const failures = new Map();
+  const stalls = new Map();
 
+  const count = (counts, id) => counts.set(id, (counts.get(id) ?? 0) + 1);
+  const leastBy = (counts, areas) => areas.sort((a, b) => (counts.get(a.id) ?? 0) - (counts.get(b.id) ?? 0))[0];
   const mayRun = area => connection.isOnline && (area.mayUseMobileData || !connection.isMetered);
-  const nextArea = () => storage.index().areas.find(area => area.state === "queued" && mayRun(area));
-  const lacksExtras = area => area.state === "ready" && !area.hasExtras && !extrasTried.has(area.id) && mayRun(area);
-
-  const keepExtras = async area => {
-    extrasTried.add(area.id);
-    const isKept = await extras.keep(area).then(() => true, reportAndUse(false));
-    if (!storage.area(area.id)) await extras.drop(area.id).catch(reportError);
-    return isKept;
-  };
-
-  const catchUpOnExtras = async area => {
-    const hasExtras = await keepExtras(area);
-    await storage.exclusively(() => {
-      storage.changeArea(area.id, { hasExtras });
-      return storage.saveIfPossible();
-    });
-  };
+  const runnable = isDue => storage.index().areas.filter(area => isDue(area) && mayRun(area));
+  const isQueued = area => area.state === "queued";
+  const isToBeRetried = area => hasFailedForNow(area) && failures.get(area.id) <= RETRY_AFTER_MS.length;
 
   const runJob = async (id, signal) => {
     const mapInfo = await server.fetchMapInfo(signal).catch(reportAndUse(null));
     if (!mapInfo) return "interrupted";
     await onMapInfo(mapInfo);
     const onProgress = progress => {
-      if (progress.doneTiles > 0) retryMs = FIRST_RETRY_MS;
+      if (progress.doneTiles > 0) {
+        restMs = FIRST_REST_MS;
+        failures.delete(id);
+      }
       publish({ progress });
     };
-    return downloadArea({ storage, server, keepExtras, wait, signal, onProgress }, id, mapInfo);
+    return downloadArea({ storage, server, extras, wait, signal, onProgress }, id, mapInfo);
+  };
+
+  // Resolves to whether the whole time passed.
+  const pause = async delayMs => {
+    const { signal } = (resting = new AbortController());
+    await wait(delayMs, signal);
+    return !signal.aborted;
   };
 
   const rest = async () => {
-    resting = new AbortController();
     publish({ isStalled: true });
-    await wait(retryMs, resting.signal);
-    retryMs = Math.min(LAST_RETRY_MS, retryMs * 2);
+    await pause(restMs);
+    restMs = Math.min(LONGEST_REST_MS, restMs * 2);
     publish({ isStalled: false });
   };
 
-  const work = async area => {
+  const work = async ({ id }) => {
     const controller = new AbortController();
-    job = { id: area.id, controller };
-    const outcome = await runJob(area.id, controller.signal).finally(() => {
+    job = { id, controller };
+    const outcome = await runJob(id, controller.signal).finally(() => {
       job = null;
       publish({ progress: null });
     });
-    if (outcome === "interrupted" && !controller.signal.aborted && nextArea()) await rest();
+    if (controller.signal.aborted) return;
+    if (outcome === "incomplete") count(failures, id);
+    if (outcome !== "interrupted" || runnable(isQueued).length === 0) return;
+    count(stalls, id);
+    await rest();
+  };
+
+  const retry = async ({ id }) => {
+    if (!(await pause(RETRY_AFTER_MS[failures.get(id) - 1]))) return;
+    await storage.exclusively(() => {
+      const area = storage.area(id);
+      if (area && isToBeRetried(area)) storage.changeArea(id, { state: "queued", failure: null });
+    });
   };
 
   const run = async () => {
@@ -66,10 +80,10 @@ export const createQueue = ({ storage, server, extras, wait, onMapInfo, publish 
       // The queue's turn comes only once the storage is open.
       await storage.exclusively(() => {});
       for (;;) {
-        const area = nextArea();
-        const withoutExtras = storage.index().areas.find(lacksExtras);
-        if (area) await work(area);
-        else if (withoutExtras) await catchUpOnExtras(withoutExtras);
+        const queued = leastBy(stalls, runnable(isQueued));
+        const failed = leastBy(failures, runnable(isToBeRetried));
+        if (queued) await work(queued);
+        else if (failed) await retry(failed);
         else return;
       }
     } finally {
@@ -89,17 +103,18 @@ export const createQueue = ({ storage, server, extras, wait, onMapInfo, publish 
   return {
     wake,
 
-    /** Stops the work on an area; no further tile of it is written. */
+    /** Stops the work on an area; no further tile of it is written, and it is not tried again unasked. */
     interrupt(id) {
+      failures.delete(id);
       if (job?.id === id) job.controller.abort();
     },
 
     setConnection(next) {
-      if (next.isOnline && !connection.isOnline) extrasTried.clear();
       connection = next;
       const area = job && storage.area(job.id);
       if (area && next.isMetered && !area.mayUseMobileData) job.controller.abort();
-      retryMs = FIRST_RETRY_MS;
+      restMs = FIRST_REST_MS;
+      stalls.clear();
       wake();
     },
 

@@ -1,19 +1,19 @@
 // The areas, their tile files and those files' checksums, kept in step with each other across crashes.
 // Before tiles change, the index names them as `pending`, so a restart has only those to look at.
-import { MAP_STYLES } from "@alpine-tours/core/tiles/grid.js";
+import { TILESETS } from "@alpine-tours/core/offline/tilesets.js";
 import { countRuns, runsOfTiles, unionRuns } from "@alpine-tours/core/tiles/tileRuns.js";
 import { reportError } from "../../../../storage/errors.js";
-import { missingTiles, runsOwnedBy } from "../area.js";
+import { missingTiles, runsOwnedBy, tilesetsOf } from "../area.js";
 import { createChecksums } from "./checksums.js";
 import { INDEX_COPY_PATH, INDEX_PATH } from "../../../../storage/offlinePaths.js";
 import { createTurns } from "../../../../storage/turns.js";
 import { writeSealed } from "./sealedFile.js";
 import { createTileFiles } from "./tileFiles.js";
 
-/** Makes an object with one value per map style. */
-export const perStyle = valueFor => Object.fromEntries(MAP_STYLES.map(style => [style, valueFor(style)]));
+/** Makes an object with one value per tileset. */
+export const perTileset = valueFor => Object.fromEntries(TILESETS.map(tileset => [tileset, valueFor(tileset)]));
 
-const NO_TILES = perStyle(() => []);
+const NO_TILES = perTileset(() => []);
 
 /** The index of a phone that has stored nothing. `arrived` holds the tiles written since `stored` was counted. */
 export const EMPTY_INDEX = {
@@ -30,22 +30,23 @@ const describes = (entry, file) => entry?.[0] === file.sizeBytes && entry[1] ===
 // A ready area that has lost tiles needs repair; a failed one whose tiles came with another area can now finish.
 const requeued = area => {
   if (area.state === "ready" && missingTiles(area) > 0) return { state: "queued", task: "repair", failure: null };
-  return area.state === "failed" && missingTiles(area) === 0 ? { state: "queued", failure: null } : null;
+  const lackedTiles = area.state === "failed" && area.failure !== "missingExtras";
+  return lackedTiles && missingTiles(area) === 0 ? { state: "queued", failure: null } : null;
 };
 
 /** `publish` hears of every change. Whatever touches the disk runs inside `exclusively`. */
 export const createAreaStorage = ({ files, format, publish }) => {
   let index = EMPTY_INDEX;
-  let revisions = perStyle(() => 0);
+  let revisions = perTileset(() => 0);
   const tileFiles = createTileFiles({ files, format });
 
   const checksums = createChecksums({
     files,
-    tilesToRestore: (style, isDamaged) =>
+    tilesToRestore: (tileset, isDamaged) =>
       isDamaged
-        ? runsOwnedBy([...index.areas, ...index.deleted], style)
-        : unionRuns(index.stored[style], index.arrived[style]),
-    restore: async (style, tile) => checksums.set(style, tile, await storage.entryFromFile(style, tile)),
+        ? runsOwnedBy([...index.areas, ...index.deleted], tileset)
+        : unionRuns(index.stored[tileset], index.arrived[tileset]),
+    restore: async (tileset, tile) => checksums.set(tileset, tile, await storage.entryFromFile(tileset, tile)),
   });
 
   const storage = {
@@ -66,7 +67,7 @@ export const createAreaStorage = ({ files, format, publish }) => {
       storage.change({ areas: index.areas.map(area => (area.id === id ? { ...area, ...fields } : area)) });
     },
 
-    /** `pending` is `{ style, tiles: [{ z, x, y, entry? }] }`, the tiles about to change. */
+    /** `pending` is `{ tileset, tiles: [{ z, x, y, entry? }] }`, the tiles about to change. */
     async save(pending = null) {
       await checksums.flush();
       await writeSealed(files, INDEX_PATH, { ...index, pending });
@@ -81,26 +82,27 @@ export const createAreaStorage = ({ files, format, publish }) => {
       }),
 
     /** An entry for a file that has none, or null. A broken file is deleted. */
-    async entryFromFile(style, tile) {
-      const file = await tileFiles.inspect(style, tile);
-      if (file && !file.isWhole) await tileFiles.remove(style, tile);
+    async entryFromFile(tileset, tile) {
+      const file = await tileFiles.inspect(tileset, tile);
+      if (file && !file.isWhole) await tileFiles.remove(tileset, tile);
       return file?.isWhole ? [file.sizeBytes, file.crc32, null] : null;
     },
 
-    /** Whether a tile's file is what its checksum says. */
-    async isIntact(style, tile) {
-      const file = await tileFiles.inspect(style, tile);
-      return file !== null && describes(checksums.get(style, tile), file);
+    /** A tile's bytes if they are what its checksum says, else null. */
+    async readIntact(tileset, tile) {
+      await checksums.load(tileset, runsOfTiles([tile]));
+      const file = await tileFiles.inspect(tileset, tile);
+      return file && describes(checksums.get(tileset, tile), file) ? file.bytes : null;
     },
 
     /** Keeps each pending tile whose file is its new or its old self, and deletes the others. */
-    async settle({ style, tiles }) {
-      await checksums.load(style, runsOfTiles(tiles));
+    async settle({ tileset, tiles }) {
+      await checksums.load(tileset, runsOfTiles(tiles));
       for (const tile of tiles) {
-        const file = await tileFiles.inspect(style, tile);
-        const entry = file && [tile.entry, checksums.get(style, tile)].find(candidate => describes(candidate, file));
-        if (file && !entry) await tileFiles.remove(style, tile);
-        checksums.set(style, tile, entry);
+        const file = await tileFiles.inspect(tileset, tile);
+        const entry = file && [tile.entry, checksums.get(tileset, tile)].find(candidate => describes(candidate, file));
+        if (file && !entry) await tileFiles.remove(tileset, tile);
+        checksums.set(tileset, tile, entry);
       }
     },
 
@@ -109,9 +111,9 @@ export const createAreaStorage = ({ files, format, publish }) => {
       const areas = [];
       for (const area of index.areas) {
         const counted = { ...area, tileCount: 0, storedTiles: 0, sizeBytes: 0 };
-        for (const style of area.styles) {
-          const { runs, sizeBytes } = await checksums.survey(style, area.runs[style]);
-          counted.tileCount += countRuns(area.runs[style]);
+        for (const tileset of tilesetsOf(area)) {
+          const { runs, sizeBytes } = await checksums.survey(tileset, area.runs[tileset]);
+          counted.tileCount += countRuns(area.runs[tileset]);
           counted.storedTiles += countRuns(runs);
           counted.sizeBytes += sizeBytes;
         }
@@ -120,14 +122,14 @@ export const createAreaStorage = ({ files, format, publish }) => {
       }
       const stored = {};
       let totalBytes = 0;
-      for (const style of MAP_STYLES) {
-        const { runs, sizeBytes } = await checksums.survey(style, runsOwnedBy(areas, style));
-        stored[style] = runs;
+      for (const tileset of TILESETS) {
+        const { runs, sizeBytes } = await checksums.survey(tileset, runsOwnedBy(areas, tileset));
+        stored[tileset] = runs;
         totalBytes += sizeBytes;
       }
       // A map view remembers tiles and their absence, so it must hear of changed files together with `stored`.
-      const touched = tileFiles.takeTouchedStyles();
-      if (touched.length > 0) revisions = perStyle(style => revisions[style] + Number(touched.includes(style)));
+      const touched = tileFiles.takeTouchedTilesets();
+      if (touched.length > 0) revisions = perTileset(tileset => revisions[tileset] + Number(touched.includes(tileset)));
       storage.change({ areas, stored, arrived: NO_TILES, totalBytes });
     },
   };

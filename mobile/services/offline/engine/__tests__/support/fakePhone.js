@@ -4,9 +4,9 @@ import { tilePath } from "../../../../../storage/offlinePaths.js";
 import { createFakeTileServer, fakeTile } from "./fakeTileServer.js";
 import { createMemoryDisk } from "./memoryDisk.js";
 
-/** Every `{ style, tile, path }` of an area. */
+/** Every `{ style, tile, path }` of an area, its cells included. */
 export const tilesOfArea = area =>
-  area.styles.flatMap(style =>
+  Object.keys(area.runs).flatMap(style =>
     Array.from(tilesOf(area.runs[style]), tile => ({ style, tile, path: tilePath(style, tile, "webp") }))
   );
 
@@ -14,11 +14,11 @@ export const tilesOfArea = area =>
 export const createFakePhone = () => {
   const disk = createMemoryDisk();
   const server = createFakeTileServer();
-  const phone = { disk, server, extras: new Set(), areExtrasFailing: false, isMetered: false };
+  const phone = { disk, server, extras: new Set(), extrasErrors: [], seenStates: new Set(), isMetered: false };
 
   const extras = {
     async keep(area) {
-      if (phone.areExtrasFailing) throw new Error("No places");
+      if (phone.extrasErrors.length > 0) throw phone.extrasErrors.shift();
       phone.extras.add(area.id);
     },
     drop: async id => void phone.extras.delete(id),
@@ -40,7 +40,11 @@ export const createFakePhone = () => {
       server,
       extras,
       format: "webp",
-      publish: changes => run.isKilled || (phone.state = { ...phone.state, ...changes }),
+      publish: changes => {
+        if (run.isKilled) return;
+        phone.state = { ...phone.state, ...changes };
+        changes.areas?.forEach(area => phone.seenStates.add(area.state));
+      },
       wait: () => new Promise(resolve => run.isKilled || resolve()),
     });
   };
@@ -74,8 +78,7 @@ export const createFakePhone = () => {
   phone.area = id => phone.state.areas.find(area => area.id === id);
 
   /** Whether a file is exactly some version of its tile. */
-  phone.isGood = ({ style, tile, path }) => {
-    const bytes = disk.contents.get(path);
+  phone.isGood = ({ style, tile, path }, bytes = disk.contents.get(path)) => {
     const matches = version => Buffer.compare(bytes, fakeTile(style, tile, version, server.paddingBytes)) === 0;
     return Boolean(bytes) && Array.from({ length: server.version }, (_, index) => index + 1).some(matches);
   };

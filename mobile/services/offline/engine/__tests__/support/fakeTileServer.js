@@ -1,3 +1,7 @@
+import { isCellKind } from "@alpine-tours/core/offline/tilesets.js";
+import { sealed } from "@alpine-tours/core/terrain/checksum.js";
+import { BAND_ENDS_AT, PART_FORMAT } from "@alpine-tours/core/terrain/partFormat.js";
+import { encodeTrailCell } from "@alpine-tours/core/trails/cellFormat.js";
 import { isCovered } from "@alpine-tours/core/tiles/coverage.js";
 import { tileBbox } from "@alpine-tours/core/tiles/grid.js";
 import { countRuns } from "@alpine-tours/core/tiles/tileRuns.js";
@@ -15,9 +19,17 @@ export const boxOfTiles = (column, row, width, height) => {
 
 export const keyOf = (style, { z, x, y }) => `${style}/${z}/${x}/${y}`;
 
-/** A tile framed like a WebP. From one version to the next, a third of the tiles change. */
+const fakeCell = (kind, { x, y }, revision) => {
+  if (kind === "trails") return encodeTrailCell({ lengthsM: [x, y, revision] });
+  const body = new Uint8Array(BAND_ENDS_AT + revision + ((x + y) % 7));
+  body[0] = PART_FORMAT;
+  return sealed(body);
+};
+
+/** A tile framed like a WebP, or like a cell. From one version to the next, a third of the tiles change. */
 export const fakeTile = (style, tile, version, paddingBytes = 0) => {
   const revision = (tile.x + tile.y) % 3 === 0 ? version : 1;
+  if (isCellKind(style)) return fakeCell(style, tile, revision);
   const text = `RIFF....WEBP ${keyOf(style, tile)} ${"+".repeat(revision)}`;
   const bytes = Buffer.alloc(text.length + paddingBytes);
   bytes.write(text);
@@ -73,7 +85,7 @@ export const createFakeTileServer = () => {
       assertUp();
       return server.mapInfo();
     },
-    estimateBytes: async (style, runs) => countRuns(runs) * server.estimatedTileBytes,
+    estimateBytes: async (style, runs) => countRuns(runs) * (isCellKind(style) ? 40 : server.estimatedTileBytes),
     async fetchTiles(style, tiles) {
       assertUp();
       if (tiles.some(tile => server.hanging.has(keyOf(style, tile)))) return FAULTS.timeout();
