@@ -9,15 +9,23 @@ const SAME_SPOT_M = 100;
 
 // A place is on the way within `passM` of the line, and can name the start within `startM` of it.
 const REACH = {
-  city: { passM: 1000, startM: 6000 },
-  town: { passM: 800, startM: 4000 },
-  village: { passM: 500, startM: 3000 },
-  hamlet: { passM: 200, startM: 1200 },
-  hut: { passM: 150, startM: 1000 },
-  peak: { passM: 200, startM: 800 },
-  pass: { passM: 100, startM: 600 },
+  city: { passM: 1000, startM: 3000 },
+  town: { passM: 800, startM: 1800 },
+  village: { passM: 500, startM: 1200 },
+  hamlet: { passM: 200, startM: 600 },
+  hut: { passM: 150, startM: 400 },
+  peak: { passM: 200, startM: 300 },
+  pass: { passM: 100, startM: 300 },
   lake: { passM: 200, startM: 0 },
+  farm: { passM: 200, startM: 300 },
+  inn: { passM: 60, startM: 220 },
+  castle: { passM: 100, startM: 0 },
+  locality: { passM: 60, startM: 200 },
+  guidepost: { passM: 30, startM: 160 },
+  busStop: { passM: 0, startM: 150 },
 };
+// A place says roughly where something lies from this many times its `startM`.
+const AREA_REACH = 4;
 
 /** `(lon, lat, radiusM)` -> those of a list of `{ lon, lat }` things that are so near. */
 export const createNearFinder = things => {
@@ -36,22 +44,23 @@ export const createNearFinder = things => {
   };
 };
 
-/** As `createNearFinder`, for signposts' nodes. */
-export const signpostFinder = nodes =>
-  createNearFinder(nodes.map(({ tags: { name }, lon, lat }) => ({ name, names: [name], lon, lat })));
-
-/** The place that people would name for a position: the nearest, with larger places reaching farther. Or null. */
-export const placeAt = (position, placesNear) => {
+const nearestWithin = reach => (position, placesNear) => {
   const metresTo = metresFrom(...position);
-  let [best, bestShare] = [null, 1];
-  for (const place of placesNear(...position, REACH.city.startM)) {
+  let [best, bestShare] = [null, reach];
+  for (const place of placesNear(...position, reach * REACH.city.startM)) {
     const share = (metresTo(place) + SAME_SPOT_M) / (REACH[place.kind]?.startM ?? 0);
     if (share < bestShare) [best, bestShare] = [place, share];
   }
   return best;
 };
 
-/** The peaks, huts, passes and villages that a profile's samples pass, in order, each with its `offM` from them. */
+/** The place at a position: the nearest, with larger places reaching farther. Null if none is there. */
+export const placeAt = nearestWithin(1);
+
+/** Likewise, the place in whose surroundings a position lies. */
+export const areaAt = nearestWithin(AREA_REACH);
+
+/** The places that a profile's samples pass, in order, each with its `offM` from them. */
 export const placesAlong = (samples, placesNear) => {
   const passed = new Map();
   for (let from = 0; from < samples.length;) {
@@ -69,15 +78,12 @@ export const placesAlong = (samples, placesNear) => {
   return [...passed.values()];
 };
 
+/** Whether a result of `placesAlong` is a summit that the line stands on. */
+export const isSummitReached = ({ kind, offM }) => kind === "peak" && offM <= ON_SUMMIT_M;
+
 /** The surveyed height of the highest summit that a tour stands on, or null. */
 export const highestSummitM = passed =>
-  passed.reduce(
-    (top, { kind, offM, altM }) =>
-      kind === "peak" && offM <= ON_SUMMIT_M && altM > (top ?? 0) ? Math.round(altM) : top,
-    null
-  );
+  passed.filter(isSummitReached).reduce((top, { altM }) => (altM > (top ?? 0) ? Math.round(altM) : top), null);
 
 /** The names, beside its title and start, that a tour is found by. */
-export const namesOf = (places, ownNames = []) => [
-  ...new Set([...ownNames, ...places.flatMap(place => place?.names ?? [])]),
-];
+export const namesOf = places => [...new Set(places.flatMap(place => place?.names ?? []))];

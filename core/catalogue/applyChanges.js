@@ -3,6 +3,7 @@ import { compareByName } from "./encodeChanges.js";
 import { CatalogueError, joinColumns, packFile, unpackFile } from "./file.js";
 import { firstFailing } from "./firstFailing.js";
 import { mergeWordIndexes } from "./mergeWordIndexes.js";
+import { asNameColumns, asWordColumns } from "./nameIndex.js";
 import { NUMBER_COLUMNS } from "./numberColumns.js";
 import { encodeRows, readRows } from "./rows.js";
 
@@ -65,10 +66,12 @@ export function* applyChanges(copyBytes, changesBytes) {
   if (changes.header.epoch !== epoch || changes.header.since !== revision || !isAlike) throw mismatch();
   const { runs, count } = yield* planRuns(copy, changes);
   const words = yield* mergeWordIndexes([copy, changes], count);
+  const nameSources = [copy, changes].map(({ columns, newRows }) => ({ columns: asWordColumns(columns), newRows }));
+  const names = asNameColumns(yield* mergeWordIndexes(nameSources, count));
   const parts = [encodeRows([])];
   for (const run of runs) {
     if (parts.push(columnsOfRun(run)) % RUNS_PER_STEP === 0) yield;
   }
   const columns = yield* joinColumns(parts);
-  return packFile({ ...copy.header, revision: changes.header.revision }, { ...words, ...columns });
+  return packFile({ ...copy.header, revision: changes.header.revision }, { ...words, ...names, ...columns });
 }

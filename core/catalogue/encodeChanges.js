@@ -1,6 +1,7 @@
 import { sortKey } from "../search/sortKey.js";
 import { joinColumns, packFile } from "./file.js";
 import { inOneGo } from "../inSlices.js";
+import { asNameColumns } from "./nameIndex.js";
 import { encodeRows, LAYOUT } from "./rows.js";
 import { createWordIndexWriter } from "./wordIndex.js";
 
@@ -15,15 +16,19 @@ export const compareByName = (a, b) => compare(a.key, b.key) || compare(a.id, b.
  */
 export const createFileWriter = () => {
   const words = createWordIndexWriter();
+  const names = createWordIndexWriter(name => [name]);
   const parts = [encodeRows([])];
   let row = 0;
   return {
     add(entries) {
       parts.push(encodeRows(entries));
-      for (const { tour } of entries) words.add(row++, [tour.title, tour.placeName ?? "", ...tour.searchNames]);
+      for (const { tour } of entries) {
+        words.add(row, [tour.title, tour.placeName ?? "", ...tour.searchNames]);
+        names.add(row++, tour.searchNames);
+      }
     },
     *finish(header) {
-      const columns = yield* words.columns();
+      const columns = { ...(yield* words.columns()), ...asNameColumns(yield* names.columns()) };
       return packFile({ ...header, layout: LAYOUT }, { ...columns, ...(yield* joinColumns(parts)) });
     },
   };

@@ -18,6 +18,10 @@ const COLUMNS = Object.entries({
   terms: Uint8Array,
   postingCounts: Uint32Array,
   postings: Uint32Array,
+  nameSizes: Uint32Array,
+  names: Uint8Array,
+  nameCounts: Uint32Array,
+  namePostings: Uint32Array,
 });
 
 /** `code` is "damaged", "newer" (a later format) or "mismatch" (changes that belong to another copy). */

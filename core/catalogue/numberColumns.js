@@ -38,5 +38,6 @@ export const NUMBER_COLUMNS = {
   lonsE6: degrees("startLon"),
   latsE6: degrees("startLat"),
   ascentsM: amount(Int32Array, "ascentM"),
+  minorFlags: { Column: Uint8Array, field: "isMinor", write: tour => Number(tour.isMinor === true), read: Boolean },
   gradeRanks: { Column: Int16Array, write: tour => gradeRank(tour) ?? UNKNOWN },
 };

@@ -1,6 +1,8 @@
+import { matchReasons } from "../search/reason.js";
 import { INDEX_LETTERS } from "../search/sortKey.js";
 import { unpackFile } from "./file.js";
 import { firstFailing } from "./firstFailing.js";
+import { openNameIndex } from "./nameIndex.js";
 import { MICRODEGREES, NUMBER_COLUMNS } from "./numberColumns.js";
 import { once } from "./once.js";
 import { readRows } from "./rows.js";
@@ -32,7 +34,10 @@ const lettersIn = (selection, letters) => {
 
 /**
  * Opens a catalogue file without parsing its tours. Tours are known by their index, which runs from A to Z.
- * `select({ sports, minQuality, q, sort, bbox, lat, lon })` gives indices as a typed array that must not be changed;
+ * `select({ q, sort, lat, lon, ...filters })` gives indices as a typed array that must not be changed. The filters are
+ * `sports`, `minQuality`, `maxDurationMin`, `maxAscentM`, `maxDifficulty`, `bbox` and `hidesMinor`; unknown passes none.
+ * `readQuery(q)` gives the `query` that is looked up, which `isGuess` after a slip;
+ * `reasons(index, row, query)` gives the names, beside title and start, that make a tour match it;
  * `letters(selection)` gives `[{ letter, start, count }]` for a selection sorted by name.
  * Throws a `CatalogueError` on bytes that it cannot read.
  */
@@ -44,6 +49,8 @@ export const openCatalogue = bytes => {
   const indicesById = once(() => ids.all().reduce((indices, id, index) => indices.set(id, index), new Map()));
   const startLons = once(() => inDegrees(columns.lonsE6));
   const startLats = once(() => inDegrees(columns.latsE6));
+  const nameIndex = once(() => openNameIndex(columns, count));
+  const selector = createSelector(columns, count, header.layout);
   return {
     bytes,
     columns,
@@ -60,6 +67,11 @@ export const openCatalogue = bytes => {
     get startLats() {
       return startLats();
     },
-    ...createSelector(columns, count, header.layout),
+    select: selector.select,
+    readQuery: selector.readQuery,
+    reasons: (index, { title, placeName }, query) => matchReasons(query, [title, placeName], () => nameIndex()(index)),
+    hasMinorTours: columns.minorFlags.includes(1),
+    // The work that the first keystroke would otherwise wait for.
+    prepareSearch: () => void [selector.prepareWords(), nameIndex()],
   };
 };

@@ -1,9 +1,13 @@
 import { parseQuery } from "../search/match.js";
+import { RANKS_PER_DIFFICULTY } from "../tours/gradeRank.js";
 import { sportTraits } from "../tours/sports.js";
 import { MICRODEGREES } from "./numberColumns.js";
 import { once } from "./once.js";
 import { distancesFrom, nameOrder, placesIn, valueOrder } from "./orders.js";
 import { openWordIndex } from "./wordIndex.js";
+
+// With more matches than this, one pass over the whole order is quicker than arranging them.
+const DENSE_SHARE = 1 / 5;
 
 // Each filter is a loop of its own with nothing but typed arrays in it: Hermes has no compiler to inline calls.
 
@@ -17,9 +21,28 @@ const withCodes = (rows, codes, isWanted) => {
   return kept.subarray(0, count);
 };
 
-const withFlag = (rows, has) => withCodes(rows, has, Uint8Array.of(0, 1));
+const withFlag = (rows, has) => {
+  const kept = new Uint32Array(rows.length);
+  let count = 0;
+  for (let index = 0, end = rows.length; index < end; index++) {
+    const row = rows[index];
+    if (has[row] === 1) kept[count++] = row;
+  }
+  return kept.subarray(0, count);
+};
 
 const withMinimum = (rows, values, minimum) => withCodes(rows, values, new Uint8Array(128).fill(1, minimum));
+
+const withMaximum = (rows, values, maximum) => {
+  const kept = new Uint32Array(rows.length);
+  let count = 0;
+  for (let index = 0, end = rows.length; index < end; index++) {
+    const row = rows[index];
+    // Without its sign, unknown is huge.
+    if (values[row] >>> 0 <= maximum) kept[count++] = row;
+  }
+  return kept.subarray(0, count);
+};
 
 const startingIn = (rows, { lonsE6, latsE6 }, bbox) => {
   const [west, south, east, north] = bbox.map(degrees => Math.round(degrees * MICRODEGREES));
@@ -53,7 +76,7 @@ const arranged = (rows, order, places) => {
   return sorted;
 };
 
-/** `select`, and `prepareSearch`, which does the work that the first keystroke would otherwise wait for. */
+/** The `select` and `readQuery` of an opened catalogue, and `prepareWords`, which opens its word index. */
 export const createSelector = (columns, count, layout) => {
   const byName = once(() => nameOrder(count));
   const sorting = values => {
@@ -79,11 +102,18 @@ export const createSelector = (columns, count, layout) => {
   // A sport that this app does not know goes with "other".
   const wantedCodes = sports => Uint8Array.from(layout.sports, sport => sports.includes(sportTraits(sport).sport));
 
-  const filtered = (candidates, { sports, minQuality, bbox }) => {
+  const filtered = (
+    candidates,
+    { sports, minQuality, maxDurationMin, maxAscentM, maxDifficulty, hidesMinor, bbox }
+  ) => {
     let rows = candidates;
     if (bbox) rows = startingIn(rows, columns, bbox);
     if (sports?.length) rows = withCodes(rows, columns.sports, wantedCodes(sports));
     if (minQuality) rows = withMinimum(rows, columns.qualities, minQuality);
+    if (maxDurationMin) rows = withMaximum(rows, columns.durationsMin, maxDurationMin);
+    if (maxAscentM) rows = withMaximum(rows, columns.ascentsM, maxAscentM);
+    if (maxDifficulty) rows = withMaximum(rows, columns.gradeRanks, (maxDifficulty + 1) * RANKS_PER_DIFFICULTY - 1);
+    if (hidesMinor) rows = withMaximum(rows, columns.minorFlags, 0);
     return rows;
   };
 
@@ -98,9 +128,23 @@ export const createSelector = (columns, count, layout) => {
     }
     if (query.length === 0) return filtered(order(), filters);
     const [rarest, ...others] = wordIndex()(query).sort((a, b) => a.rows.length - b.rows.length);
-    const matches = others.reduce((rows, { has }) => withFlag(rows, has), rarest.rows);
-    return arranged(filtered(matches, filters), order(), places());
+    const among = (rows, words) =>
+      filtered(
+        words.reduce((rest, { has }) => withFlag(rest, has), rows),
+        filters
+      );
+    if (rarest.rows.length > count * DENSE_SHARE) return among(order(), [rarest, ...others]);
+    return arranged(among(rarest.rows, others), order(), places());
   };
 
-  return { select, prepareSearch: () => void wordIndex() };
+  const readQuery = q => {
+    const typed = parseQuery(q);
+    const found = typed.length > 0 ? wordIndex()(typed) : [];
+    return {
+      query: typed.map((spellings, word) => found[word].guesses ?? spellings),
+      isGuess: found.some(({ guesses }) => guesses),
+    };
+  };
+
+  return { select, readQuery, prepareWords: wordIndex };
 };

@@ -1,4 +1,5 @@
 import { searchTerms } from "../search/match.js";
+import { guessSpellings } from "../search/slips.js";
 import { asciiBytes, asciiText, toAsciiJson } from "../asciiJson.js";
 import { startsOf } from "./textColumn.js";
 
@@ -17,7 +18,7 @@ export const wordIndexColumns = (terms, postingCounts, postings) => ({
 });
 
 /** Collects the names of each row, given in rising order of rows. `columns` yields between short steps. */
-export const createWordIndexWriter = () => {
+export const createWordIndexWriter = (termsOf = searchTerms) => {
   const listsByTerm = new Map();
   const listsByName = new Map();
   const remember = (map, key, value) => map.set(key, value) && value;
@@ -26,7 +27,7 @@ export const createWordIndexWriter = () => {
   return {
     add(row, names) {
       for (const name of names) {
-        for (const list of listsByName.get(name) ?? remember(listsByName, name, searchTerms(name).map(listFor))) {
+        for (const list of listsByName.get(name) ?? remember(listsByName, name, termsOf(name).map(listFor))) {
           if (list.lastRow === row && list.steps.length > 0) continue;
           list.steps.push(row - list.lastRow);
           list.lastRow = row;
@@ -70,7 +71,10 @@ const termAt = (termStarts, position, firstPossible) => {
   return low;
 };
 
-/** Answers a parsed query with one `{ has, rows }` for each word: a flag per row, and the rows flagged. */
+/**
+ * Answers a parsed query with one `{ has, rows, guesses }` for each word: a flag per row, and the rows flagged.
+ * A word that no row has is taken for a slip, and `guesses` are then the spellings that were looked up in its place.
+ */
 export const openWordIndex = (columns, rowCount) => {
   const { text, termStarts, postingStarts } = readTerms(columns);
   const remembered = new Map();
@@ -96,10 +100,17 @@ export const openWordIndex = (columns, rowCount) => {
     return { has, rows: rows.subarray(0, count) };
   };
 
+  const find = spellings => {
+    const exact = lookUp(spellings);
+    if (exact.rows.length > 0) return exact;
+    const guesses = guessSpellings(spellings, text);
+    return { ...lookUp(guesses), guesses };
+  };
+
   return query =>
     query.map(spellings => {
       const key = spellings.join("\n");
-      const matches = remembered.get(key) ?? lookUp(spellings);
+      const matches = remembered.get(key) ?? find(spellings);
       remembered.delete(key);
       remembered.set(key, matches);
       if (remembered.size > REMEMBERED_WORDS) remembered.delete(remembered.keys().next().value);

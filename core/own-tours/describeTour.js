@@ -1,6 +1,7 @@
 import { lineLengthM } from "../geo/distance.js";
 import { tourDurationMin } from "../tours/duration.js";
 import { measureLines, thinProfile } from "../tours/profile.js";
+import { shapeOf } from "../tours/shape.js";
 import { MAX_TOUR_LENGTH_M } from "./limits.js";
 import { carriedHeights } from "./lineHeights.js";
 import { measureTrack } from "./measureTrack.js";
@@ -35,6 +36,7 @@ export const measureContent = (content, { altitudeAt } = {}) => {
   return {
     ...totals,
     ...(content.track && { durationMin: walked.recordedMin ?? tourDurationMin({ sport: content.sport }, totals) }),
+    shape: profile.length > 0 ? shapeOf(lines) : null,
     startLon: lines[0][0][0],
     startLat: lines[0][0][1],
     geometry:

@@ -1,10 +1,13 @@
 // How long a catalogue tour takes. The walker's formula would make a wall look like a stroll.
 import { estimateDurationMin, walkingHours } from "./measure.js";
+import { sportTraits } from "./sports.js";
 
 // Ten minutes for each 60 m of cable.
 const CABLE_M_PER_HOUR = 360;
 // These two are from Munter's time plan, which counts a kilometre or 100 m of height as one unit.
 const SKIED_UNITS_PER_HOUR = 10;
+// On a slope gentler than one in ten, skis hardly run.
+const MAX_SKIED_M_PER_DESCENT_M = 10;
 const MINUTES_PER_PITCH = 45;
 const MAX_PITCHES = 60;
 /** A mapped time may lie between these multiples of the estimate. A short one does more harm than a long one. */
@@ -34,13 +37,19 @@ export const ferrataExtraMin = (figures, ferrataM) => {
   return Math.ceil(cableExtraMin(Math.min(1, ferrataM / figures.lengthM), { ...figures, durationMin }));
 };
 
+const skiingMin = (skiedM, { lengthM, ascentM, descentM }) =>
+  60 * (walkingHours(lengthM - skiedM, ascentM, 0) + (skiedM / 1000 + descentM / 100) / SKIED_UNITS_PER_HOUR);
+
+const downhillM = ({ lengthM, ascentM, descentM }) =>
+  Math.min((lengthM * descentM) / (ascentM + descentM || 1), descentM * MAX_SKIED_M_PER_DESCENT_M);
+
 const estimateMin = ({ sport, cableShare }, figures) => {
-  const { lengthM, ascentM, descentM, durationMin: walkingMin } = figures;
-  if (walkingMin === null || sport === "climbing") return null;
-  if (sport === "freeride") {
-    return 60 * (walkingHours(0, ascentM, 0) + (lengthM / 1000 + descentM / 100) / SKIED_UNITS_PER_HOUR);
-  }
-  if (cableShare === undefined) return sport === "via_ferrata" ? null : walkingMin;
+  const { pace } = sportTraits(sport);
+  const walkingMin = figures.durationMin;
+  if (walkingMin === null || pace === "rope") return null;
+  if (pace === "ski") return skiingMin(figures.lengthM, figures);
+  if (pace === "skin") return Math.round(skiingMin(downhillM(figures), figures));
+  if (cableShare === undefined) return pace === "cable" ? null : walkingMin;
   return walkingMin + cableExtraMin(cableShare, figures);
 };
 
@@ -52,8 +61,8 @@ const pitchesMin = tag => (/^[1-9]\d*$/.test(tag) && tag <= MAX_PITCHES ? tag * 
  */
 export const tourDurationMin = (route, figures) => {
   const { sport, tags = {} } = route;
-  const isClimb = sport === "climbing" || sport === "via_ferrata";
-  const estimate = (sport === "climbing" ? pitchesMin(tags["climbing:pitches"]) : null) ?? estimateMin(route, figures);
+  const { isClimb, pace } = sportTraits(sport);
+  const estimate = (pace === "rope" ? pitchesMin(tags["climbing:pitches"]) : null) ?? estimateMin(route, figures);
   if (estimate === null && !isClimb) return null;
   const [least, most] =
     estimate === null
@@ -61,4 +70,12 @@ export const tourDurationMin = (route, figures) => {
       : CREDIBLE_SHARES.map(share => share * estimate);
   const minutes = readingsOf(tags.duration).find(mapped => mapped >= least && mapped <= most) ?? estimate;
   return minutes === null ? null : Math.ceil(minutes);
+};
+
+/** The minutes back along a one-way tour. Null where that is unknown, or where nobody returns that way. */
+export const minutesBack = ({ sport, shape, isPartial, stageCount, lengthM, ascentM, descentM }) => {
+  const { isClimb, heading } = sportTraits(sport);
+  if (shape !== "one_way" || isPartial || stageCount > 0 || isClimb || heading === "down") return null;
+  const back = { lengthM, ascentM: descentM, descentM: ascentM };
+  return tourDurationMin({ sport }, { ...back, durationMin: estimateDurationMin(back) });
 };

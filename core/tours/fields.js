@@ -1,6 +1,7 @@
 // The one list of a tour's fields. The API's schemas, the database's rows and the catalogue file follow from it.
 import { z } from "zod";
 import { latSchema, lonSchema } from "../geo/position.js";
+import { SHAPES } from "./shape.js";
 import { SPORTS } from "./sports.js";
 
 export const tourIdSchema = z.string().regex(/^[\w-]{1,64}$/, "is not a tour id");
@@ -60,6 +61,11 @@ export const ROW_FIELDS = {
   source: column(required(oneOf(["catalog", "planned", "recorded"]))),
   visibility: column(required(z.enum(["private", "public"]))),
   updatedAt: column(required(z.iso.datetime())),
+  shape: orUnknown(oneOf(SHAPES)),
+  // A connecting leg or a fragment, which the list shows only when asked.
+  isMinor: flag(),
+  // The line is a climb without its approach and descent.
+  isClimbOnly: flag(),
   isWinter: flag(),
   // Some part is closed to walkers all year, or in some season, which `closedWhen` then names.
   isClosed: flag(),

@@ -6,10 +6,11 @@ const AVALANCHE_KIT = ["beacon", "shovel", "probe"];
 /**
  * One row for each sport, in the order of the app's chips. Its name is the text `sports.<key>`.
  * - `icon`: a Material Community icon
+ * - `mapColour`: the map's colour for its lines, where that does not go by the grade
  * - `equipment`: keys of the `equipment` texts
  * - `scales`: the grading scales that apply, of `core/trails/grading.js`
  * - `avoids`: the ground that its routes keep off, of "ferrata", "alpine" (T5 and T6) and "glacier"
- * - `pace`: how it is timed: "walk", "ski" (downhill), "cable" or "rope"
+ * - `pace`: how it is timed: "walk", "skin" (up on foot, down on skis), "ski", "cable" or "rope"
  * - `heading`: whether its lines lead "up" or "down"; null where either is usual
  * - `isWinter`: it needs the winter map and a bulletin, in any month
  * - `isClimb`: the map's line is the climb, without approach and descent
@@ -18,9 +19,11 @@ const AVALANCHE_KIT = ["beacon", "shovel", "probe"];
 const TABLE = {
   ski_tour: {
     icon: "ski-cross-country",
+    mapColour: "skiTour",
     equipment: ["skins", "helmet"],
     avoids: ["ferrata", "alpine"],
     scales: ["piste"],
+    pace: "skin",
     heading: "up",
     isWinter: true,
     routes: ["skitour", "ski_touring"],
@@ -53,6 +56,7 @@ const TABLE = {
   },
   freeride: {
     icon: "ski",
+    mapColour: "pisteFreeride",
     equipment: ["airbag", "helmet"],
     avoids: ["ferrata", "alpine"],
     scales: ["piste"],
@@ -63,6 +67,7 @@ const TABLE = {
   },
   via_ferrata: {
     icon: "ladder",
+    mapColour: "ferrata",
     equipment: ["ferrataSet", "harness", "helmet", "gloves", "boots"],
     avoids: ["alpine", "glacier"],
     scales: ["ferrata", "uiaa"],
@@ -75,6 +80,7 @@ const TABLE = {
   other: { icon: "map-marker-path", scales: ["piste"], routes: ["snowshoe"] },
 };
 
+const WINTER_WORDS = /schneeschuh|snow.?sho|winter.?(?:wander|hik|walk)|ciaspol|racchette da neve/i;
 const USUAL = {
   equipment: [],
   avoids: ["ferrata", "alpine", "glacier"],
@@ -101,8 +107,12 @@ export const findSport = test => {
 /** Whether a sport needs the winter map, in any month. For a tour, ask `isWinterTour`. */
 export const isWinterSport = sport => sportTraits(sport).isWinter;
 
+/** Whether a title or a track's type speaks of a walk on snow, which has no sport of its own. */
+export const namesWinter = text => WINTER_WORDS.test(text ?? "");
+
 /** Whether a tour needs the winter map and a bulletin: by its sport, or as a snowshoe or winter hike. */
-export const isWinterTour = ({ sport, isWinter }) => Boolean(isWinter) || isWinterSport(sport);
+export const isWinterTour = ({ sport, isWinter, title }) =>
+  Boolean(isWinter) || isWinterSport(sport) || namesWinter(title);
 
 /** What a tour calls for in general, as keys of the `equipment` texts. */
 export const equipmentFor = tour => [

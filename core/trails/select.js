@@ -43,5 +43,5 @@ export const isTourRelation = tags => relationSport(tags) !== null;
 /** Whether `buildTours` needs a way, in a relation or not. */
 export const isTourWay = tags => waySport(tags) !== null;
 
-/** Whether `buildTours` needs a node: signposts tell what a route's ends are called. */
-export const isTourNode = tags => tags.information === "guidepost" && tags.name !== undefined;
+/** Whether a route's tags say that it is for snow, whatever its sport. */
+export const isWinterRoute = tags => has(tags.route, "snowshoe", "piste", "ski") || tags.seasonal === "winter";

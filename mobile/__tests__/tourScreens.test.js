@@ -1,9 +1,12 @@
+import { encodeChanges } from "@alpine-tours/core/catalogue/encodeChanges.js";
+import { COLORS } from "@alpine-tours/core/map-style/colors.js";
 import { act, fireEvent, render, screen, waitFor, within } from "@testing-library/react-native";
 import { State } from "react-native-gesture-handler";
 import { fireGestureHandler, getByGestureTestId } from "react-native-gesture-handler/jest-utils";
 import { Marker } from "react-native-maps";
 import http from "../api/http";
 import TourRow from "../components/tour/TourRow";
+import { writeAtomically } from "../platform/files";
 import { register, signOut } from "../services/account/account";
 import { formatBareHeight, formatHeight, formatLength } from "../utils/format";
 import { newMember, startBackend } from "./support/backend";
@@ -193,6 +196,24 @@ test("a member's public tour is marked in its row, and on its page also offline"
   await backend.start();
 });
 
+test("a closed snowshoe tour says so on its page and in Navigate, and gets a bulletin and the time back", async () => {
+  const snowshoe = tours.find(({ title }) => /Schneeschuh/.test(title));
+  const closing = http.interceptors.response.use(reply => {
+    if (reply.data?.id === snowshoe.id) Object.assign(reply.data, { isSeasonal: true, closedWhen: ["Dec 15-Apr 15"] });
+    return reply;
+  });
+  const app = await openTour(snowshoe);
+  expect(await screen.findByTestId("caveat-seasonal")).toHaveTextContent(/Closed at times.*Dec 15-Apr 15/);
+  expect(screen.getByTestId("tour-level")).toBeOnTheScreen();
+  expect(screen.getByTestId("equipment")).toHaveTextContent(/transceiver/);
+  expect(screen.getByTestId("fact-duration")).toHaveTextContent(/back \d:\d\d/);
+
+  await app.navigate("Navigate", { id: snowshoe.id });
+  await showMap({ testID: "navigate-map" });
+  expect(await screen.findByTestId("navigate-notices")).toHaveTextContent(/Dec 15-Apr 15/);
+  http.interceptors.response.eject(closing);
+});
+
 test.each([
   [1020, true],
   [120, false],
@@ -202,6 +223,15 @@ test.each([
   expect(screen.getByText(isShown ? formatBareHeight(38) : formatHeight(38))).toBeOnTheScreen();
   expect(screen.queryAllByText(formatHeight(1020))).toHaveLength(Number(isShown));
   expect(screen.queryAllByRole("link", { name: /Descent/ })).toHaveLength(Number(isShown));
+});
+
+test.each([
+  [{ sport: "hike", grade: "T4", difficulty: 4, hasUngradedSections: true }, "T4 + ?", COLORS.summer.t4],
+  [{ sport: "hike", grade: "T2", difficulty: 2, hasUngradedSections: false }, "T2", COLORS.summer.t2],
+  [{ sport: "via_ferrata", grade: "C", difficulty: 3, hasUngradedSections: false }, "C", COLORS.summer.ferrata],
+])("the grade of %j has the map's colour", (graded, text, backgroundColor) => {
+  render(<TourRow tour={{ ...tours[0], ...graded }} metrics={{ titleLines: 2 }} />);
+  expect(screen.getByText(text)).toHaveStyle({ backgroundColor });
 });
 
 describe("offline", () => {
@@ -216,6 +246,34 @@ describe("offline", () => {
     await press("tour-row");
     expect(await screen.findByTestId("detail-offline")).toHaveTextContent(/Not downloaded.*elevation profile/);
     expect(screen.getByTestId("fact-length")).toHaveTextContent(/\d/);
+  });
+
+  test("the list opens on tours worth a day, keeps to limits, and says why a tour matches", async () => {
+    const plain = { ...tours[0], sport: "hike", isSample: false, placeName: null, searchNames: [], shape: "loop" };
+    const upserts = [
+      { ...plain, id: "a", title: "Au - Post", durationMin: 10, isMinor: true, searchNames: ["Fürstensteig"] },
+      { ...plain, id: "b", title: "Bergrunde", durationMin: 200, isClosed: true },
+      { ...plain, id: "c", title: "Col", durationMin: 400 },
+    ];
+    await backend.stop();
+    await writeAtomically("tours/catalogue.bin", encodeChanges({ epoch: "e", since: 0, revision: 1, upserts }));
+    await renderTourList();
+    const expectShown = titles => waitFor(() => expect(shownTitles()).toEqual(titles));
+    await expectShown(["Bergrunde", "Col"]);
+    expect(screen.getAllByTestId("tour-row")[0]).toHaveTextContent(/Closed.*Loop/);
+
+    fireEvent.changeText(screen.getByTestId("tour-search"), "Fürstenstieg");
+    await expectShown(["Au - Post"]);
+    expect(screen.getByTestId("tour-row")).toHaveTextContent(/via Fürstensteig/);
+    expect(screen.getByTestId("search-guess")).toBeOnTheScreen();
+
+    fireEvent.changeText(screen.getByTestId("tour-search"), "");
+    await press("showsMinor");
+    await expectShown(["Au - Post", "Bergrunde", "Col"]);
+    await press("limits-button");
+    await press("maxDurationMin-240");
+    await press("limits-done");
+    await expectShown(["Au - Post", "Bergrunde"]);
   });
 
   test("a fresh install says that the list needs one connection", async () => {

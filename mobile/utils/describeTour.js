@@ -1,5 +1,6 @@
 import { PISTE_GRADES } from "@alpine-tours/core/tours/grades.js";
-import { sportTraits } from "@alpine-tours/core/tours/sports.js";
+import { SHAPES } from "@alpine-tours/core/tours/shape.js";
+import { isWinterTour, sportTraits } from "@alpine-tours/core/tours/sports.js";
 import i18n from "../locales";
 import { formatHeight, formatLength } from "./format";
 
@@ -10,8 +11,16 @@ const fixedTexts = {};
 const t = (key, values) =>
   values ? translate(key, values) : (fixedTexts[`${i18n.language} ${key}`] ??= translate(key));
 
+const isWalkOnSnow = tour => isWinterTour(tour) && ["hike", "other"].includes(tour.sport);
+
 /** The name of a tour's sport. */
-export const sportName = tour => t(`sports.${sportTraits(tour.sport).sport}`);
+export const sportName = tour => (isWalkOnSnow(tour) ? t("winterTour") : t(`sports.${sportTraits(tour.sport).sport}`));
+
+/** The icon of a tour's sport. */
+export const sportIcon = tour => (isWalkOnSnow(tour) ? "snowshoeing" : sportTraits(tour.sport).icon);
+
+/** "Loop", "There and back" or "One way"; null if that is unknown. */
+export const shapeName = ({ shape }) => (SHAPES.includes(shape) ? t(`shapes.${shape}`) : null);
 
 /** A tour's hardest grade in its own scale ("T4", "C/D"), or "Not graded". */
 export const gradeName = ({ grade, difficulty }) => {
@@ -44,8 +53,10 @@ export const isMostlyDownhill = ({ ascentM, descentM }) => descentM - ascentM >=
 /** The words that set a tour apart from a whole one of the catalogue, the gravest first. */
 export const marksOf = tour =>
   [
+    tour.isClosed && t("marks.closed"),
     tour.isWithdrawn && t("marks.withdrawn"),
     tour.isSample && t("marks.sample"),
+    tour.isSeasonal && !tour.isClosed && t("marks.seasonal"),
     tour.isPartial && t("marks.partial"),
     isShared(tour) && t("marks.member"),
   ].filter(Boolean);
@@ -56,11 +67,13 @@ const spokenDuration = minutes => t("spokenDuration", { hours: Math.floor(minute
 const spokenFact = (name, value, format) => `${t(`facts.${name}`)} ${value === null ? t("unknown") : format(value)}`;
 
 /** All that a list row shows, as sentences for a screen reader. */
-export const spokenTour = (tour, { awayM, isDownloaded, isFavourite }) =>
+export const spokenTour = (tour, { awayM, reason, isDownloaded, isFavourite }) =>
   [
     tour.title,
     sportName(tour),
     ...marksOf(tour),
+    reason,
+    shapeName(tour),
     stagesName(tour),
     `${t("facts.difficulty")} ${fullGradeName(tour)}`,
     spokenFact("length", tour.lengthM, formatLength),

@@ -5,7 +5,7 @@ import { classifyNode, isDrawnRoute } from "../map-rules/classify.js";
 import { memo } from "../memo.js";
 import { toPages } from "../scratch/idTable.js";
 import { writeSpillAll } from "../scratch/spill.js";
-import { isTourNode, isTourRelation } from "#core/trails/select.js";
+import { isTourRelation } from "#core/trails/select.js";
 import { trailMarkOf } from "../trails/trailTags.js";
 import { handOver } from "../workers.js";
 import { PbfBlock } from "./pbfBlock.js";
@@ -30,10 +30,9 @@ const describeNode = tags => {
   const uses = {
     drawn,
     place: describePlace(tags, drawn),
-    tourTags: isTourNode(tags) ? tags : null,
     trailMark: trailMarkOf(tags),
   };
-  return uses.drawn.length > 0 || uses.place || uses.tourTags || uses.trailMark ? uses : null;
+  return uses.drawn.length > 0 || uses.place || uses.trailMark ? uses : null;
 };
 
 const notableNodes = ({ ids, lons, lats, tagged }, bbox) => {

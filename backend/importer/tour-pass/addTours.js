@@ -1,6 +1,8 @@
 import { serialize } from "node:v8";
+import { sortKey } from "#core/search/sortKey.js";
 import { decodeTour, encodeTour } from "../../region/tourFormat.js";
 import { readSpill, writeSpill } from "../scratch/spill.js";
+import { tellApart } from "../tours/namesakes.js";
 import { mergeTwins } from "../tours/twins.js";
 import { inBatches } from "../workers.js";
 
@@ -29,18 +31,21 @@ const families = relations => {
 
 const wayCount = relations => relations.reduce((sum, { wayIds }) => sum + wayIds.length, 0);
 
-// Twins may come from different workers, so they meet only here. Only they are decoded again.
+const groupedBy = (items, keyOf) => {
+  const groups = new Map();
+  for (const item of items) (groups.get(keyOf(item)) ?? groups.set(keyOf(item), []).get(keyOf(item))).push(item);
+  return [...groups.values()];
+};
+
+// Twins and namesakes may come from different workers, so they meet only here. Only they are decoded again.
 const writeTours = (tours, { spill, writer }) => {
-  const byLine = new Map();
-  for (const tour of tours) byLine.set(tour.twinKey, [...(byLine.get(tour.twinKey) ?? []), tour]);
-  let count = 0;
-  for (const twins of byLine.values()) {
-    const stored = twins.map(({ slice }) => readSpill(spill, slice));
-    const listed = twins.length === 1 ? twins : mergeTwins(stored.map(decodeTour));
-    for (const tour of listed) writer.addTour(tour, twins.length === 1 ? stored[0] : encodeTour(tour));
-    count += listed.length;
-  }
-  return count;
+  const inFull = tour => (tour.slice ? decodeTour(readSpill(spill, tour.slice)) : tour);
+  const settle = (some, keyOf, resolve) =>
+    groupedBy(some, keyOf).flatMap(group => (group.length === 1 ? group : resolve(group.map(inFull))));
+  const distinct = settle(tours, tour => tour.twinKey, mergeTwins);
+  const listed = settle(distinct, tour => sortKey(tour.title), tellApart);
+  for (const tour of listed) writer.addTour(tour, tour.slice ? readSpill(spill, tour.slice) : encodeTour(tour));
+  return listed.length;
 };
 
 /**
@@ -53,15 +58,13 @@ export const addTours = async (
   wantedBox,
   { workers, spill, writer }
 ) => {
-  const tourNodes = nodes
-    .filter(({ uses }) => uses.tourTags)
-    .map(({ id, uses, lon, lat }) => ({ id, tags: uses.tourTags, lon, lat }));
+  const gates = new Map(nodes.filter(({ uses }) => uses.trailMark).map(({ id, uses }) => [id, uses.trailMark]));
   const shared = {
     file: writer.db.name,
     spill,
     ways,
     wantedBox,
-    landmarks: writeSpill(spill, serialize({ nodes: tourNodes, glaciers })),
+    landmarks: writeSpill(spill, serialize({ gates, glaciers })),
   };
   const routes = relations.filter(({ isTour }) => isTour);
   const batchWays = Math.max(MIN_BATCH_WAYS, wayCount(routes) / (workers.threads * BATCHES_PER_THREAD));

@@ -2,7 +2,7 @@ import Flatbush from "flatbush";
 import { areaContains } from "#core/geo/polygon.js";
 import { bboxContains } from "#core/geo/bbox.js";
 import { METRES_PER_LAT, metresFrom, metresPerLon } from "#core/geo/plane.js";
-import { isLandmark } from "#core/places/kinds.js";
+import { isLandmark, isLinePlace } from "#core/places/kinds.js";
 import { createPlaceReader } from "../../region/placeReader.js";
 import { createTerrainReader } from "#core/terrain/terrainReader.js";
 import { worldX, worldY } from "../../region/world.js";
@@ -11,8 +11,7 @@ import { memo } from "../memo.js";
 // Places are looked up for squares of this size, and then picked by distance.
 const SQUARE_DEGREES = 0.02;
 
-const placeFinder = region => {
-  const places = createPlaceReader([region]);
+const placeFinder = (places, isWanted) => {
   const around = memo(radiusM =>
     memo(column =>
       memo(row => {
@@ -20,7 +19,7 @@ const placeFinder = region => {
         const reachLat = SQUARE_DEGREES + radiusM / METRES_PER_LAT;
         const reachLon = SQUARE_DEGREES + radiusM / metresPerLon(lat);
         const box = [lon - reachLon, lat - reachLat, lon + reachLon, lat + reachLat];
-        return [...places(box)].filter(isLandmark);
+        return [...places(box)].filter(isWanted);
       })
     )
   );
@@ -30,6 +29,12 @@ const placeFinder = region => {
     return candidates.filter(place => metresTo(place) <= radiusM);
   };
 };
+
+// `placesNear` gives landmarks, and `namedNear` also farms, inns, signposts and the like.
+const placeFinders = places => ({
+  placesNear: placeFinder(places, isLandmark),
+  namedNear: placeFinder(places, place => !isLinePlace(place)),
+});
 
 const glacierFinder = glaciers => {
   if (glaciers.length === 0) return () => false;
@@ -47,6 +52,6 @@ const glacierFinder = glaciers => {
 export const groundOf = (region, glaciers) => ({
   covers: (lon, lat) => bboxContains(region.info.bbox, lon, lat),
   altitudeAt: createTerrainReader([region]).altitudeAt,
-  placesNear: placeFinder(region),
+  ...placeFinders(createPlaceReader([region])),
   isOnGlacier: glacierFinder(glaciers),
 });

@@ -11,7 +11,6 @@ import { IdTable } from "../scratch/idTable.js";
 import { readSpill, writeSpillAll } from "../scratch/spill.js";
 import { buildTours } from "../tours/buildTours.js";
 import { twinKey } from "../tours/twins.js";
-import { signpostFinder } from "../../places/nearPlaces.js";
 import { groundOf } from "./ground.js";
 
 const WAYS_KEPT = 5000;
@@ -49,9 +48,9 @@ let surroundings;
 let region;
 
 const readSurroundings = (spill, landmarks) => {
-  const { nodes, glaciers } = deserialize(readSpill(spill, landmarks));
+  const { gates, glaciers } = deserialize(readSpill(spill, landmarks));
   const reopening = { ...region, cell: key => region.cell(key), terrainCell: key => region.terrainCell(key) };
-  return { signpostsNear: signpostFinder(nodes), ...groundOf(reopening, glaciers) };
+  return { gates, ...groundOf(reopening, glaciers) };
 };
 
 // The tours that the whole box would have, but that lack heights for some of their way.
@@ -94,7 +93,8 @@ export default ({
 
     for (const tour of buildTours(given)) {
       encoded.push(encodeTour(tour));
-      tours.push({ id: tour.id, isPartial: tour.isPartial, lengthM: tour.lengthM, twinKey: twinKey(tour) });
+      const { id, title, isPartial, lengthM } = tour;
+      tours.push({ id, title, isPartial, lengthM, twinKey: twinKey(tour) });
     }
     const slices = writeSpillAll(spill, encoded);
     return { routedWays, bareIds, tours: tours.map((tour, index) => ({ ...tour, slice: slices[index] })) };

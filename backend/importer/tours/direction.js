@@ -1,11 +1,13 @@
 import { nameWords } from "#core/search/nameWords.js";
 import { distanceM } from "#core/geo/distance.js";
+import { isLandmark } from "#core/places/kinds.js";
 import { sportTraits } from "#core/tours/sports.js";
 import { spotOf } from "#core/trails/sections.js";
 import { titleEnds } from "./titles.js";
 
 const NAMED_END_RADIUS_M = 2500;
 const SUMMIT_RADIUS_M = 100;
+const STOP_KINDS = ["guidepost", "farm"];
 const STEM_LETTERS = 4;
 
 // Each of these votes is above 0 to keep the direction, below 0 to turn it round, and 0 for no opinion.
@@ -34,10 +36,10 @@ const summitVote = ({ first, last }, region) => {
 const wordsByPlace = new WeakMap();
 const wordsOfNames = place => wordsByPlace.get(place) ?? wordsByPlace.set(place, place.names.map(nameWords)).get(place);
 
-const namedAround = (positions, { placesNear, signpostsNear }) =>
-  [].concat(
-    ...positions.flatMap(position => [placesNear, signpostsNear].map(near => near(...position, NAMED_END_RADIUS_M)))
-  );
+const namedAround = (positions, { namedNear }) =>
+  positions
+    .flatMap(position => namedNear(...position, NAMED_END_RADIUS_M))
+    .filter(place => isLandmark(place) || STOP_KINDS.includes(place.kind));
 
 /** The position of the place or signpost whose name agrees best with a text. */
 const findNamed = (text, places) => {

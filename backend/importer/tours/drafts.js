@@ -1,6 +1,7 @@
 import { distanceM, lineLengthM } from "#core/geo/distance.js";
 import { parseSacScale } from "#core/tours/grades.js";
 import { hasGap } from "#core/tours/chain.js";
+import { isClosedToWalkers } from "../osm/tags.js";
 import { orientLines } from "./direction.js";
 import { groupNamedWays } from "./namedWays.js";
 import { sectionsOf, totalLengthM } from "#core/trails/sections.js";
@@ -62,6 +63,7 @@ export const draftRelation = (relation, region) =>
 const isTrailOfItsOwn = (ways, isInRoute) => {
   const lengthOf = some => some.reduce((sum, way) => sum + lineLengthM(way.coordinates.filter(Boolean)), 0);
   return (
+    !ways.every(way => isClosedToWalkers(way.tags)) &&
     ways.some(way => parseSacScale(way.tags.sac_scale) >= MIN_NAMED_TRAIL.grade) &&
     lengthOf(ways) >= Math.max(MIN_NAMED_TRAIL.lengthM, 2 * lengthOf(ways.filter(isInRoute)))
   );

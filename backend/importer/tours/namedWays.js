@@ -1,7 +1,6 @@
 import { nameWords } from "#core/search/nameWords.js";
 import { bboxAround } from "#core/geo/bbox.js";
 import { distanceM } from "#core/geo/distance.js";
-import { isClosedToWalkers } from "../osm/tags.js";
 import { mayNameAPart, tellingWords, wholeName } from "#core/trails/ferrataNames.js";
 import { spotOf } from "#core/trails/sections.js";
 import { waySport } from "#core/trails/select.js";
@@ -77,8 +76,7 @@ const groupName = group => {
 /** Gathers ways into routes `{ id, sport, tags, ways }` by name and nearness. The id is that of the oldest way. */
 export const groupNamedWays = ways => {
   const pieces = ways
-    .filter(way => !isClosedToWalkers(way.tags))
-    .sort((a, b) => a.id - b.id)
+    .toSorted((a, b) => a.id - b.id)
     .map(describe)
     .filter(piece => piece.positions.length > 1);
   const byName = new Map();

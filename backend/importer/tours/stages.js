@@ -37,11 +37,25 @@ const isStageRelation = relation =>
   mainMembers(relation, "way").length === 0 && mainMembers(relation, "relation").length > 0;
 
 /**
- * Drafts of the stage tours and their stages, by relation id; null for those with nothing to show.
- * A stage that several tours share follows the one that comes first.
+ * `staged` holds the drafts of the stage tours and their stages, by relation id; null for those with nothing to show.
+ * A stage that several tours share follows the one that comes first. `turned` lists those that another walks backwards.
  */
 export const draftStageTours = (relations, region) => {
   const drafts = new Map();
+  const opposites = new Map();
+  const turned = [];
+
+  const turn = (stage, place) => {
+    if (!opposites.has(stage)) {
+      const id = `${stage.id}x`;
+      const stages = stage.stages
+        ?.toReversed()
+        .map((part, stageIndex) => turn(part, { parentTourId: id, stageIndex, parentName: givenName(stage.tags) }));
+      turned.push({ ...stage, ...place, id, stages, main: reverseLines(stage.main) });
+      opposites.set(stage, turned.at(-1)).set(turned.at(-1), stage);
+    }
+    return opposites.get(stage);
+  };
 
   const draftStages = (relation, depth) => {
     const refs = [...new Set(mainMembers(relation, "relation").map(member => member.ref))];
@@ -52,11 +66,10 @@ export const draftStageTours = (relations, region) => {
     const stages = orderStages(found);
     const id = `r${relation.id}`;
     stages.forEach((stage, index) => {
-      if (stage.parentTourId) return;
-      Object.assign(stage, { parentTourId: id, stageIndex: index, parentName: givenName(relation.tags) });
-      if (!stage.stages && runsBackwards(stage, stages[index - 1], stages[index + 1])) {
-        stage.main = reverseLines(stage.main);
-      }
+      const place = { parentTourId: id, stageIndex: index, parentName: givenName(relation.tags) };
+      const isBackwards = runsBackwards(stage, stages[index - 1], stages[index + 1]);
+      if (isBackwards && (stage.parentTourId || stage.stages)) stages[index] = turn(stage, place);
+      else if (!stage.parentTourId) Object.assign(stage, place, isBackwards && { main: reverseLines(stage.main) });
     });
     const isCut = found.length < refs.length || stages.some(stage => stage.isCut);
     return {
@@ -84,5 +97,5 @@ export const draftStageTours = (relations, region) => {
   };
 
   for (const relation of relations.filter(isStageRelation)) draftOf(relation, 0);
-  return drafts;
+  return { staged: drafts, turned };
 };

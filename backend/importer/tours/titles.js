@@ -1,4 +1,4 @@
-import { placeAt } from "../../places/nearPlaces.js";
+import { areaAt, placeAt } from "../../places/nearPlaces.js";
 
 const BETWEEN_STOPS = /(\s+(?:[-–—>→]|[-=]>)\s+)/;
 // "Hochkönig - Normalweg" names a goal and a way to it, not two stops.
@@ -11,6 +11,22 @@ const SIGNPOST_RADIUS_M = 60;
 export const titleEnds = (title = "") => {
   const stops = title.split(": ").at(-1).split(BETWEEN_STOPS);
   return stops.length > 1 ? [stops[0], stops.at(-1)] : [];
+};
+
+/** The stops of such a title; any other title is its own one stop. */
+export const stopsOf = title => title.split(BETWEEN_STOPS).filter((part, index) => index % 2 === 0);
+
+/** A title with each of its stops changed. One that names no stops stays. */
+export const mapStops = (title, change) => {
+  const parts = title.split(BETWEEN_STOPS);
+  return parts.length > 1 ? parts.map((part, index) => (index % 2 === 0 ? change(part) : part)).join("") : title;
+};
+
+/** A title with a place on its way: between its two stops, or else in brackets. */
+export const withStopBetween = (title, place) => {
+  const [from, dash, to, ...more] = title.split(BETWEEN_STOPS);
+  const hasTwoStops = to && more.length === 0 && !NAMES_A_ROUTE.test(from) && !NAMES_A_ROUTE.test(to);
+  return hasTwoStops ? [from, place, to].join(dash) : `${title} (${place})`;
 };
 
 const inLineOrder = (title, runsAgainst) => {
@@ -28,8 +44,10 @@ export const isMarkedUnfinished = tags =>
 export const givenName = tags =>
   (tags["piste:name"] ?? tags.name ?? tags["name:de"] ?? tags["name:it"] ?? "").replace(UNFINISHED_NAME, "").trim();
 
-const nameAt = (position, { placesNear, signpostsNear }) =>
-  (signpostsNear(...position, SIGNPOST_RADIUS_M)[0] ?? placeAt(position, placesNear))?.name;
+const nameAt = (position, { placesNear, namedNear }) => {
+  const signpost = namedNear(...position, SIGNPOST_RADIUS_M).find(({ kind }) => kind === "guidepost");
+  return (signpost ?? placeAt(position, namedNear) ?? areaAt(position, placesNear))?.name;
+};
 
 const span = (from, to) => [...new Set([from, to])].filter(Boolean).join(" – ");
 

@@ -1,14 +1,15 @@
 import { hash } from "node:crypto";
 import { linesOf } from "#core/geo/distance.js";
 import { spotOf } from "#core/trails/sections.js";
+import { joinClosures } from "./closures.js";
 
-/** Equal for tours of one sport on the very same line, wherever they start on it and whichever way they go. */
-export const twinKey = ({ sport, geometry }) => {
+/** Equal for tours of one sport and season on the very same line, wherever they start on it and whichever way they go. */
+export const twinKey = ({ sport, isWinter, geometry }) => {
   const legs = [];
   for (const line of linesOf(geometry)) {
     for (let at = 1; at < line.length; at++) legs.push(spotOf(line[at - 1]) + spotOf(line[at]));
   }
-  return `${sport} ${hash("sha1", Float64Array.from(legs).sort(), "base64")}`;
+  return `${sport} ${isWinter} ${hash("sha1", Float64Array.from(legs).sort(), "base64")}`;
 };
 
 const isInStageTour = ({ parentTourId, stageIds }) => parentTourId !== null || stageIds.length > 0;
@@ -34,5 +35,6 @@ export const mergeTwins = twins => {
   );
   const description = merged.find(tour => tour.description)?.description ?? null;
   const searchNames = [...names].filter(name => name !== best.title && name !== best.placeName);
-  return [{ ...best, grade, difficulty, description, searchNames }, ...others.filter(isInStageTour)];
+  const agreed = { ...joinClosures(merged), isMinor: merged.every(tour => tour.isMinor) };
+  return [{ ...best, ...agreed, grade, difficulty, description, searchNames }, ...others.filter(isInStageTour)];
 };

@@ -13,8 +13,8 @@ const useRegion = region => {
 
   test("every tour's figures, line and profile agree", async () => {
     for (const { id } of await list()) {
-      const { lengthM, geometry, profile, startLon, startLat } = await get(`/api/tours/${id}`);
-      const lines = linesOf(geometry);
+      const { lengthM, geometry, profile, startLon, startLat, hasBranches } = await get(`/api/tours/${id}`);
+      const lines = linesOf(geometry).slice(0, hasBranches ? profile.at(-1).segment + 1 : undefined);
       const drawnM = lines.reduce((sum, line) => sum + lineLengthM(line), 0);
       expect(Math.abs(drawnM - lengthM)).toBeLessThan(2 + lengthM / 1000);
       expect(profile.at(-1)).toMatchObject({ distanceM: lengthM, segment: lines.length - 1 });
@@ -58,9 +58,9 @@ describeWithRealData("Liechtenstein", () => {
   });
 
   test.each([
-    ["r3972280", "Steg - Schoenberg"],
-    ["r3975157", "Pfaelzerhuette - Naafkopf"],
-    ["r3973110", "Suecka - Rappenstein"],
+    ["r3972280", "Steg - Schönberg"],
+    ["r3975157", "Pfälzerhütte - Naafkopf"],
+    ["r3973110", "Sücka - Rappastein"],
     ["r3997239", "Malbun - Galinakopf"],
     ["r3960482", "Lawena - Falknis"],
   ])("titles %s in the direction of its line: %s", async (id, title) => {
@@ -71,13 +71,24 @@ describeWithRealData("Liechtenstein", () => {
     expect((await list("q=Fürstensteig")).map(tour => tour.title)).toContain("Gaflei - Planken");
   });
 
+  test("finds tours by a small place on the way, and after a slip", async () => {
+    expect((await list("q=Sücka")).map(tour => tour.title)).toContain("Gafadurahütte - Silum - Steg");
+    expect((await list("q=Nafkopf")).map(tour => tour.id)).toContain("r3975157");
+  });
+
+  test("has no two equal titles, and no start far from its place", async () => {
+    const tours = await list();
+    expect(new Set(tours.map(tour => tour.title)).size).toBe(tours.length);
+    expect(tours.find(tour => tour.title === "Guschg - Steg").placeName).not.toBe("Malbun");
+  });
+
   test("lists a line once, under both its names, and keeps different lines of one title", async () => {
     const ids = (await list("q=Gafadurahuette - Gaflei")).map(tour => tour.id);
     expect(ids).toContain("r3990465");
     expect(ids).not.toContain("r3992774");
     expect((await list("q=Werdenberger Weite")).map(tour => tour.id)).toEqual(["r16390713"]);
-    const namesakes = (await list()).filter(tour => tour.title === "Gafleisattel - Prafazei");
-    expect(namesakes.map(tour => tour.lengthM)).toEqual([3716, 4345]);
+    const namesakes = (await list()).filter(tour => /^Gafleisattel - .*Prafazei$/.test(tour.title));
+    expect(namesakes.map(tour => tour.lengthM)).toEqual([4345, 3716]);
   });
 
   test("does not pass off its piece of a long-distance route as the whole", async () => {

@@ -115,6 +115,42 @@ describe("a catalogue file", () => {
   });
 });
 
+describe("a search", () => {
+  const bare = { ...someTour, placeName: null, searchNames: [] };
+  const catalogue = openCatalogue(
+    wholeCopy([
+      { ...bare, id: "a", title: "Gaflei - Planken", searchNames: ["Fürstensteig", "Drei Schwestern", "Kuhgrat"] },
+      { ...bare, id: "b", title: "Pfälzerhütte - Naafkopf", placeName: "Bettlerjoch", searchNames: ["Naafkopfweg"] },
+      { ...bare, id: "c", title: "Nafkopfalm" },
+    ])
+  );
+  const found = q => {
+    const { query, isGuess } = catalogue.readQuery(q);
+    const reasons = index => catalogue.reasons(index, catalogue.row(index), query);
+    return [isGuess, ...Array.from(catalogue.select({ q }), index => [catalogue.row(index).id, ...reasons(index)])];
+  };
+
+  it.each([
+    ["fuerstensteig", [false, ["a", "Fürstensteig"]]],
+    ["planken schwestern drei", [false, ["a", "Drei Schwestern"]]],
+    ["kuhgrat fürsten", [false, ["a", "Kuhgrat", "Fürstensteig"]]],
+    ["naafkopf bettler", [false, ["b"]]],
+  ])("for %s names what the row would not show", (q, expected) => expect(found(q)).toEqual(expected));
+
+  it.each([
+    ["Pfälzerhüte", [true, ["b"]]],
+    ["Pfaelzerhuete Naafkofp", [true, ["b"]]],
+    ["Planeken", [true, ["a"]]],
+    ["Khugrat", [true, ["a", "Kuhgrat"]]],
+    ["Vürstensteig", [true, ["a", "Fürstensteig"]]],
+    ["Nafkopf", [false, ["c"]]],
+    ["Plenkan", [true]],
+    ["Kuhx", [true]],
+  ])("for %s forgives one slip in a longer word, if nothing matches", (q, expected) =>
+    expect(found(q)).toEqual(expected)
+  );
+});
+
 describe("changes", () => {
   const anyEdit = fc.record({ upserts: anyTours, deletedIds: fc.array(tourId) });
 

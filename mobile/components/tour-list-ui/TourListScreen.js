@@ -13,12 +13,14 @@ import StateMessage from "../common/StateMessage";
 import TourCount from "./elements/TourCount";
 import { listColumn } from "../tour/rowMetrics";
 import CopyNotice from "./sections/CopyNotice";
+import { NO_LIMITS } from "./sections/LimitsMenu";
 import ListControls from "./sections/ListControls";
+import ListHints from "./sections/ListHints";
 import NoCatalogue from "../tour/NoCatalogue";
 import TourIndex from "./sections/TourIndex";
 import WithdrawnTours from "./sections/WithdrawnTours";
 
-const NO_FILTERS = { q: "", sports: [], minQuality: null, onlyFavourites: false, onlyDownloaded: false };
+const NO_FILTERS = { q: "", sports: [], minQuality: null, ...NO_LIMITS, onlyFavourites: false, onlyDownloaded: false };
 
 /** The whole catalogue from the phone's own copy, so it is the same online and offline. */
 const TourListScreen = ({ navigation }) => {
@@ -29,7 +31,7 @@ const TourListScreen = ({ navigation }) => {
   const location = useOrigin(useIsFocused());
   const { origin } = location;
 
-  const [chosen, setChosen] = useState({ ...NO_FILTERS, sort: "name" });
+  const [chosen, setChosen] = useState({ ...NO_FILTERS, sort: "name", showsMinor: false });
   const change = part => setChosen(before => ({ ...before, ...part }));
   if (chosen.sort === "distance" && !origin) change({ sort: "name" });
   // The field shows each letter at once, and the rows follow.
@@ -40,7 +42,7 @@ const TourListScreen = ({ navigation }) => {
     favourites: listed.onlyFavourites ? favouriteIds : null,
     downloads: listed.onlyDownloaded ? downloadedIds : null,
   };
-  const { selection, letters, query } = useTourSelection(catalogue, criteria);
+  const { selection, letters, query, isGuess, isBrowsing } = useTourSelection(catalogue, criteria);
   const withdrawn = useWithdrawnMatches(criteria);
 
   const catchUp = useCallback(() => Promise.all([refresh(), sync()]), [refresh, sync]);
@@ -66,8 +68,22 @@ const TourListScreen = ({ navigation }) => {
         <ScreenTitle title={t("screens.Tours")}>
           {hasTours && <TourCount count={selection.length + withdrawn.length} total={catalogue.count} />}
         </ScreenTitle>
-        {hasTours && <ListControls choices={chosen} toggles={toggles} location={location} onChange={change} />}
+        {hasTours && (
+          <ListControls
+            choices={chosen}
+            count={selection.length + withdrawn.length}
+            toggles={toggles}
+            location={location}
+            onChange={change}
+          />
+        )}
         {hasTours && <CopyNotice />}
+        <ListHints
+          isGuess={isGuess && selection.length > 0}
+          offersMinor={isBrowsing && catalogue.hasMinorTours}
+          showsMinor={chosen.showsMinor}
+          onChange={change}
+        />
       </View>
       {!hasTours && <NoCatalogue />}
       {withdrawn.length > 0 && (

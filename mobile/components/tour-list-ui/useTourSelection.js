@@ -1,4 +1,3 @@
-import { parseQuery } from "@alpine-tours/core/search/match.js";
 import { useEffect, useMemo } from "react";
 
 const NO_TOURS = new Uint32Array(0);
@@ -12,13 +11,13 @@ const limitedTo = (selection, catalogue, ids) => {
 };
 
 /**
- * The `selection` of the catalogue's indices that match, in order, its `letters` if it is to have any, and the parsed
- * `query`. `favourites` and `downloads` are Sets of ids to keep to, or null. Without an `origin`, distance gives way to name.
+ * The `selection` of the catalogue's indices that match, in order, its `letters` if it is to have any, and the `query`
+ * that was looked up, which `isGuess` after a slip. `favourites` and `downloads` are Sets of ids to keep to, or null.
+ * Without an `origin`, distance gives way to name. `isBrowsing` is false where minor tours are always included.
  */
-export const useTourSelection = (
-  catalogue,
-  { q, sports, minQuality, sort: wantedSort, origin, favourites, downloads }
-) => {
+export const useTourSelection = (catalogue, criteria) => {
+  const { q, sports, minQuality, maxDurationMin, maxAscentM, maxDifficulty, showsMinor } = criteria;
+  const { sort: wantedSort, origin, favourites, downloads } = criteria;
   useEffect(() => {
     const timer = setTimeout(() => catalogue?.prepareSearch(), PREPARE_SEARCH_AFTER_MS);
     return () => clearTimeout(timer);
@@ -28,13 +27,29 @@ export const useTourSelection = (
   const sort = wantedSort === "distance" && !from ? "name" : wantedSort;
   return useMemo(() => {
     if (!catalogue) return { selection: NO_TOURS };
+    const { query, isGuess } = catalogue.readQuery(q);
+    const isBrowsing = query.length === 0 && !favourites && !downloads;
+    const filters = { sports, minQuality, maxDurationMin, maxAscentM, maxDifficulty };
     const selection = [favourites, downloads]
       .filter(Boolean)
       .reduce(
         (rest, ids) => limitedTo(rest, catalogue, ids),
-        catalogue.select({ q, sports, minQuality, sort, ...from })
+        catalogue.select({ q, sort, ...from, ...filters, hidesMinor: isBrowsing && !showsMinor })
       );
     const hasLetters = sort === "name" && selection.length >= Math.min(catalogue.count, MIN_MATCHES_FOR_LETTERS);
-    return { selection, letters: hasLetters ? catalogue.letters(selection) : [], query: parseQuery(q) };
-  }, [catalogue, q, sports, minQuality, sort, from, favourites, downloads]);
+    return { selection, letters: hasLetters ? catalogue.letters(selection) : [], query, isGuess, isBrowsing };
+  }, [
+    catalogue,
+    q,
+    sports,
+    minQuality,
+    maxDurationMin,
+    maxAscentM,
+    maxDifficulty,
+    showsMinor,
+    sort,
+    from,
+    favourites,
+    downloads,
+  ]);
 };

@@ -1,21 +1,29 @@
+import { COLORS } from "@alpine-tours/core/map-style/colors.js";
+import { sportTraits } from "@alpine-tours/core/tours/sports.js";
 import { StyleSheet } from "react-native";
 import { colors, spacing } from "../../styles/theme";
 import { gradeName, isGradedInParts } from "../../utils/describeTour";
 import RowText from "./RowText";
 
-// Blue, red and black, as on Alpine signposts.
-const colourOf = difficulty => [styles.easy, styles.medium, styles.hard][Math.ceil(difficulty / 2) - 1];
+const MAP = { ...COLORS.winter, ...COLORS.summer };
+// White would not stand out from these.
+const LIGHT_FILLS = [MAP.t1, MAP.pisteFreeride];
 
-/** A tour's grade. Only one that holds for the whole tour is filled; with ungraded parts it reads "T2 + ?". */
-const GradeBadge = ({ tour }) => {
-  const isInParts = isGradedInParts(tour);
-  const isWhole = tour.difficulty !== null && !isInParts;
-  return (
-    <RowText style={[styles.badge, isWhole && [styles.filled, colourOf(tour.difficulty)]]}>
-      {isInParts ? `${gradeName(tour)} + ?` : gradeName(tour)}
-    </RowText>
-  );
+/** The colour in which the map draws such a way. A grade that the map has no colour for gets that of rock. */
+const fillOf = ({ sport, grade }) =>
+  MAP[sportTraits(sport).mapColour ?? /^T\d/.exec(grade)?.[0].toLowerCase()] ?? MAP.rockInk;
+
+const lookOf = tour => {
+  const backgroundColor = fillOf(tour);
+  return { backgroundColor, color: LIGHT_FILLS.includes(backgroundColor) ? MAP.ink : colors.onAccent };
 };
+
+/** A tour's hardest grade, in its colour on the map. With ungraded parts it reads "T4 + ?". */
+const GradeBadge = ({ tour }) => (
+  <RowText style={[styles.badge, tour.difficulty !== null && lookOf(tour)]}>
+    {isGradedInParts(tour) ? `${gradeName(tour)} + ?` : gradeName(tour)}
+  </RowText>
+);
 
 const styles = StyleSheet.create({
   badge: {
@@ -28,10 +36,6 @@ const styles = StyleSheet.create({
     color: colors.text,
     backgroundColor: colors.line,
   },
-  filled: { color: colors.onAccent },
-  easy: { backgroundColor: colors.gradeEasy },
-  medium: { backgroundColor: colors.gradeMedium },
-  hard: { backgroundColor: colors.gradeHard },
 });
 
 export default GradeBadge;

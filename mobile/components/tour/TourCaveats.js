@@ -2,8 +2,7 @@ import { isWinterSport } from "@alpine-tours/core/tours/sports.js";
 import { useTranslation } from "react-i18next";
 import { gradeName, isGradedInParts } from "../../utils/describeTour";
 import Notice from "../common/Notice";
-
-const CLIMBS = ["via_ferrata", "climbing"];
+import ClosureNotice from "./ClosureNotice";
 
 /** What a tour's figures leave out. `warningsOnly` keeps to those that make the tour unfit to go by as it is. */
 const TourCaveats = ({ tour, warningsOnly = false }) => {
@@ -16,9 +15,9 @@ const TourCaveats = ({ tour, warningsOnly = false }) => {
   const remarks = {
     ungraded: isGradedInParts(tour),
     branches: tour.hasBranches,
-    climbOnly: CLIMBS.includes(tour.sport),
+    climbOnly: tour.isClimbOnly,
   };
-  return Object.entries(warningsOnly ? warnings : { ...warnings, ...remarks })
+  const notices = Object.entries(warningsOnly ? warnings : { ...warnings, ...remarks })
     .filter(([, applies]) => applies)
     .map(([name]) => (
       <Notice
@@ -28,6 +27,12 @@ const TourCaveats = ({ tour, warningsOnly = false }) => {
         text={t(`caveats.${name}`, { grade: gradeName(tour) })}
       />
     ));
+  return (
+    <>
+      <ClosureNotice tour={tour} />
+      {notices}
+    </>
+  );
 };
 
 export default TourCaveats;

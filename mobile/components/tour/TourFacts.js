@@ -1,7 +1,8 @@
+import { minutesBack } from "@alpine-tours/core/tours/duration.js";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { spacing } from "../../styles/theme";
-import { gradeName, isGradedInParts } from "../../utils/describeTour";
+import { gradeName, isGradedInParts, shapeName } from "../../utils/describeTour";
 import { formatDuration, formatHeight, formatLength } from "../../utils/format";
 import FactTile from "../common/FactTile";
 
@@ -17,7 +18,12 @@ const TourFacts = ({ tour }) => {
     descent: known(tour.descentM, formatHeight),
     highest: known(tour.maxAltM, formatHeight),
   };
-  const notes = { difficulty: isGradedInParts(tour) && t("grade.inParts") };
+  const backMin = minutesBack(tour);
+  const notes = {
+    length: shapeName(tour),
+    duration: backMin !== null && t("timeBack", { duration: formatDuration(backMin) }),
+    difficulty: isGradedInParts(tour) && t("grade.inParts"),
+  };
   return (
     <View style={styles.tiles}>
       {Object.entries(facts).map(([name, value]) => (

@@ -1,8 +1,7 @@
-import { sportTraits } from "@alpine-tours/core/tours/sports.js";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
 import { colors, MAX_TIGHT_SCALE, sizes, spacing, type } from "../../styles/theme";
-import { qualityName, sportName, stagesName } from "../../utils/describeTour";
+import { qualityName, sportIcon, sportName, stagesName } from "../../utils/describeTour";
 import Icon from "../common/Icon";
 import Stars from "./Stars";
 
@@ -22,7 +21,7 @@ const TourHeading = ({ tour, titleLines }) => {
       </Text>
       <View style={styles.lines}>
         <View style={styles.part}>
-          <Icon name={sportTraits(tour.sport).icon} size={sizes.smallIcon} color={colors.accent} />
+          <Icon name={sportIcon(tour)} size={sizes.smallIcon} color={colors.accent} />
           <Text maxFontSizeMultiplier={MAX_TIGHT_SCALE} style={styles.subtitle}>
             {[sportName(tour), stagesName(tour), tour.placeName].filter(Boolean).join(" · ")}
           </Text>

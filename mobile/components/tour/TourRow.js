@@ -1,9 +1,16 @@
-import { sportTraits } from "@alpine-tours/core/tours/sports.js";
-import { memo } from "react";
+import { Fragment, memo } from "react";
 import { useTranslation } from "react-i18next";
 import { Platform, StyleSheet, View } from "react-native";
 import { colors, sizes, spacing, type } from "../../styles/theme";
-import { isMostlyDownhill, isShared, marksOf, spokenTour, stagesName } from "../../utils/describeTour";
+import {
+  isMostlyDownhill,
+  isShared,
+  marksOf,
+  shapeName,
+  spokenTour,
+  sportIcon,
+  stagesName,
+} from "../../utils/describeTour";
 import { formatBareHeight, formatDuration, formatHeight, formatLength } from "../../utils/format";
 import Icon from "../common/Icon";
 import Tappable from "../common/Tappable";
@@ -40,11 +47,15 @@ const figuresOf = tour =>
     </>
   );
 
-/** A tour in a list. `metrics` comes from `useRowMetrics`; a parsed `query` is marked in the title; `lead` replaces the sport's icon. */
+/**
+ * A tour in a list. `metrics` comes from `useRowMetrics`; `lead` replaces the sport's icon. A parsed `query` is marked
+ * in the texts, and `reasons` are the places on the way that it found.
+ */
 const TourRow = ({
   tour,
   metrics,
   query,
+  reasons,
   awayM = null,
   isDownloaded,
   isFavourite,
@@ -55,8 +66,10 @@ const TourRow = ({
 }) => {
   const { t } = useTranslation("tours");
   const [warning] = marksOf(tour);
-  const where = [awayM !== null && t("away", { distance: formatLength(awayM) }), stagesName(tour), tour.placeName];
-  const spoken = { "aria-label": spokenTour(tour, { awayM, isDownloaded, isFavourite }) };
+  const reason = reasons?.length > 0 && t("via", { places: reasons.join(", ") });
+  const away = awayM !== null && t("away", { distance: formatLength(awayM) });
+  const where = [reason, stagesName(tour) ?? shapeName(tour), away, tour.placeName].filter(Boolean);
+  const spoken = { "aria-label": spokenTour(tour, { awayM, reason, isDownloaded, isFavourite }) };
   return (
     <Tappable
       role="link"
@@ -66,7 +79,7 @@ const TourRow = ({
       onPress={() => onOpen(tour.id)}
     >
       <View aria-hidden={IS_NAMED_BY_CONTENT} style={styles.lead}>
-        <View style={styles.disc}>{lead ?? <Icon name={sportTraits(tour.sport).icon} color={colors.accent} />}</View>
+        <View style={styles.disc}>{lead ?? <Icon name={sportIcon(tour)} color={colors.accent} />}</View>
         {tour.quality !== null && (
           <View style={styles.figure}>
             <Icon name="star" size={SMALL_ICON} color={colors.star} />
@@ -95,8 +108,15 @@ const TourRow = ({
         </View>
         <View style={[styles.line, metrics.wrapsMarks && styles.wrapping]}>
           <GradeBadge tour={tour} />
-          {warning && <RowText style={styles.warning}>{warning}</RowText>}
-          <RowText style={styles.where}>{where.filter(Boolean).join(" · ")}</RowText>
+          {warning && <RowText style={[styles.warning, tour.isClosed && styles.closed]}>{warning}</RowText>}
+          <RowText style={styles.where}>
+            {where.map((part, index) => (
+              <Fragment key={index}>
+                {index > 0 && " · "}
+                <MatchedText text={part} query={part === reason || part === tour.placeName ? query : null} />
+              </Fragment>
+            ))}
+          </RowText>
         </View>
       </View>
     </Tappable>
@@ -129,6 +149,7 @@ const styles = StyleSheet.create({
   figure: { flexDirection: "row", alignItems: "center", gap: 2 },
   figureText: { color: colors.text },
   warning: { flexShrink: 0, fontWeight: "600", color: colors.warning },
+  closed: { color: colors.danger },
   where: { flexShrink: 1 },
 });
 

@@ -1,7 +1,7 @@
 import { readFileSync } from "node:fs";
 import { gunzipSync } from "node:zlib";
 import fc from "fast-check";
-import { anyCriteria, anyTours, selectedIds, tourId } from "#core/catalogue/__tests__/support/tours.js";
+import { anyServerCriteria, anyTours, selectedIds, tourId } from "#core/catalogue/__tests__/support/tours.js";
 import { applyChanges } from "#core/catalogue/applyChanges.js";
 import { encodeChanges } from "#core/catalogue/encodeChanges.js";
 import { inOneGo } from "#core/inSlices.js";
@@ -81,7 +81,7 @@ describe("GET /api/catalogue", () => {
 
   it("keeps a copy equal to a fresh one, and its order and matches equal to the server's", async () => {
     let copy = await wholeCopy();
-    const queries = fc.array(anyCriteria, { minLength: 12, maxLength: 12 });
+    const queries = fc.array(anyServerCriteria, { minLength: 12, maxLength: 12 });
     await fc.assert(
       fc.asyncProperty(anyTours, fc.uniqueArray(tourId), queries, async (tours, removedIds, criteriaList) => {
         await add(tours);
@@ -132,9 +132,7 @@ describeWithRealData("Liechtenstein's routes and Italy's huts", () => {
   it("are found however the hut is spelled", async () => {
     const copy = await wholeCopy();
     const titles = titlesFor(copy, "Pfälzerhütte");
-    expect(titles).toEqual(
-      expect.arrayContaining(["Augstenberg – Pfälzerhütte", "Bergstation Sareis - Pfaelzerhuette"])
-    );
+    expect(titles).toEqual(expect.arrayContaining(["Augstenberg – Pfälzerhütte", "Bergstation Sareis - Pfälzerhütte"]));
     for (const typed of ["pfälzer hütte", "PFAELZERHUETTE", "hutte pfalzer"])
       expect(titlesFor(copy, typed)).toEqual(titles);
   });

@@ -2,6 +2,7 @@ import fc from "fast-check";
 import { distanceM } from "../../../geo/distance.js";
 import { bboxContains } from "../../../geo/bbox.js";
 import { matchesQuery, parseQuery, searchText } from "../../../search/match.js";
+import { forgiveSlips } from "../../../search/slips.js";
 import { sortKey } from "../../../search/sortKey.js";
 import { gradeRank } from "../../../tours/gradeRank.js";
 import { TOUR_SORTS } from "../../../tours/schemas.js";
@@ -41,6 +42,7 @@ export const anyTour = fc.record({
   startLat: degrees(47),
   isPartial: fc.boolean(),
   isSample: fc.boolean(),
+  isMinor: fc.boolean(),
   isWinter: fc.boolean(),
   isClosed: fc.boolean(),
   isSeasonal: fc.boolean(),
@@ -58,8 +60,7 @@ const typedWord = fc
   .map(([word, from, length]) => [...word].slice(from, from + length).join(""));
 const sometimes = arbitrary => fc.option(arbitrary, { freq: 2, nil: undefined });
 
-/** What `catalogue.select` takes. */
-export const anyCriteria = fc.record({
+const CRITERIA = {
   q: sometimes(fc.array(typedWord, { maxLength: 2 }).map(words => words.join(" "))),
   sports: sometimes(fc.subarray(SPORTS)),
   minQuality: sometimes(oneToSix),
@@ -67,10 +68,25 @@ export const anyCriteria = fc.record({
   sort: fc.constantFrom(...TOUR_SORTS),
   lon: degrees(11),
   lat: degrees(47),
+};
+
+/** What both the API and `catalogue.select` take. */
+export const anyServerCriteria = fc.record(CRITERIA);
+
+/** What `catalogue.select` takes. */
+export const anyCriteria = fc.record({
+  ...CRITERIA,
+  maxDurationMin: sometimes(fc.constantFrom(90, 4095, 20_000)),
+  maxAscentM: sometimes(fc.constantFrom(4096, 20_000)),
+  maxDifficulty: sometimes(oneToSix),
+  hidesMinor: fc.boolean(),
 });
 
 /** The ids that a query must give, by the rules written out plainly. */
-export const plainlySelected = (tours, { q, sports, minQuality, bbox, sort = "name", lon, lat }) => {
+export const plainlySelected = (tours, { q, sports, minQuality, bbox, sort = "name", lon, lat, ...limits }) => {
+  const textOf = tour => searchText([tour.title, tour.placeName, ...tour.searchNames]);
+  const query = forgiveSlips(parseQuery(q), tours.map(textOf).join(""));
+  const isWithin = (value, limit) => !limit || (value !== null && value <= limit);
   const valueOf = tour =>
     ({
       name: 0,
@@ -81,7 +97,9 @@ export const plainlySelected = (tours, { q, sports, minQuality, bbox, sort = "na
     })[sort] ?? Infinity;
   const by = read => (a, b) => (read(a) < read(b) ? -1 : read(a) > read(b) ? 1 : 0);
   return tours
-    .filter(tour => matchesQuery(searchText([tour.title, tour.placeName, ...tour.searchNames]), parseQuery(q)))
+    .filter(tour => matchesQuery(textOf(tour), query))
+    .filter(tour => isWithin(tour.durationMin, limits.maxDurationMin) && isWithin(tour.ascentM, limits.maxAscentM))
+    .filter(tour => isWithin(tour.difficulty, limits.maxDifficulty) && !(limits.hidesMinor && tour.isMinor))
     .filter(tour => !sports?.length || sports.includes(tour.sport))
     .filter(tour => !minQuality || tour.quality >= minQuality)
     .filter(tour => !bbox || bboxContains(bbox, tour.startLon, tour.startLat))

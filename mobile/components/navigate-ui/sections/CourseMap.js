@@ -10,6 +10,7 @@ import RoundButton from "../../common/RoundButton";
 import TopoMap from "../../map/TopoMap";
 import MapControls from "../../map/MapControls";
 import PositionNotice from "../../map/PositionNotice";
+import ClosureNotice from "../../tour/ClosureNotice";
 import SituationNotice from "../elements/SituationNotice";
 import { useCourseShapes } from "../useCourseShapes";
 
@@ -62,6 +63,7 @@ const CourseMap = ({ tour, course, alongM, situation, reverse }) => {
           onLayout={({ nativeEvent }) => setNoticesHeight(nativeEvent.layout.height)}
         >
           <PositionNotice isLocating={!isNoticeDismissed} onDismiss={() => setNoticeDismissed(true)} />
+          <ClosureNotice tour={tour} />
           <SituationNotice situation={situation} onReverse={reverse} />
         </View>
       }

@@ -8,12 +8,14 @@ import TourRow from "../../tour/TourRow";
 /** The catalogue's tour at `index`, read only now that it is shown, `top` points down the list. */
 const PlacedRow = ({ catalogue, index, top, metrics, query, origin, favouriteIds, downloadedIds, onOpen }) => {
   const tour = useMemo(() => catalogue.row(index), [catalogue, index]);
+  const reasons = useMemo(() => catalogue.reasons(index, tour, query), [catalogue, index, tour, query]);
   return (
     <View style={[styles.slot, { top, height: metrics.rowHeight }]}>
       <TourRow
         tour={tour}
         metrics={metrics}
         query={query}
+        reasons={reasons}
         awayM={origin && distanceM([origin.lon, origin.lat], [tour.startLon, tour.startLat])}
         isFavourite={favouriteIds.has(tour.id)}
         isDownloaded={downloadedIds.has(tour.id)}

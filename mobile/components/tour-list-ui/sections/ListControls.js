@@ -6,14 +6,18 @@ import RoundButton from "../../common/RoundButton";
 import SearchPill from "../../common/SearchPill";
 import SportChips from "../../tour/SportChips";
 import MenuTrigger from "../elements/MenuTrigger";
+import LimitsMenu, { NO_LIMITS } from "./LimitsMenu";
 import QualityMenu from "./QualityMenu";
 import SortMenu from "./SortMenu";
 
 // The width, in units of normal text, from which the search pill has room for examples.
 const ROOMY_WIDTH = 300;
 
-/** Search, sports, order, quality, and the `toggles` on offer. `onChange` gets the part of `choices` that changes. */
-const ListControls = ({ choices, toggles, location, onChange }) => {
+/**
+ * Search, sports, order, quality, limits, and the `toggles` on offer. `onChange` gets the part of `choices` that
+ * changes, and `count` is the number of tours that they leave.
+ */
+const ListControls = ({ choices, count, toggles, location, onChange }) => {
   const { t } = useTranslation("tours");
   const { width, fontScale } = useWindowDimensions();
   const [menu, setMenu] = useState(null);
@@ -27,6 +31,7 @@ const ListControls = ({ choices, toggles, location, onChange }) => {
     onChange(change);
   };
   const { q, sports, sort, minQuality } = choices;
+  const limitCount = Object.keys(NO_LIMITS).filter(name => choices[name] !== null).length;
 
   return (
     <>
@@ -55,6 +60,15 @@ const ListControls = ({ choices, toggles, location, onChange }) => {
           onPress={() => open("quality")}
         />
         <View style={styles.gap} />
+        <RoundButton
+          flat
+          testID="limits-button"
+          icon={limitCount > 0 ? "filter" : "filter-outline"}
+          color={colors.accent}
+          style={limitCount > 0 && styles.switchedOn}
+          label={limitCount > 0 ? t("limits.current", { count: limitCount }) : t("limits.title")}
+          onPress={() => open("limits")}
+        />
         {toggles.map(({ name, icon, activeIcon }) => (
           <RoundButton
             key={name}
@@ -73,6 +87,7 @@ const ListControls = ({ choices, toggles, location, onChange }) => {
       {menu === "sort" && (
         <SortMenu sort={sort} location={location} onChoose={option => choose({ sort: option })} onClose={close} />
       )}
+      {menu === "limits" && <LimitsMenu choices={choices} count={count} onChange={onChange} onClose={close} />}
       {menu === "quality" && (
         <QualityMenu minQuality={minQuality} onChoose={quality => choose({ minQuality: quality })} onClose={close} />
       )}

@@ -24,6 +24,7 @@ const QualityMenu = ({ minQuality, onChoose, onClose }) => {
           </MenuOption>
         ))}
       </View>
+      <Text style={type.subtitle}>{t("quality.hidesUnrated")}</Text>
       <Text style={type.subtitle}>{t("quality.rule")}</Text>
     </Dialog>
   );

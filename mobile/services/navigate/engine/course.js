@@ -7,8 +7,12 @@ const MIN_GAP_M = 25;
 const spotOf = ([lon, lat]) => `${lon},${lat}`;
 
 /** The main lines come first in a geometry, and touch each other at most end to start. */
-const countMainLines = (lines, { hasBranches, stageCount }) => {
-  if (!hasBranches || stageCount > 0) return lines.length;
+const countMainLines = (lines, { hasBranches, stageCount, profile }) => {
+  if (!hasBranches) return lines.length;
+  const profiled = profile.at(-1).segment + 1;
+  if (profiled < lines.length) return profiled;
+  // In a tour that 0.1.0 kept, the profile runs on through the branches.
+  if (stageCount > 0) return lines.length;
   const passed = new Set();
   const firstBranch = lines.findIndex((line, index) => {
     const [start, end] = [spotOf(line[0]), spotOf(line[line.length - 1])];

@@ -1,6 +1,7 @@
 import { linesOf } from "#core/geo/distance.js";
+import { isLandmark } from "#core/places/kinds.js";
 import { buildTours } from "../../buildTours.js";
-import { createNearFinder, signpostFinder } from "../../../../places/nearPlaces.js";
+import { createNearFinder } from "../../../../places/nearPlaces.js";
 import { isTourRelation, isTourWay } from "#core/trails/select.js";
 
 // A grid of 500 m squares. "B2" lies one square east and two north of "A0", and the ground rises 100 m a square north.
@@ -36,15 +37,16 @@ export const place = (kind, names, spot, altM = null) => {
 };
 
 /** The tours that some ways and routes give, each with its lines as `spots`. */
-export const toursOf = ({ ways, relations = [], places = [], nodes = [], ...region }) => {
+export const toursOf = ({ ways, relations = [], places = [], ...region }) => {
   const byId = new Map(ways.map(item => [item.id, item]));
   const tours = buildTours({
     relations: new Map(relations.filter(({ tags }) => isTourRelation(tags)).map(item => [item.id, item])),
     ways: { get: id => byId.get(id), tourWayIds: ways.filter(({ tags }) => isTourWay(tags)).map(({ id }) => id) },
-    signpostsNear: signpostFinder(nodes),
+    namedNear: createNearFinder(places),
+    gates: new Map(),
     covers: () => true,
     altitudeAt: (lon, lat) => 1000 + ((lat - 47) / LAT_STEP) * 100,
-    placesNear: createNearFinder(places),
+    placesNear: createNearFinder(places.filter(isLandmark)),
     isOnGlacier: () => false,
     ...region,
   });

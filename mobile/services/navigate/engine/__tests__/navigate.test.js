@@ -182,6 +182,12 @@ describe("the situation", () => {
     expect(situationAt(partial, startProgress({ alongM: 1000 }), fixAt(0, 1000))).toEqual({ kind: "lineEnds" });
   });
 
+  test("the lines that a stage tour's profile leaves out are its branches", () => {
+    const walked = tourOf([line(0, 0, 0, 500, 0, 1000)], { hasBranches: true, stageCount: 2 });
+    const geometry = { ...walked.geometry, coordinates: [...walked.geometry.coordinates, line(0, 500, 400, 900)] };
+    expect(courseOf({ ...walked, geometry })).toMatchObject({ lengthM: about(1000), branches: [expect.anything()] });
+  });
+
   test("a gap adds no length", () => {
     expect(course.lengthM).toEqual(about(2000));
     expect(walk(course, line(0, 0, 0, 1300)).progress.alongM).toEqual(about(1000));
