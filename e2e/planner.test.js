@@ -91,6 +91,24 @@ describeInBrowser("The planner", ({ openPage }) => {
       await page.goto("/plan");
       await page.getByText("Tap the map to set the start.").waitFor();
     });
+
+    test("a second tab has a plan of its own, and hides the member's tours once the first signs out", async () => {
+      await shown("planner-add").click();
+      await shown("marker-waypoint-1").waitFor();
+      await page.getByLabel(/back/i).filter({ visible: true }).first().click();
+      await shown("map-plan").click();
+      await shown("planner-draft").waitFor();
+      const second = await context.newPage();
+      await second.goto("/plan");
+      await second.getByText("Tap the map to set the start.").waitFor();
+      await second.goto("/my-tours");
+      await second.getByText("To the lake").waitFor();
+
+      await page.goto("/settings");
+      await shown("account-sign-out").click();
+      await shown("confirm-yes").click();
+      await second.getByText("To the lake").waitFor({ state: "detached" });
+    });
   });
 
   describe("in a wide window", () => {

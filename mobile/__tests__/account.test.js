@@ -1,5 +1,5 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
-import { fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import http from "../api/http";
 import { accountStore, register, restoreAccount, signIn, signOut } from "../services/account/account";
 import { formatHeight, formatLength } from "../utils/format";
@@ -88,6 +88,20 @@ test("a member deletes the account with its password", async () => {
   await press("deletion-confirm");
   expect(await screen.findByText("You are not signed in")).toBeOnTheScreen();
   await expect(signIn(member)).rejects.toMatchObject({ code: "wrong_credentials" });
+});
+
+test("a typed rescue number is kept on leaving, and one that cannot be dialled asks first", async () => {
+  const { navigate, navigationRef } = await renderApp();
+  const typeAndLeave = async number => {
+    await navigate("Settings");
+    fireEvent.changeText(await screen.findByTestId("setting-rescueNumber"), number);
+    await act(async () => navigationRef.goBack());
+  };
+  await typeAndLeave("1414");
+  await typeAndLeave("1");
+  await press("confirm-yes");
+  await waitFor(() => expect(screen.queryByTestId("setting-rescueNumber")).toBeNull());
+  expect(JSON.parse(await AsyncStorage.getItem("settings.v1")).rescueNumber).toBe("1414");
 });
 
 test("settings change the units, the language and the rescue number, and are stored", async () => {

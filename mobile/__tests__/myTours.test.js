@@ -145,7 +145,7 @@ test("a conflict shows both versions, and the user picks", async () => {
   const id = await act(() => saveOwnTour(PLANNED));
   await badgeReads("Synced");
   const opened = await loadOwnTour(id);
-  await server.put(`/api/tours/${id}`, { ...PLANNED, title: "From the web", updatedAt: opened.version.updatedAt });
+  await server.put(`/api/tours/${id}`, { ...PLANNED, title: "From the web", updatedAt: opened.detail.updatedAt });
   await act(() => saveOwnTour({ ...opened, title: "From the phone" }));
 
   await press("sync-compare");

@@ -1,11 +1,13 @@
 import { measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
+import { startHistory } from "../services/planner/engine/history";
 import { startAt } from "../services/planner/engine/trackEdits";
 import { act, fireEvent, renderHook, screen, waitFor, within } from "@testing-library/react-native";
 import { Polyline } from "react-native-maps";
+import { createStore } from "zustand/vanilla";
 import http from "../api/http";
 import { useTrackEditing } from "../components/track-editor-ui/useTrackEditing";
 import { fromLatLng, toLatLng } from "../platform/latLng";
-import { register } from "../services/account/account";
+import { register, signIn, signOut } from "../services/account/account";
 import { checkConnection } from "../services/connection";
 import { loadOwnTour, saveOwnTour } from "../services/own-tours/ownTours";
 import { changeSettings } from "../services/settings/settings";
@@ -92,6 +94,10 @@ test("offline, straight lines are offered, dragged and kept as a draft, and thei
   expect(total("ascent")).toMatch(/\d/);
   await press("planner-save");
   fireEvent.changeText(await screen.findByTestId("field-title"), "To the lake");
+  await press("form-sport-other");
+  await press("dialog-close");
+  await press("planner-save");
+  expect(await screen.findByTestId("form-sport-other")).toBeChecked();
   await press("tour-form-submit");
   expect(await within(await screen.findByTestId("own-tours")).findByText("Synced")).toBeOnTheScreen();
 });
@@ -134,8 +140,8 @@ test("a track without heights keeps the terrain's while it is trimmed", () => {
   const terrain = { altitudeAt: (lon, lat) => 1500 + 200 * Math.sin(300 * (lon + lat)) };
   const onServer = kept => measureContent({ track: { points: kept } }, terrain);
   const tour = { track: { points }, detail: onServer(points) };
-  const { result } = renderHook(() => useTrackEditing(tour));
-  act(() => result.current.edit(startAt(1)));
+  const store = createStore(() => ({ history: startHistory(startAt(1)(points)) }));
+  const { result } = renderHook(() => useTrackEditing({ tour, store }));
   const { ascentM, profile } = result.current.figures;
   expect(ascentM / onServer(points.slice(1)).ascentM).toBeCloseTo(1, 1);
   expect(profile.map(({ altM }) => altM)).not.toContain(null);
@@ -153,6 +159,38 @@ test("a track is trimmed, and a point of it moved", async () => {
   await press("tour-form-submit");
   await screen.findByTestId("own-tours");
   expect((await loadOwnTour(id)).track.points).toMatchObject([points[0], points[2], points[3]]);
+});
+
+test("a track's edit, title and sport outlast the end of the sign-in, until they are discarded", async () => {
+  const member = newMember();
+  const app = await renderApp();
+  await act(() => register(member));
+  const points = [VILLAGE, FARM, LAKE].map(([lon, lat]) => ({ lon, lat, altM: 1200 }));
+  const id = await act(() => saveOwnTour({ title: "Walk", sport: "hike", track: { points } }));
+  app.navigate("TrackEditor", { id });
+  await (await showEditor()).press([11.381, 47.075]);
+  await press("track-startHere");
+  await press("track-save");
+  fireEvent.changeText(await screen.findByTestId("field-title"), "Trimmed");
+  await press("form-sport-climbing");
+  await act(signOut);
+  await act(() => signIn(member));
+  await screen.findByTestId("track-draft");
+  await press("track-save");
+  await press("tour-form-submit");
+  await screen.findByTestId("own-tours");
+  expect(await loadOwnTour(id)).toMatchObject({ title: "Trimmed", sport: "climbing", track: { points: [{}, {}] } });
+
+  app.navigate("TrackEditor", { id });
+  await press("track-save");
+  fireEvent.changeText(await screen.findByTestId("field-title"), "Unwanted");
+  await press("dialog-close");
+  await act(async () => app.navigationRef.goBack());
+  await press("confirm-yes");
+  await waitFor(() => expect(screen.queryByTestId("editor-map")).toBeNull());
+  app.navigate("TrackEditor", { id });
+  await screen.findByTestId("track-details");
+  expect(screen.queryByTestId("track-draft")).toBeNull();
 });
 
 test("a double tap deletes one point of a track, and a later tap the next", async () => {

@@ -83,7 +83,9 @@ describe.each(fixtures)("the phone of %s", name => {
       deleted: { state: "pending", isDeleted: true },
       pending: { state: "pending", isDeleted: false },
     });
-    for (const [id, tour] of Object.entries(expected.tours)) expect(await app.toursOf().load(id)).toMatchObject(tour);
+    for (const [id, { version, ...tour }] of Object.entries(expected.tours)) {
+      expect(await app.toursOf().load(id)).toMatchObject(tour);
+    }
     expect((await app.toursOf().loadConflict("conflict")).theirs.title).toBe("Zur Ödalm (changed)");
   });
 

@@ -35,8 +35,9 @@ export const ownTourCalls = userId => {
       const { status, data } = await call("put", `/tours/${id}`, { data: body, validateStatus: orStatus(CONFLICT) });
       return status === CONFLICT ? conflictIn(data) : { isConflict: false, tour: ownTourSchema.parse(data) };
     },
-    deleteTour: async (id, updatedAt) => {
-      const config = { params: { updatedAt: updatedAt ?? "" }, validateStatus: orStatus(CONFLICT, NOT_FOUND) };
+    deleteTour: async (id, updatedAt, photoIds) => {
+      const params = { updatedAt: updatedAt ?? "", photoIds: photoIds?.join() };
+      const config = { params, validateStatus: orStatus(CONFLICT, NOT_FOUND) };
       const { status, data } = await call("delete", `/tours/${id}`, config);
       return status === CONFLICT ? conflictIn(data) : { isConflict: false, tour: null };
     },

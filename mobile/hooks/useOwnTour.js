@@ -5,7 +5,7 @@ import { useOwnTours } from "./useOwnTours";
 
 /**
  * One of the member's tours, from the device: `{ tour, record, isLoading, error, retry }`. `tour` is what `loadOwnTour` gives,
- * or null. It follows changes from other devices, so an editor keeps the first one that it gets, with its `version`.
+ * or null. It follows changes from other devices.
  */
 export const useOwnTour = id => {
   const { userId, records, isRestored } = useOwnTours();

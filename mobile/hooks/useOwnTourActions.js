@@ -6,12 +6,15 @@ import { useTranslation } from "react-i18next";
 import { showMessage } from "react-native-flash-message";
 import { confirm } from "../services/confirm";
 import { exportGpxFile } from "../services/own-tours/gpxFiles";
+import { ownToursStore } from "../services/own-tours/member";
 import { deleteOwnTour, duplicateOwnTour, retryOwnTour, setVisibility } from "../services/own-tours/ownTours";
+import { reportError } from "../storage/errors";
 import { colors } from "../styles/theme";
 import { describeOwnTourError } from "../utils/describeOwnTourError";
 
 /** Tells the user why something about their tour failed. */
 export const showOwnTourError = error => {
+  reportError(error);
   showMessage({ message: describeOwnTourError(error), backgroundColor: colors.danger });
 };
 
@@ -22,7 +25,9 @@ export const useOwnTourActions = () => {
 
   return useMemo(() => {
     const remove = async ({ id, title }) => {
-      const question = { title: t("deletion.question", { title }), message: t("deletion.warning") };
+      const hasTwoVersions = ownToursStore.getState().records.some(record => record.id === id && record.theirs?.copy);
+      const message = [hasTwoVersions && t("deletion.bothVersions"), t("deletion.warning")].filter(Boolean).join(" ");
+      const question = { title: t("deletion.question", { title }), message };
       if (!(await confirm({ ...question, confirmLabel: t("delete"), destructive: true }))) return false;
       await deleteOwnTour(id);
       return true;

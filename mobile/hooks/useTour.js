@@ -3,6 +3,7 @@ import { useQuery } from "@tanstack/react-query";
 import { useMemo } from "react";
 import { getTour } from "../api/tours";
 import { readKeptTour } from "../services/catalogue/keptTours";
+import { useAccount } from "./useAccount";
 import { useCatalogue, useCatalogueRow } from "./useCatalogue";
 import { useConnection } from "./useConnection";
 import { useOwnTour } from "./useOwnTour";
@@ -25,10 +26,12 @@ export const useTour = id => {
   const isOffline = useConnection().status === "offline";
   const row = useCatalogueRow(id);
   const own = useOwnTour(id);
+  // What one member was given must not show to the next.
+  const { user } = useAccount();
 
   const kept = useQuery({ queryKey: ["keptTour", id], queryFn: () => readKeptTour(id), gcTime: 0 });
   const fetched = useQuery({
-    queryKey: ["tour", id],
+    queryKey: ["tour", id, user?.id],
     queryFn: ({ signal }) => getTour(id, signal),
     enabled: !isOffline && !own.record && !own.isLoading,
   });

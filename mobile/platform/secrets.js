@@ -11,3 +11,6 @@ export const writeSecret = (key, text) => SecureStore.setItemAsync(key, text, OP
 
 /** Forgets a stored text. */
 export const removeSecret = key => SecureStore.deleteItemAsync(key, OPTIONS);
+
+/** Calls `onChange` when another copy of the app changes a text, until the result is called. A phone runs only one. */
+export const watchSecret = () => () => {};

@@ -1,6 +1,6 @@
 import { reportCrash } from "../platform/crashReports";
 import { sendErrorsTo } from "../storage/errors";
-import { restoreAccount } from "./account/account";
+import { restoreAccount, watchAccount } from "./account/account";
 import { startAvalanche } from "./avalanche/copy";
 import { startCatalogue } from "./catalogue/start";
 import { watchConnection } from "./connection";
@@ -17,6 +17,7 @@ sendErrorsTo(reportCrash);
 export const startServices = () => {
   restoreAccount();
   const stops = [
+    watchAccount(),
     watchConnection(),
     startCatalogue(),
     startFavourites(),

@@ -24,3 +24,13 @@ export const coalesced = task => {
       return task();
     }));
 };
+
+/** Makes `claim(name)`, which resolves to the function that gives the name up, or to null while another holds it. */
+export const createClaims = () => {
+  const held = new Set();
+  return async name => {
+    if (held.has(name)) return null;
+    held.add(name);
+    return () => held.delete(name);
+  };
+};

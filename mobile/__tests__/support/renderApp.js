@@ -8,6 +8,7 @@ export const renderApp = async () => {
   const navigationRef = createNavigationContainerRef();
   const { unmount } = render(<App navigationRef={navigationRef} />);
   await screen.findByTestId("tab-Map");
+  await waitFor(() => expect(navigationRef.isReady()).toBe(true));
   // Awaiting what act() returns for a plain function would reopen the act behind Testing Library's back.
   const navigate = async (...target) => {
     act(() => navigationRef.navigate(...target));

@@ -1,12 +1,15 @@
 import { useTranslation } from "react-i18next";
-import { usePlanning } from "./usePlanning";
+import { useMapStyle } from "../../hooks/useMapStyle";
+import { openPlanning } from "../../services/planner/planning";
 import MembersOnly from "../common/MembersOnly";
 import NotOpened from "../map/editor/NotOpened";
+import { useEditor } from "../map/editor/useEditor";
 import PlanEditor from "./sections/PlanEditor";
 
 const MembersPlanner = ({ userId, tourId }) => {
-  const { planning, reopen, ...opening } = usePlanning(userId, tourId);
-  return planning ? <PlanEditor planning={planning} onReopen={reopen} /> : <NotOpened {...opening} retry={reopen} />;
+  const sport = useMapStyle().style === "winter" ? "ski_tour" : "hike";
+  const { editor, ...opening } = useEditor(tourId, () => openPlanning({ userId, tourId, sport }));
+  return editor ? <PlanEditor planning={editor} onReopen={opening.retry} /> : <NotOpened {...opening} />;
 };
 
 /** Plans a new tour, or changes the planned tour named by the route's `id`. */

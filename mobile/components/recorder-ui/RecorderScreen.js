@@ -1,5 +1,6 @@
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
+import { useAccount } from "../../hooks/useAccount";
 import { useRecorder } from "../../hooks/useRecorder";
 import { useWideWindow } from "../../hooks/useWideWindow";
 import { colors } from "../../styles/theme";
@@ -11,7 +12,7 @@ import FirstWarnings from "./sections/FirstWarnings";
 import RecorderMap from "./sections/RecorderMap";
 import RecorderPanel from "./sections/RecorderPanel";
 
-const MembersRecorder = ({ navigation }) => {
+const Recorder = ({ navigation }) => {
   const { t } = useTranslation("recorder");
   const { track, isRestored, isElsewhere } = useRecorder();
   const isWide = useWideWindow();
@@ -36,7 +37,11 @@ const MembersRecorder = ({ navigation }) => {
 /** Records a track, and then saves or discards it. The recording goes on when the screen is left. */
 const RecorderScreen = ({ navigation }) => {
   const { t } = useTranslation("recorder");
-  return <MembersOnly text={t("signIn")}>{() => <MembersRecorder navigation={navigation} />}</MembersOnly>;
+  const state = useRecorder(({ track }) => track?.state);
+  const { user } = useAccount();
+  // A recording outlasts a sign-in that the server ends. Only saving it needs a new one.
+  if (user || (state && state !== "finished")) return <Recorder navigation={navigation} />;
+  return <MembersOnly text={t(state ? "signInToSave" : "signIn")} />;
 };
 
 const styles = StyleSheet.create({

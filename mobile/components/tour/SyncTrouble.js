@@ -20,6 +20,7 @@ const SyncTrouble = ({ record, actions, style }) => {
     const text = t([`problems.${refusal.code}`, "sync.refused"], { reason: refusal.message });
     return notice("sync-refused", text, retry);
   }
+  if (record.unsettled?.isLost) return notice("sync-torn", t("sync.torn"), { ...retry, label: t("close") });
   if (failed.length === 0) return null;
   const text = `${t("photos.failed", { count: failed.length })} ${t(`problems.${failed[0].code}`, { defaultValue: "" })}`;
   return notice("sync-photos-failed", text.trim(), retry);

@@ -5,6 +5,7 @@ import { useEffect, useState } from "react";
 import { useController, useForm } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
+import { reportError } from "../../storage/errors";
 import { spacing } from "../../styles/theme";
 import { describeOwnTourError } from "../../utils/describeOwnTourError";
 import ActionButton from "../common/ActionButton";
@@ -52,6 +53,7 @@ const TourDetailsForm = ({ initial, onSubmit, onChange, layOut }) => {
     try {
       await onSubmit({ ...values, photos });
     } catch (error) {
+      reportError(error);
       setFailure(error);
     }
   });
@@ -84,6 +86,7 @@ const TourDetailsForm = ({ initial, onSubmit, onChange, layOut }) => {
         <Notice testID="save-failure" tone="danger" title={t("form.notSaved")} text={describeOwnTourError(failure)} />
       )}
       <ActionButton
+        pressesOnce
         testID="tour-form-submit"
         label={t("save")}
         busy={formState.isSubmitting}

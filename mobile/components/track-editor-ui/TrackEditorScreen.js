@@ -1,16 +1,13 @@
-import { useState } from "react";
 import { useTranslation } from "react-i18next";
-import { useOwnTour } from "../../hooks/useOwnTour";
+import { openTrackEditing } from "../../services/planner/editedTrack";
 import MembersOnly from "../common/MembersOnly";
 import NotOpened from "../map/editor/NotOpened";
+import { useEditor } from "../map/editor/useEditor";
 import TrackEditor from "./sections/TrackEditor";
 
-const MembersTrack = ({ id }) => {
-  const { tour, ...opening } = useOwnTour(id);
-  // A sync must not change the points under the editor. Its version reports the other edit on saving.
-  const [opened, setOpened] = useState(null);
-  if (tour?.track && !opened) setOpened(tour);
-  return opened ? <TrackEditor tour={opened} /> : <NotOpened {...opening} />;
+const MembersTrack = ({ userId, tourId }) => {
+  const { editor, ...opening } = useEditor(tourId, () => openTrackEditing({ userId, tourId }));
+  return editor ? <TrackEditor editor={editor} /> : <NotOpened {...opening} />;
 };
 
 /** Changes the points and details of the recorded tour named by the route's `id`. */
@@ -18,7 +15,7 @@ const TrackEditorScreen = ({ route: { params } }) => {
   const { t } = useTranslation("planner");
   return (
     <MembersOnly text={t("visitor")}>
-      {user => <MembersTrack key={`${user.id} ${params.id}`} id={params.id} />}
+      {user => <MembersTrack key={`${user.id} ${params.id}`} userId={user.id} tourId={params.id} />}
     </MembersOnly>
   );
 };

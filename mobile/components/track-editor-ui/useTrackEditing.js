@@ -1,15 +1,14 @@
 import { measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
 import { measureTrack } from "@alpine-tours/core/own-tours/measureTrack.js";
-import { applyEdit, redo, startHistory, undo } from "../../services/planner/engine/history";
 import { altitudesOfProfile, positionOf, splitsOf } from "../../services/planner/engine/trackEdits";
 import { useMemo, useState } from "react";
-import { trackSaver } from "../../services/planner/editedTrack";
+import { useStore } from "zustand";
 
-/** The edited `points` of a recorded tour, what is derived from them, and the index of the `selected` one or null. */
-export const useTrackEditing = tour => {
-  const [history, setHistory] = useState(() => startHistory(tour.track.points));
+/** The `points` in a track's `editor`, what is derived from them, and the index of the `selected` one or null. */
+export const useTrackEditing = editor => {
+  const { tour, store } = editor;
+  const history = useStore(store, state => state.history);
   const [selected, select] = useState(null);
-  const [save] = useState(() => trackSaver(tour));
   const points = history.present;
 
   // A track without heights of its own was given the terrain's by the server, and only its profile holds them.
@@ -30,16 +29,16 @@ export const useTrackEditing = tour => {
 
   const actions = useMemo(() => {
     const step = (change, nextSelected = null) => {
-      setHistory(change);
+      change();
       select(nextSelected);
     };
     return {
       select,
-      edit: (edit, nextSelected) => step(current => applyEdit(current, edit), nextSelected),
-      undo: () => step(undo),
-      redo: () => step(redo),
+      edit: (edit, nextSelected) => step(() => editor.edit(edit), nextSelected),
+      undo: () => step(editor.undo),
+      redo: () => step(editor.redo),
     };
-  }, []);
+  }, [editor]);
 
   return {
     points,
@@ -48,6 +47,5 @@ export const useTrackEditing = tour => {
     selected: selected === null ? null : Math.min(selected, points.length - 1),
     canUndo: history.past.length > 0,
     canRedo: history.future.length > 0,
-    save: details => save(points, details),
   };
 };

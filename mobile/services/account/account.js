@@ -3,7 +3,7 @@ import { createStore } from "zustand/vanilla";
 import { postLogin, postLogout, postRefresh, postRegistration } from "../../api/auth";
 import { signCallsWith } from "../../api/http";
 import { identifyInCrashReports } from "../../platform/crashReports";
-import { readSecret, removeSecret, writeSecret } from "../../platform/secrets";
+import { readSecret, removeSecret, watchSecret, writeSecret } from "../../platform/secrets";
 import { reportAndUse, reportError } from "../../storage/errors";
 
 const SECRET_KEY = "session.v1";
@@ -54,6 +54,9 @@ const refresh = async () => {
 
 /** Takes up the stored sign-in. It needs no network, so nobody is signed out on a mountain. */
 export const restoreAccount = () => (restoring = readStored().catch(reportAndUse(null)).then(adopt));
+
+/** Follows another browser tab's sign-in and sign-out, until the returned function is called. */
+export const watchAccount = () => watchSecret(SECRET_KEY, restoreAccount);
 
 /** Creates an account and signs in. */
 export const register = async details => keep(await postRegistration(details));

@@ -4,7 +4,8 @@ import uuid from "react-native-uuid";
 import { createStore } from "zustand/vanilla";
 import { ownTourCalls } from "../../api/ownTours";
 import * as files from "../../platform/files";
-import { exclusively } from "../../platform/locks";
+import { claim, exclusively } from "../../platform/locks";
+import { storedPhotoUri } from "../../platform/photos";
 import { failure } from "../../storage/errors";
 import { signedInId } from "../account/account";
 import { checkConnection } from "../connection";
@@ -22,6 +23,9 @@ const open = userId =>
     items: AsyncStorage,
     files,
     exclusively,
+    claim,
+    photoUri: storedPhotoUri,
+    now: () => Date.now(),
     newId: () => uuid.v4(),
     server: { ...ownTourCalls(userId), isReachable: checkConnection },
     onChange: (records, unreadableCount) =>
@@ -46,5 +50,5 @@ export const restoreOwnTours = async () => {
     .catch(error => userId === signedInId() && ownToursStore.setState({ userId, isRestored: true, error }));
 };
 
-/** Removes a deleted account's tours and photos from this device. */
+/** Removes a deleted account's tours, photos and drafts from this device. */
 export const forgetMemberOnDevice = userId => toursOf(userId).erase();

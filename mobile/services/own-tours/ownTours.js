@@ -1,6 +1,5 @@
 import { askToKeepFiles } from "../../platform/files";
 import { reportError } from "../../storage/errors";
-import { connectionStore } from "../connection";
 import { syncOwnTours } from "./sync";
 import { toursOf } from "./member";
 
@@ -12,15 +11,25 @@ const thenSync =
     return result;
   };
 
-/**
- * Stores `{ id?, ...content, photos?, version? }` on the device, queues it, and resolves to its id.
- * An edit passes the `version` that `loadOwnTour` gave. If it rejects, nothing was stored.
- */
-export const saveOwnTour = thenSync((tours, draft) => {
+const saveWith = async (save, content) => {
   // Not awaited, since a browser may ask its user.
   askToKeepFiles().catch(reportError);
-  return tours.save(draft);
-});
+  const id = await save(content);
+  syncOwnTours();
+  return id;
+};
+
+/**
+ * Stores `{ id?, ...content, photos?, version? }` on the device, queues it, and resolves to its id.
+ * An edit passes the `version` that `loadOwnTour` gave, and a new tour null. If it rejects, nothing was stored.
+ */
+export const saveOwnTour = async draft => saveWith(toursOf().save, draft);
+
+/** Starts an edit of a member's tour, or of a new one, as the engine's `openEdit` gives it. */
+export const openOwnEdit = async (userId, tourId) => {
+  const edit = await toursOf(userId).openEdit(tourId);
+  return edit && { ...edit, save: content => saveWith(edit.save, content) };
+};
 
 /** One of the member's tours as `saveOwnTour` takes it, with its `version` and `detail`; null if there is none. */
 export const loadOwnTour = async id => toursOf().load(id);
@@ -33,12 +42,8 @@ export const setVisibility = thenSync(async (tours, id, visibility) =>
   tours.save({ ...(await tours.load(id)), visibility })
 );
 
-/** Stores a private copy under another title, and resolves to its id. Offline, it gets the photos that are at hand. */
-export const duplicateOwnTour = thenSync(async (tours, id, title) => {
-  const isOnline = connectionStore.getState().status === "online";
-  if (isOnline) for (const photo of (await tours.load(id)).photos) await tours.fetchPhoto(id, photo.id);
-  return tours.duplicate(id, { title, visibility: "private" });
-});
+/** Stores a private copy under another title, and resolves to its id. */
+export const duplicateOwnTour = thenSync((tours, id, title) => tours.duplicate(id, { title, visibility: "private" }));
 
 /** Both sides of a tour's conflict, as `{ mine, theirs }`. */
 export const loadConflict = async id => toursOf().loadConflict(id);

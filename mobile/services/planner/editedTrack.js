@@ -1,17 +1,17 @@
 import { shorten } from "@alpine-tours/core/gpx/labels.js";
 import { MAX_TITLE_LENGTH } from "@alpine-tours/core/own-tours/limits.js";
+import { applyEdit, redo, startHistory, undo } from "./engine/history";
 import { partsOf, trackOf } from "./engine/trackEdits";
 import uuid from "react-native-uuid";
-import { saveOwnTour } from "../own-tours/ownTours";
+import { openOwnEdit, saveOwnTour } from "../own-tours/ownTours";
+import { createEditorStore } from "./editorStore";
 
 const numbered = (title, number) => `${shorten(title, MAX_TITLE_LENGTH - ` (${number})`.length)} (${number})`;
 
-/**
- * Returns `save(points, details)` for edits of a recorded `tour`. The first part of a split track stays that tour, with
- * its photos; the others become private tours. They are stored first, so that a failure cuts nothing off, and under
- * lasting ids, so that a second try doubles nothing.
- */
-export const trackSaver = ({ id, version, difficulty, grade, durationMin, track }) => {
+// The first part of a split track stays that tour, with its photos; the others become private tours. They are stored
+// first, so that a failure cuts nothing off, and under lasting ids, so that a second try doubles nothing.
+const trackSaver = opened => {
+  const { difficulty, grade, durationMin, track } = opened.tour;
   const partIds = [];
   return async (points, { photos, ...details }) => {
     const [first, ...others] = partsOf(points).map(part => ({
@@ -24,6 +24,32 @@ export const trackSaver = ({ id, version, difficulty, grade, durationMin, track 
     for (const [index, part] of others.entries()) {
       await saveOwnTour({ ...part, id: (partIds[index] ??= uuid.v4()), title: numbered(part.title, index + 2) });
     }
-    await saveOwnTour({ ...first, id, version, photos });
+    await opened.save({ ...first, photos });
+  };
+};
+
+/**
+ * Opens a member's recorded tour with its draft, or resolves to null if there is no such tour. The store's `history`
+ * holds the edited points; undoing a draft leads back to the saved ones.
+ */
+export const openTrackEditing = async ({ userId, tourId }) => {
+  const opened = await openOwnEdit(userId, tourId);
+  if (!opened?.tour.track) return opened && opened.close().then(() => null);
+  const { tour, course } = opened;
+  const courseOf = ({ history: { present } }) => (present === tour.track.points ? null : { points: present });
+  const { keepDraft, ...editor } = createEditorStore(opened, { courseOf, sportOf: () => tour.sport });
+  const { store } = editor;
+  const step = change => store.setState(({ history }) => ({ history: change(history) }));
+  step(() => applyEdit(startHistory(tour.track.points), points => course?.points ?? points));
+  const save = trackSaver(opened);
+  return {
+    ...editor,
+    tour,
+    run: keepDraft,
+    edit: edit => step(history => applyEdit(history, edit)),
+    undo: () => step(undo),
+    redo: () => step(redo),
+    hasChanges: state => opened.isDraft || state.details !== opened.details || courseOf(state) !== null,
+    save: details => save(store.getState().history.present, details),
   };
 };

@@ -6,15 +6,19 @@ import { claimJournals, untilJournalsAreFree } from "../../platform/journals";
 import { reportError } from "../../storage/errors";
 import { accountStore, signedInId } from "../account/account";
 import { noteFix } from "../position/lastFix";
+import { toursOf } from "../own-tours/member";
 import { saveOwnTour } from "../own-tours/ownTours";
 import { followPosition, positionStore, requestPosition } from "../position/position";
 import { tuneReceiver } from "./receiver";
-import { openSession, readSessions } from "./session";
+import { eraseJournals, openSession, readSessions } from "./session";
 
 // A longer silence across a restart is a gap in the track.
 const UNBROKEN_MS = 60_000;
 
-/** `track` is the summary of the signed-in member's unsaved recording, or null. `isElsewhere`: another tab has it. */
+/**
+ * `track` is the summary of the signed-in member's unsaved recording, or of the one that outlasted its sign-in, or null.
+ * `isElsewhere`: another tab has it.
+ */
 export const recorderStore = createStore(() => ({
   track: null,
   isRestored: false,
@@ -24,13 +28,17 @@ export const recorderStore = createStore(() => ({
 
 let sessions = [];
 let running = null;
+// Whose recording is shown while nobody is signed in.
+let absentOwnerId = null;
 let restoring = null;
 let releaseJournals = null;
 let workCount = 0;
 
-const ownSession = () => [running, ...sessions].find(session => session && session.ownerId === signedInId());
+const ownSession = () =>
+  [running, ...sessions].find(session => session && session.ownerId === (signedInId() ?? absentOwnerId));
 
 const publish = () => {
+  absentOwnerId = signedInId() ? null : (running?.ownerId ?? absentOwnerId);
   const { id, recording, isInterrupted, hasWriteFailed } = ownSession() ?? {};
   recorderStore.setState({ track: recording ? { ...recording.summary(), id, isInterrupted, hasWriteFailed } : null });
 };
@@ -82,7 +90,7 @@ const takeCharge = async () => {
     untilJournalsAreFree().then(() => inCharge(publish));
     return false;
   }
-  const stored = await readSessions();
+  const stored = await readSessions((ownerId, tourId) => toursOf(ownerId).fateOf(tourId));
   for (const session of stored) await takeUp(session);
   sessions = stored;
   releaseJournals = release;
@@ -114,7 +122,7 @@ onBackgroundFixes(fixes =>
 
 const recordIfAllowed = async () => {
   const status = await requestPosition();
-  if ((status !== "searching" && status !== "fixed") || running || !signedInId()) return;
+  if ((status !== "searching" && status !== "fixed") || running || !(signedInId() || ownSession())) return;
   const isNew = !ownSession();
   if (isNew) sessions.push(openSession({ ownerId: signedInId(), id: uuid.v4() }));
   const resumed = mark(ownSession(), "resume");
@@ -138,14 +146,14 @@ export const pauseRecording = () => mark(ownSession(), "pause");
 export const finishRecording = () => mark(ownSession(), "finish");
 
 /** What was typed about the track so far, or null. */
-export const typedDetails = () => ownSession().details.current();
+export const typedDetails = () => ownSession().details;
 
 /** Keeps `{ title, sport, description, photos }` for when the form is opened again. */
-export const keepTypedDetails = details => ownSession()?.details.keep(details);
+export const keepTypedDetails = details => ownSession()?.describe(details);
 
-const drop = session =>
+const drop = (session, end = session.erase) =>
   inCharge(async () => {
-    await session.erase();
+    await end();
     sessions = sessions.filter(other => other !== session);
     publish();
   });
@@ -153,18 +161,23 @@ const drop = session =>
 /** Deletes the finished track. */
 export const discardRecording = () => drop(ownSession());
 
-/** Makes the finished track a tour. Its journal goes only after that, and a repeated save makes no second copy. */
+/** Makes the finished track a tour. A repeated save makes no second copy. */
 export const saveRecording = async details => {
   const session = ownSession();
-  await saveOwnTour({ ...details, id: session.id, source: "recorded", track: session.recording.track() });
-  await drop(session);
+  const track = session.recording.track();
+  const tourId = await saveOwnTour({ ...details, id: session.id, version: null, source: "recorded", track });
+  await drop(session, () => session.markSaved(tourId));
 };
 
-/** Removes a deleted account's unsaved recordings from this device. */
-export const forgetRecordings = userId => Promise.all(sessions.filter(({ ownerId }) => ownerId === userId).map(drop));
+/** Removes a deleted account's recordings from this device. */
+export const forgetRecordings = async userId => {
+  for (const session of sessions.filter(({ ownerId }) => ownerId === userId)) await drop(session);
+  await eraseJournals(userId);
+};
 
-// A sign-in that the server ended does not stop a recording: nobody may be looking.
+// A sign-in that the server ended does not stop a recording, as nobody may be looking, nor hide it.
 const onAccount = ({ user, wasSignedOut }, before) => {
+  if (wasSignedOut && before.user) absentOwnerId = before.user.id;
   const hasOwnerLeft = user ? user.id !== running?.ownerId : Boolean(before.user) && !wasSignedOut;
   if (running && hasOwnerLeft) mark(running, "pause");
   else publish();

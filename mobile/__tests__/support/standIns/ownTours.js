@@ -63,6 +63,8 @@ export const ownTourRoutes = (tours, switches) => {
     const tour = ownTour({ id, userId });
     if (switches.isConflicting) editElsewhere(tour);
     if ("updatedAt" in query && query.updatedAt !== tour.updatedAt) return refusal(409, "conflict", { tour });
+    const isUnseen = photo => query.photoIds !== undefined && !query.photoIds.split(",").includes(photo.id);
+    if (tour.photos.some(isUnseen)) return refusal(409, "conflict", { tour });
     tours.delete(id);
     tombstones.set(id, { id, ownerId: userId, updatedAt: later(tour.updatedAt), photos: [] });
     return NO_CONTENT;

@@ -13,6 +13,7 @@ const RecordButton = () => {
   const navigation = useNavigation();
   const asMember = useMemberAction();
   const state = useRecorder(({ track }) => track?.state);
+  const open = () => navigation.navigate("Recorder");
   return (
     <RoundButton
       testID="map-record"
@@ -20,7 +21,7 @@ const RecordButton = () => {
       color={colors.accent}
       active={Boolean(state)}
       label={t(state ? "open" : "record")}
-      onPress={() => asMember(() => navigation.navigate("Recorder"))}
+      onPress={state ? open : () => asMember(open)}
     />
   );
 };

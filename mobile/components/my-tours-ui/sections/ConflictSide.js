@@ -27,6 +27,9 @@ const ConflictSide = ({ side, tour, onChoose }) => {
           <Text style={type.subtitle}>
             {[sportName(tour), t(`visibility.${tour.visibility}`), formatAge(new Date(tour.updatedAt))].join(" · ")}
           </Text>
+          {tour.photos.length > 0 && (
+            <Text style={type.subtitle}>{t("conflict.photos", { count: tour.photos.length })}</Text>
+          )}
           <TourFacts tour={tour} />
           <TourMap tour={tour} gaps={NO_GAPS} style={styles.map} onEnlarge={() => setEnlarged(true)} />
           {isEnlarged && (

@@ -22,7 +22,7 @@ const PlanEditor = ({ planning, onReopen }) => {
   const { t } = useTranslation("planner");
   const navigation = useNavigation();
   const state = useStore(planning.store);
-  const { plan, legs, figures, details, photos } = state;
+  const { plan, legs, figures, isDraftLost } = state;
   const [dialog, setDialog] = useState(null);
   const [nextMode, setNextMode] = useState("routed");
   const [refusedPlan, setRefusedPlan] = useState(null);
@@ -38,7 +38,7 @@ const PlanEditor = ({ planning, onReopen }) => {
   }, [planning]);
   useSaveButton("planner-save", askToSave);
   useUndoKeys(dialog ? null : planning);
-  const allowLeaving = useLeaveGuard(photos !== planning.savedPhotos, t("discard.photos"));
+  const allowLeaving = useLeaveGuard(isDraftLost, t("discard.warning"));
 
   const straighten = ({ index, failure }) => {
     const isOffline = failure === "unreachable";
@@ -86,12 +86,7 @@ const PlanEditor = ({ planning, onReopen }) => {
         />
       )}
       {dialog === "details" && (
-        <SaveDialog
-          initial={{ ...details, sport: plan.sport, photos }}
-          onChange={planning.describe}
-          onSubmit={save}
-          onClose={closeDialog}
-        />
+        <SaveDialog initial={planning.described()} onChange={planning.describe} onSubmit={save} onClose={closeDialog} />
       )}
     </EditorFrame>
   );

@@ -43,7 +43,14 @@ const FinishForm = ({ track, onSaved }) => {
       {fields}
       <View style={styles.others}>
         {wantsToGoOn && (status === "denied" || status === "off") && <AccessNotice status={status} />}
-        <ActionButton testID="recorder-resume" variant="outline" icon="play" label={t("finish.goOn")} onPress={goOn} />
+        <ActionButton
+          pressesOnce
+          testID="recorder-resume"
+          variant="outline"
+          icon="play"
+          label={t("finish.goOn")}
+          onPress={goOn}
+        />
         <ActionButton
           testID="recorder-discard"
           variant="plain"

@@ -1,5 +1,6 @@
 import { MAX_ACCURACY_M } from "../../../services/recording/engine/recording";
 import { useTranslation } from "react-i18next";
+import { useAccount } from "../../../hooks/useAccount";
 import { usePosition } from "../../../hooks/usePosition";
 import { useRecorder } from "../../../hooks/useRecorder";
 import { useStayAwake } from "../../../hooks/useStayAwake";
@@ -13,6 +14,7 @@ const RecorderNotices = () => {
   const { t } = useTranslation("recorder");
   const { track, isScreenOnly } = useRecorder();
   const { status, fix } = usePosition(false);
+  const { user } = useAccount();
   useStayAwake(isScreenOnly);
 
   const notice = (name, props) => (
@@ -26,6 +28,7 @@ const RecorderNotices = () => {
   return (
     <>
       {track?.hasWriteFailed && notice("unwritten", { tone: "danger" })}
+      {!user && notice("signedOut", { icon: "account-outline" })}
       <InterruptedNotice />
       {isScreenOnly && notice("screenOnly", { icon: "cellphone", action: allow })}
       {isInaccurate && notice("inaccurate", { icon: "crosshairs-question" })}

@@ -37,6 +37,8 @@ const RecorderPanel = ({ track, isBeside }) => {
   const buttons = BUTTONS[state ?? "none"].map(name => ({
     testID: `recorder-${name}`,
     label: t(name),
+    // Each of them puts another button in its place.
+    pressesOnce: true,
     ...ACTIONS[name],
   }));
   return (

@@ -1,25 +1,33 @@
 import { DEFAULT_RESCUE_NUMBER, rescueNumberSchema } from "../../../services/settings/schema";
-import { useState } from "react";
+import { useEffect, useEffectEvent, useState } from "react";
 import { useTranslation } from "react-i18next";
+import { useLeaveGuard } from "../../../hooks/useLeaveGuard";
 import { useSettings } from "../../../hooks/useSettings";
+import { askBeforeClosing } from "../../../platform/closing";
 import ActionButton from "../../common/ActionButton";
 import Field from "../../common/Field";
 import SettingGroup from "../elements/SettingGroup";
 
-/** The number behind the call button. It changes only on Save, so that a half-typed number is never dialled. */
+/** The number behind the call button. It changes only on Save or on leaving, so that none is dialled half-typed. */
 const RescueNumberSection = () => {
   const { t } = useTranslation("settings");
   const { rescueNumber, change } = useSettings();
   const [draft, setDraft] = useState(null);
   const [isRefused, setRefused] = useState(false);
 
+  const typed = draft === null ? null : rescueNumberSchema.safeParse(draft.trim() || DEFAULT_RESCUE_NUMBER);
+
   const save = async () => {
-    const { success, data } = rescueNumberSchema.safeParse(draft.trim() || DEFAULT_RESCUE_NUMBER);
-    setRefused(!success);
-    if (!success) return;
-    await change({ rescueNumber: data });
+    if (!typed) return;
+    setRefused(!typed.success);
+    if (!typed.success) return;
+    await change({ rescueNumber: typed.data });
     setDraft(null);
   };
+  const saveOnLeaving = useEffectEvent(save);
+  useEffect(() => () => void saveOnLeaving(), []);
+  useEffect(() => (draft === null ? undefined : askBeforeClosing()), [draft]);
+  useLeaveGuard(typed?.success === false, t("rescue.invalid"));
 
   return (
     <SettingGroup title={t("rescue.title")}>
@@ -32,7 +40,7 @@ const RescueNumberSection = () => {
         maxLength={30}
         value={draft ?? rescueNumber}
         onChangeText={setDraft}
-        onSubmitEditing={() => draft !== null && save()}
+        onSubmitEditing={save}
       />
       {draft !== null && <ActionButton testID="setting-rescueNumber-save" label={t("save")} onPress={save} />}
     </SettingGroup>

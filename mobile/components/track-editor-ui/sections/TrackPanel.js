@@ -16,7 +16,7 @@ const closest = (distancesM, wantedM) =>
   );
 
 /** A track's totals and profile, and what can be done to it. The profile selects a point too. */
-const TrackPanel = ({ editing, onEditDetails }) => {
+const TrackPanel = ({ editing, isDraft, onEditDetails }) => {
   const { t } = useTranslation("planner");
   const { bottom } = useSafeAreaInsets();
   const { figures, distancesM, splits, selected, select } = editing;
@@ -28,6 +28,7 @@ const TrackPanel = ({ editing, onEditDetails }) => {
   return (
     <ScrollView contentContainerStyle={[styles.content, { paddingBottom: bottom + spacing.md }]}>
       <Totals figures={figures} durationMin={figures.durationMin} />
+      {isDraft && <Notice testID="track-draft" icon="history" text={t("draft.restored")} />}
       <Text style={type.subtitle}>{t("track.hint")}</Text>
       <PointActions editing={editing} />
       <ElevationProfile profile={profile} spot={spot} onSpot={onSpot} />

@@ -7,11 +7,12 @@ const ASPECTS = {
   description: ({ description }) => description,
   duration: ({ durationMin }) => durationMin,
   visibility: ({ visibility }) => visibility,
+  photos: ({ photos }) => photos.map(({ id }) => id).sort(),
 };
 
 /** The names of what a member would see differ between two versions of their tour. */
 export const differencesBetween = (...versions) => {
-  const [mine, theirs] = versions.map(contentOf);
+  const [mine, theirs] = versions.map(tour => ({ ...contentOf(tour), photos: tour.photos }));
   return Object.keys(ASPECTS).filter(
     name => JSON.stringify(ASPECTS[name](mine)) !== JSON.stringify(ASPECTS[name](theirs))
   );

@@ -4,9 +4,9 @@ import { isUnsentPhoto, newRecord, queuedPhoto, syncedRecord, withServerPhotos }
 const versionHeld = record => (record.theirs ? record.theirs.copy?.row.updatedAt : record.updatedAt);
 const followsServer = record => record.state === "synced" || record.state === "conflict";
 
-const afterDeletion = (record, folder) => {
+const afterDeletion = (record, folder, hasDraft) => {
   if (!record || record.isDeleted) return null;
-  if (record.state === "synced" && !record.photos.some(isUnsentPhoto)) return null;
+  if (record.state === "synced" && !record.photos.some(isUnsentPhoto) && !hasDraft) return null;
   return inConflict(record, folder, null);
 };
 
@@ -44,7 +44,11 @@ const pullPhotos = async ({ storage, server }, known, photoIds) => {
 /** Brings one tour in line with `entry`, the server's word on it, which is undefined for a tour that it never heard of. */
 export const pullTour = async (context, id, known, entry) => {
   const update = change => context.storage.update(id, change);
-  if (entry?.isDeleted) return known && known.theirs?.copy !== null && update(afterDeletion);
+  if (entry?.isDeleted) {
+    if (!known || known.theirs?.copy === null) return;
+    const hasDraft = await context.hasDraft(id);
+    return update((record, folder) => afterDeletion(record, folder, hasDraft));
+  }
   // A tour that a newer app stored is not among the known ones, and is left alone.
   if (!known) return context.storage.isTaken(id) || fetchInto(context, id);
   if (known.state === "synced" && (!entry || entry.updatedAt < known.updatedAt)) {

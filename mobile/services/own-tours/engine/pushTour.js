@@ -50,7 +50,11 @@ export const pushTour = async ({ storage, server, newId }, id) => {
       });
       if (!sent || noteSending(sent) !== sent || sent.state !== "pending") continue;
       const reply = await (sent.isDeleted
-        ? server.deleteTour(id, sent.updatedAt)
+        ? server.deleteTour(
+            id,
+            sent.updatedAt,
+            sent.photos.map(photo => photo.id)
+          )
         : server.putTour(id, { ...contentOf(tour), updatedAt: sent.updatedAt, editId: sent.editId }));
       await storage.update(id, (record, folder) => afterReply(record, folder, sent, reply, newId));
     } catch (error) {

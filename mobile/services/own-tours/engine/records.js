@@ -29,8 +29,14 @@ export const photoFacts = photo => ({ id: photo.id, ...positionOfPhoto(photo) })
 /** A photo that the server has. */
 export const uploadedPhoto = photo => ({ ...photoFacts(photo), state: "uploaded" });
 
-/** A photo that waits for its first try at uploading. */
-export const queuedPhoto = photo => ({ ...photoFacts(photo), state: "pending", failures: 0, retryAt: 0 });
+/** A photo that waits for its first try at uploading. With `copyOf`, its file is still to be fetched from that tour. */
+export const queuedPhoto = ({ copyOf, ...photo }) => ({
+  ...photoFacts(photo),
+  ...(copyOf && { copyOf }),
+  state: "pending",
+  failures: 0,
+  retryAt: 0,
+});
 
 /** A record's photos, brought in line with those that the server has. Changes that wait to be sent stay. */
 export const withServerPhotos = (photos, serverPhotos) => [

@@ -2,6 +2,7 @@ import { tourRowSchema } from "@alpine-tours/core/tours/schemas.js";
 import { parseJson } from "@alpine-tours/core/parseJson.js";
 import { unwrap, wrap } from "../../../storage/envelope.js";
 import { failure, reportError } from "../../../storage/errors.js";
+import { withFormers } from "./settling.js";
 
 const ROW_FIELDS = Object.keys(tourRowSchema.shape);
 
@@ -17,8 +18,9 @@ const recordIn = text => {
   }
 };
 
-const filesOf = ({ copy, theirs, photos }) => [
+const filesOf = ({ copy, theirs, photos, unsettled }) => [
   copy.file,
+  ...(unsettled?.formers ?? []).map(former => former.copy.file),
   theirs?.copy?.file,
   ...photos.filter(({ state }) => state !== "removed").map(({ id }) => photoFile(id)),
 ];
@@ -28,10 +30,11 @@ const filesOf = ({ copy, theirs, photos }) => [
  * A tour's file is never changed. A new one is written first and counts once the record names it, so a crash
  * leaves the old tour or the new one. `exclusively(name, task)` keeps tasks apart, across browser tabs too.
  *
- * A record is `{ id, copy: { file, row }, editId, updatedAt, sentEditIds, state, isDeleted, refusal, theirs, photos }`.
+ * A record is `{ id, copy: { file, row }, editId, updatedAt, sentEditIds, state, isDeleted, refusal, theirs, photos }`,
+ * and `unsettled`, which settling.js explains.
  * `updatedAt` is the server's version that `copy` is, or was edited from. `state` is the tour's syncState.
  */
-export const openTourStorage = ({ userId, items, files, exclusively, newId, onChange }) => {
+export const openTourStorage = ({ userId, items, files, exclusively, newId, now, onChange }) => {
   const prefix = `ownTour/${userId}/`;
   const root = `own-tours/${userId}`;
   const inTurn = task => exclusively(root, task);
@@ -80,6 +83,7 @@ export const openTourStorage = ({ userId, items, files, exclusively, newId, onCh
         return { file, row: Object.fromEntries(ROW_FIELDS.map(field => [field, tour[field]])) };
       },
       photoPath: photoId => pathOf(photoFile(photoId)),
+      photoSize: photoId => files.fileSize(pathOf(photoFile(photoId))),
       hasPhoto: async photoId => (await files.fileSize(pathOf(photoFile(photoId)))) !== null,
       readPhoto: photoId => files.readBytes(pathOf(photoFile(photoId))),
       writePhoto: (photoId, bytes) => files.writeAtomically(pathOf(photoFile(photoId)), bytes),
@@ -113,8 +117,9 @@ export const openTourStorage = ({ userId, items, files, exclusively, newId, onCh
       inTurn(async () => {
         if (isErased) throw failure("signed_out", "This account is deleted.");
         const before = await readRecord(id);
-        const record = await change(before, folderOf(id));
-        if (record === before) return record;
+        const changed = await change(before, folderOf(id));
+        if (changed === before) return before;
+        const record = changed && withFormers(changed, before, now());
         const text = record && wrap(record);
         await (record ? items.setItem(prefix + id, text) : items.removeItem(prefix + id));
         note(id, text);

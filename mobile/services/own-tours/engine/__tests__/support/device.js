@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { createExclusively } from "../../../../../storage/turns.js";
+import { createClaims, createExclusively } from "../../../../../storage/turns.js";
 import { openOwnTours } from "../../openOwnTours.js";
 import { callsOf } from "../../../../../../backend/own-tours/__tests__/support/api.js";
 
@@ -20,7 +20,8 @@ const serverOf = (app, headers) => {
   const photo = (method, tourId, id) => api.call(method, `/api/tours/${tourId}/photos/${id}`);
   return {
     putTour: async (id, body) => outcome(await checked(api.put(id, body), 409)),
-    deleteTour: async (id, base) => outcome(await checked(api.remove(id, { updatedAt: base ?? "" }), 404, 409)),
+    deleteTour: async (id, base, photoIds) =>
+      outcome(await checked(api.remove(id, { updatedAt: base ?? "", photoIds: photoIds.join() }), 404, 409)),
     getTour: async id => (await checked(api.get(id))).json(),
     getVersions: async (known = "") => {
       const reply = await checked(api.call("GET", "/api/me/tours", { query: { known } }));
@@ -35,6 +36,7 @@ const serverOf = (app, headers) => {
 /** A phone's storage in memory. After `writesLeft` writes, every further one fails. */
 const createDisk = () => {
   const disk = { items: new Map(), contents: new Map(), writesLeft: Infinity };
+  Object.assign(disk, { exclusively: createExclusively(), claim: createClaims() });
   const write = async change => {
     if (disk.writesLeft-- <= 0) throw new Error("The write failed");
     change();
@@ -52,7 +54,7 @@ const createDisk = () => {
     readText: read,
     readBytes: read,
     fileSize: async path => disk.contents.get(path)?.length ?? null,
-    list: async folder => under(folder).map(path => path.slice(folder.length + 1)),
+    list: async folder => [...new Set(under(folder).map(path => path.slice(folder.length + 1).split("/")[0]))],
     writeAtomically: (path, content) => write(() => disk.contents.set(path, content)),
     remove: path => write(() => [path, ...under(path)].forEach(other => disk.contents.delete(other))),
   };
@@ -61,7 +63,8 @@ const createDisk = () => {
 
 /**
  * The app's store and sync for a member, against the real server. A test may set `isOnline` and `nowMs`, and
- * `faults[call] = (send, ...parameters) => ...` to come between the device and the server.
+ * `faults[call] = (send, ...parameters) => ...` to come between the device and the server. Two on one `disk`
+ * are two tabs of a browser.
  */
 export const createDevice = (app, member, disk = createDisk()) => {
   const device = { disk, isOnline: true, nowMs: Date.now(), faults: {}, records: [], unreadableCount: 0 };
@@ -73,17 +76,29 @@ export const createDevice = (app, member, disk = createDisk()) => {
       return device.faults[name] ? device.faults[name](send, ...parameters) : send();
     },
   ]);
+  const claims = new Set();
   const tours = openOwnTours({
     userId: member.user.id,
     items: disk.storage,
     files: disk.files,
-    exclusively: createExclusively(),
+    exclusively: disk.exclusively,
+    claim: async name => {
+      const release = await disk.claim(name);
+      if (release) claims.add(release);
+      return release && (() => claims.delete(release) && release());
+    },
+    photoUri: async path => path,
     newId: randomUUID,
     now: () => device.nowMs,
     server: { ...Object.fromEntries(calls), isReachable: async () => device.isOnline },
     onChange: (records, unreadableCount) => Object.assign(device, { records, unreadableCount }),
   });
   return Object.assign(device, tours, {
+    /** Ends the app with its editors still open, and starts it again. */
+    restart: () => {
+      claims.forEach(release => release());
+      return createDevice(app, member, disk);
+    },
     record: id => device.records.find(record => record.id === id),
     edit: async (id, changes) => tours.save({ ...(await tours.load(id)), ...changes }),
   });
