@@ -77,12 +77,13 @@ export const codeBand = ({ bit }, { heights, floors, resolutions }, width, unitM
     for (let column = 1, at = start; column <= width; column++, at++) {
       // The rise is taken over two samples of the row above, which halves the rounding that it carries along.
       here[column] = here[column - 1] + (above[column + 1] - above[column - 1]) / 2;
+      const floor = codeFloor(bit, floors[at], classes[column - 1], classes[column], classes[column + 1]);
+      classes[column] = floor;
+      floors[at] = FLOORS[floor];
       if (resolutions[at] === 0) {
         heights[at] = NaN;
-        floors[at] = 0;
         continue;
       }
-      const floor = codeFloor(bit, floors[at], classes[column - 1], classes[column], classes[column + 1]);
       const around = 3 * signs[column - 1] + signs[column] + 4;
       const miss = Math.round((heights[at] - here[column]) / unitM);
       let sign = 0;
@@ -91,8 +92,6 @@ export const codeBand = ({ bit }, { heights, floors, resolutions }, width, unitM
         here[column] += sign * codeNumber(bit, MISS_SIZE, Math.abs(miss)) * unitM;
       }
       signs[column] = sign;
-      classes[column] = floor;
-      floors[at] = FLOORS[floor];
       heights[at] = here[column];
     }
     [above, here] = [here, above];

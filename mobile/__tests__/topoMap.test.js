@@ -211,10 +211,13 @@ describe("tours and places", () => {
     await open();
     await map.longPress(GLACIER);
     await expectText("spot-altitude", `${Math.round(samples[0].altM).toLocaleString("en")} m`);
+    const { slopeDeg, resolutionM } = (await http.get(`/spot?lon=${GLACIER[0]}&lat=${GLACIER[1]}`)).data;
+    await expectText("spot-card", new RegExp(`${slopeDeg}° slope, facing north.*a height every ${resolutionM} m`));
     await expectText("spot-card", /47\.02300, 11\.33800.*47°01′22\.8″ N, 11°20′16\.8″ E/);
 
     await map.longPress(MUNICH);
     await expectText("spot-card", /Altitude unknown.*no terrain data/);
+    expect(screen.queryByTestId("spot-slope")).not.toBeOnTheScreen();
 
     await backend.stop();
     await map.longPress(VILLAGE);

@@ -59,6 +59,7 @@ export const useMapPanel = ({ map, view, coveredTop, onLeavePosition }) => {
 
   return {
     shown,
+    center: view?.center,
     close,
     setSheetHeight,
     openCluster,

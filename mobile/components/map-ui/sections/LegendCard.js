@@ -1,7 +1,9 @@
+import { bboxContains } from "@alpine-tours/core/geo/bbox.js";
 import { legendFor } from "@alpine-tours/core/map-style/legend.js";
 import { memo } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
+import { useGround } from "../../../hooks/useGround";
 import { useMapInfo } from "../../../hooks/useMapInfo";
 import { useMapStyle } from "../../../hooks/useMapStyle";
 import { spacing, type } from "../../../styles/theme";
@@ -31,11 +33,19 @@ const Groups = memo(function Groups({ style }) {
   ));
 });
 
-/** The shown style's symbols, and what the terrain is too coarse to show. With several regions, the coarsest counts. */
+/** The terrain's resolution at a place. Until that is known, the coarsest of the regions there stands in; else 0. */
+const useResolution = position => {
+  const { resolutionM, state } = useGround(position);
+  const regions = (useMapInfo()?.regions ?? []).filter(({ bbox }) => position && bboxContains(bbox, ...position));
+  const coarsestM = state === "noTerrain" ? 0 : Math.max(0, ...regions.map(region => region.terrainResolutionM));
+  return resolutionM ?? coarsestM;
+};
+
+/** The shown style's symbols, and what the terrain in the middle of the map is too coarse to show. */
 const LegendCard = ({ panel }) => {
   const { t } = useTranslation("map");
   const { style } = useMapStyle();
-  const resolutionM = Math.max(0, ...(useMapInfo()?.regions ?? []).map(region => region.terrainResolutionM));
+  const resolutionM = useResolution(panel.center);
   const limit =
     resolutionM > 0
       ? t("legend.resolution", {

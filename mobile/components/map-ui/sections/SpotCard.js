@@ -3,23 +3,24 @@ import { distanceM } from "@alpine-tours/core/geo/distance.js";
 import { setStringAsync } from "expo-clipboard";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
-import { useAltitude } from "../useAltitude";
+import { useGround } from "../../../hooks/useGround";
 import { usePosition } from "../../../hooks/usePosition";
 import { formatHeight, formatLength } from "../../../utils/format";
 import ActionButton from "../../common/ActionButton";
 import IconRow from "../elements/IconRow";
 import PanelCard from "../elements/PanelCard";
+import SlopeRow from "../elements/SlopeRow";
 
 const COPY_ICONS = { copy: "content-copy", copied: "check", notCopied: "alert-circle-outline" };
 
-/** The altitude and coordinates of a pressed spot, or of a `place` from the search. */
+/** The altitude, slope and coordinates of a pressed spot, or of a `place` from the search. */
 const SpotCard = ({ position, place, panel }) => {
   const { t } = useTranslation("map");
   const { status, fix } = usePosition(false);
   const [copyState, setCopyState] = useState("copy");
   // A surveyed height is truer than the terrain model, which rounds summits off.
   const isSurveyed = place?.altM != null;
-  const terrain = useAltitude(position, !isSurveyed);
+  const terrain = useGround(isSurveyed ? null : position);
   const { altM, state } = isSurveyed ? { altM: place.altM, state: "surveyed" } : terrain;
   const coordinates = formatDecimalDegrees(position);
 
@@ -41,6 +42,7 @@ const SpotCard = ({ position, place, panel }) => {
         text={altM === null ? t(state === "loading" ? "states.loading" : "spot.unknownAltitude") : formatHeight(altM)}
         detail={t(`spot.altitude.${state}`)}
       />
+      {!place && terrain.state === "known" && <SlopeRow ground={terrain} />}
       <IconRow testID="spot-coordinates" icon="earth" text={coordinates} detail={formatDms(position)} selectable />
       {status === "fixed" && (
         <IconRow
