@@ -1,6 +1,7 @@
 import { createHash } from "node:crypto";
 import { once } from "node:events";
 import { createServer } from "node:http";
+import { memo } from "../../memo.js";
 
 /**
  * A web server on the loopback address for `files`, a map of paths to bytes, with ETags and ranges.
@@ -9,11 +10,12 @@ import { createServer } from "node:http";
 export const startFileServer = async files => {
   const requests = [];
   const faults = [];
+  const etagOf = memo(bytes => `"${createHash("sha1").update(bytes).digest("hex")}"`);
   const server = createServer((request, response) => {
     requests.push(request.headers);
     const bytes = files[request.url];
     if (!bytes) return response.writeHead(404).end();
-    const etag = `"${createHash("sha1").update(bytes).digest("hex")}"`;
+    const etag = etagOf(bytes);
     const { range, "if-range": ifRange = etag } = request.headers;
     const isRange = range !== undefined && ifRange === etag;
     const [from, last = Infinity] = isRange ? range.match(/\d+/g).map(Number) : [0];
