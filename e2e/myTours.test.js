@@ -92,7 +92,7 @@ describeInBrowser("My Tours", ({ openPage }) => {
     await shown("sync-now").click();
     await shown("my-tours-recorded").click();
     await shown("own-tour-row").click();
-    const [download] = await Promise.all([page.waitForEvent("download"), shown("own-tour-export").click()]);
+    const [download] = await Promise.all([page.waitForEvent("download"), shown("tour-export").click()]);
     await shown("own-tour-delete").click();
     await Promise.all([
       page.waitForResponse(reply => reply.request().method() === "DELETE"),

@@ -45,7 +45,7 @@ const buildFiles = async () => {
   const { font, glyphs } = await cutIcons();
   const fontUrl = add("icons.ttf", font);
   const faviconUrl = add("favicon.png", read(appConfig.web.favicon));
-  const { script, styles } = await bundleWeb({ glyphs, fontUrl });
+  const { script, styles } = await bundleWeb({ glyphs, fontUrl, addFile: add });
   const page = pageOf({ styles, scriptUrl: add("index.js", script), fontUrl, faviconUrl });
   // The page names every other file with its hash.
   const build = { version: hashOf(page), files: ["/index.html", ...Object.keys(files)] };

@@ -40,8 +40,33 @@ const replacing = modules => ({
   },
 });
 
-/** Resolves to the texts of the app's `script` and `styles`, with the icons of `glyphs` from the font at `fontUrl`. */
-export const bundleWeb = async ({ glyphs, fontUrl }) => {
+const FOR_BROWSERS = {
+  absWorkingDir: ROOT,
+  outdir: "web",
+  write: false,
+  bundle: true,
+  minify: true,
+  charset: "utf8",
+  target: ["safari15", "chrome100", "firefox100"],
+};
+
+// A module of core that the app takes with `import()` becomes a script by itself, which shares no code with the app.
+const loadedLater = addFile => ({
+  name: "later",
+  setup: ({ onResolve }) =>
+    onResolve({ filter: /^@alpine-tours\/core\// }, async found => {
+      if (found.kind !== "dynamic-import") return null;
+      const alias = { "node:stream": "./mobile/bundling/noStreams.js" };
+      const { outputFiles } = await build({ ...FOR_BROWSERS, entryPoints: [found.path], format: "esm", alias });
+      return { path: addFile(path.basename(found.path), outputFiles[0].text), external: true };
+    }),
+});
+
+/**
+ * Resolves to the texts of the app's `script` and `styles`, with the icons of `glyphs` from the font at `fontUrl`.
+ * `addFile(name, text)` takes each script that is loaded later, and returns its address.
+ */
+export const bundleWeb = async ({ glyphs, fontUrl, addFile }) => {
   const isFile = file => found => path.resolve(found.resolveDir, found.path) === file;
   const replaced = replacing([
     [isFile(WHOLE_SET.font), `export default ${JSON.stringify(fontUrl)};`],
@@ -50,11 +75,6 @@ export const bundleWeb = async ({ glyphs, fontUrl }) => {
     [found => found.path === "node:async_hooks", "export const AsyncLocalStorage = null;"],
     // Gesture Handler's former web engine, which is off.
     [found => found.path === "@egjs/hammerjs", "export default {};"],
-    // The 2,000 named characters of HTML, which no GPX file has.
-    [
-      found => found.path === "./entities" && isFrom(found.importer, "@xmldom/xmldom"),
-      `exports.XML_ENTITIES = { amp: "&", apos: "'", gt: ">", lt: "<", quot: '"' };`,
-    ],
     // Gesture Handler's `require` would keep all of Reanimated for these few functions.
     [
       found => found.path === "react-native-reanimated" && found.kind === "require-call",
@@ -64,14 +84,8 @@ export const bundleWeb = async ({ glyphs, fontUrl }) => {
     ],
   ]);
   const { outputFiles } = await build({
-    absWorkingDir: ROOT,
+    ...FOR_BROWSERS,
     entryPoints: ["mobile/index.js"],
-    outdir: "web",
-    write: false,
-    bundle: true,
-    minify: true,
-    charset: "utf8",
-    target: ["safari15", "chrome100", "firefox100"],
     jsx: "automatic",
     tsconfigRaw: {},
     alias: { "react-native": "react-native-web" },
@@ -88,7 +102,7 @@ export const bundleWeb = async ({ glyphs, fontUrl }) => {
       "process.env.NODE_ENV": '"production"',
       "process.env.EXPO_OS": '"web"',
     },
-    plugins: [replaced, sources],
+    plugins: [loadedLater(addFile), replaced, sources],
   });
   const [script, styles] = [".js", ".css"].map(end => outputFiles.find(file => file.path.endsWith(end)).text);
   return { script, styles };

@@ -1,3 +1,4 @@
+import { metresFrom } from "#core/geo/plane.js";
 import { describeTour, measureContent } from "#core/own-tours/describeTour.js";
 import { MAX_TOUR_LENGTH_M } from "#core/own-tours/limits.js";
 import { ApiError } from "../apiError.js";
@@ -7,12 +8,16 @@ import { toRecords } from "../tours/tourRows.js";
 
 // Further than any place can be from a start that it names.
 const PLACE_REACH_DEGREES = 0.1;
+const LANDMARK_REACH_M = 500;
 const NO_MAP = { altitudeAt: () => null, places: () => [] };
 
 const placeOf = (map, [lon, lat]) => {
   const box = [lon, lat, lon, lat].map((degrees, side) => degrees + (side < 2 ? -1 : 1) * PLACE_REACH_DEGREES);
   return placeAt([lon, lat], createNearFinder([...map.places(box)]));
 };
+
+// A device's file may hold any waypoint, such as home. Only the owner sees those that are not on the tour.
+const isBeside = (profile, { lon, lat }) => profile.map(metresFrom(lon, lat)).some(offM => offM <= LANDMARK_REACH_M);
 
 /** The `toRecords` of a member's tour, measured on the map, and its `ownerFields`. */
 export const memberTourRecords = (id, content, atlas) => {
@@ -40,10 +45,12 @@ export const memberTourRecords = (id, content, atlas) => {
       searchNames: namesOf([start]),
       isSample: isSampleMap && map === atlas && tour.profile.some(({ altM }) => altM !== null),
       stageIds: [],
+      landmarks: tour.landmarks.filter(landmark => isBeside(tour.profile, landmark)),
       profile: packProfile(tour.profile),
     }),
     ownerFields: {
       waypoints: content.waypoints?.map(waypoint => ({ ...waypoint, altM: heightAt(waypoint) })),
+      landmarks: content.landmarks,
       heights: content.heights,
       track: content.track,
       isDurationEdited: content.durationMin !== null,

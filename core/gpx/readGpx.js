@@ -1,122 +1,68 @@
-import { DOMParser } from "@xmldom/xmldom";
-import { lineLengthM } from "../geo/distance.js";
+import { decodeBuffer } from "encoding-sniffer";
+import { htmlToText } from "../htmlToText.js";
+import { MAX_DESCRIPTION_LENGTH } from "../own-tours/limits.js";
+import { MAX_TOURS_PER_FILE, refusal } from "./format.js";
+import { groupParts } from "./groupParts.js";
+import { shorten, sportOfType } from "./labels.js";
+import { landmarksOf } from "./landmarksOf.js";
+import { lineOfOwnPlan, lineOfRoutes, lineOfTracks } from "./lineOfParts.js";
+import { givenName, oneLine } from "./names.js";
+import { parseGpx } from "./parseGpx.js";
+import { numberIn } from "./values.js";
 
-/** The namespace of this app's own elements within `<extensions>`. */
-export const OWN_NAMESPACE = "urn:alpine-tours:gpx:1";
+// Tour portals export their descriptions as HTML.
+const HTML_MARKUP = /<\/?(p|br|div|span|ul|li|a|b|i|em|strong|h\d|table|img)(\s[^<>]{0,500})?\/?>/i;
 
-const HEIGHT_RANGE_M = [-500, 9000];
-const DECIMAL = /^[+-]?(?:\d+\.?\d*|\.\d+)(?:e[+-]?\d+)?$/i;
-const TIME = /^(\d{4}-\d\d-\d\d)[T ](\d\d:\d\d:\d\d(?:\.\d+)?)(Z|[+-]\d\d:?\d\d)?$/i;
-
-const parseXml = text => {
-  let problem;
-  const onError = (level, message) => {
-    if (level === "warning") return;
-    problem = message;
-    throw new Error(message);
-  };
-  try {
-    return new DOMParser({ onError }).parseFromString(text.trim(), "text/xml");
-  } catch (error) {
-    throw new Error(`is not a GPX file, or is cut off (${(problem ?? error.message).split("\n")[0].slice(0, 80)})`, {
-      cause: error,
-    });
-  }
+const descriptionOf = (text, file) => {
+  const cut = shorten(text ?? "", MAX_DESCRIPTION_LENGTH);
+  return (!file.isOwn && HTML_MARKUP.test(cut) ? shorten(htmlToText(cut).trim(), MAX_DESCRIPTION_LENGTH) : cut) || null;
 };
 
-const childrenOf = (element, name) => {
-  const children = [];
-  for (let child = element?.firstChild; child; child = child.nextSibling) {
-    if (child.nodeType === child.ELEMENT_NODE && (!name || child.localName === name)) children.push(child);
-  }
-  return children;
+/** The parts' one name. Several names describe only their parts, so the file's own comes before the first of them. */
+const nameOf = (parts, file, isOnlyTour) => {
+  const names = parts.map(({ name }) => (file.isOwn && name ? oneLine(name) : givenName(name))).filter(Boolean);
+  const isWhole = isOnlyTour && names.some(name => name !== names[0]);
+  return (isWhole && givenName(file.name)) || names[0] || null;
 };
 
-const textIn = (element, name) => childrenOf(element, name)[0]?.textContent.trim() || null;
+const linesIn = file => {
+  const tracks = groupParts(file.tracks);
+  if (tracks.length === 0) return groupParts(file.routes).map(parts => [parts, lineOfRoutes]);
+  const [route] = file.routes;
+  const isOwnPlan = tracks.length === 1 && route?.segments[0]?.length > 1 && route.segments[0][0].own?.segmentMode;
+  return tracks.map(parts => [parts, isOwnPlan ? ([track]) => lineOfOwnPlan(route, track) : lineOfTracks]);
+};
 
-const ownValuesIn = element =>
-  Object.fromEntries(
-    childrenOf(childrenOf(element, "extensions")[0])
-      .filter(child => child.namespaceURI === OWN_NAMESPACE)
-      .map(child => [child.localName, child.textContent])
+/**
+ * The tours in a GPX file's bytes, each as a member's content with a title of any length: its tracks, else its routes.
+ * One without a name is called after the file's metadata, or else `fileTitle`, and then `isNamed` is false.
+ * Throws a `refusal`.
+ */
+export const readGpx = (bytes, fileTitle) => {
+  const file = parseGpx(decodeBuffer(bytes, { defaultEncoding: "utf-8" }));
+  const lines = linesIn(file);
+  if (lines.length === 0) throw refusal("not_gpx", "has no track or route with two different points");
+  if (lines.length > MAX_TOURS_PER_FILE) throw refusal("gpx_too_many", `holds more than ${MAX_TOURS_PER_FILE} tours`);
+  const landmarks = landmarksOf(
+    file.points,
+    lines.map(([parts]) => parts.flatMap(({ segments }) => segments.flat()))
   );
+  const wholeName = givenName(file.name);
 
-const numberIn = text => {
-  const number = (text ?? "").trim().replace(",", ".");
-  return DECIMAL.test(number) ? Number(number) : NaN;
-};
-
-// GPX times are UTC, also when they do not say so.
-const timeIn = text => {
-  const [, day, clock, zone = "Z"] = TIME.exec(text ?? "") ?? [];
-  const time = new Date(`${day}T${clock}${zone.toUpperCase().replace(/(\d\d):?(\d\d)/, "$1:$2")}`);
-  return Number.isNaN(time.getTime()) ? null : time.toISOString();
-};
-
-const readPoint = element => {
-  const altM = numberIn(textIn(element, "ele"));
-  return {
-    lon: numberIn(element.getAttribute("lon")),
-    lat: numberIn(element.getAttribute("lat")),
-    altM: altM >= HEIGHT_RANGE_M[0] && altM <= HEIGHT_RANGE_M[1] ? altM : null,
-    t: timeIn(textIn(element, "time")),
-    own: ownValuesIn(element),
-  };
-};
-
-// Some recorders mark a pause with latitude 100 or 200, and a lost fix with 0, 0.
-const isPlace = ({ lon, lat }) => Math.abs(lon) <= 180 && Math.abs(lat) <= 90 && (lon !== 0 || lat !== 0);
-
-const lineOf = points => points.map(({ lon, lat, altM }) => [lon, lat, altM]);
-const hasLength = points => lineLengthM(lineOf(points)) > 0;
-
-const readPart = (element, holders, pointName) => ({
-  name: textIn(element, "name"),
-  description: textIn(element, "desc"),
-  type: textIn(element, "type"),
-  own: ownValuesIn(element),
-  segments: holders.map(holder => childrenOf(holder, pointName).map(readPoint).filter(isPlace)),
-});
-
-const joinParts = allParts => {
-  const parts = allParts.filter(part => part.segments.some(hasLength));
-  if (parts.length === 0) return null;
-  const first = key => parts.map(part => part[key]).find(Boolean) ?? null;
-  const segments = parts.flatMap(part => part.segments).filter(points => points.length > 0);
-  // Planners without terrain write 0 for every height.
-  const hasHeights = segments.some(points => points.some(({ altM }) => altM));
-  return {
-    name: first("name"),
-    description: first("description"),
-    type: first("type"),
-    own: parts[0].own,
-    segments: hasHeights ? segments : segments.map(points => points.map(point => ({ ...point, altM: null }))),
-  };
-};
-
-/**
- * A GPX text's tracks joined as `track`, and its routes as `route`; one of them may be null.
- * Each is `{ name, description, type, own, segments }`, with a list of `{ lon, lat, altM, t, own }` for each segment.
- * `own` holds the texts of this app's extensions. Throws an error whose message goes on from the file's name.
- */
-export const readGpxParts = text => {
-  const root = parseXml(text).documentElement;
-  if (root.localName !== "gpx") throw new Error("is not a GPX file");
-  const track = joinParts(childrenOf(root, "trk").map(trk => readPart(trk, childrenOf(trk, "trkseg"), "trkpt")));
-  const route = joinParts(childrenOf(root, "rte").map(rte => readPart(rte, [rte], "rtept")));
-  if (!track && !route) throw new Error("has no track or route with two different points");
-  // GPX 1.1 names the file in its metadata, and 1.0 at its root.
-  const name = textIn(childrenOf(root, "metadata")[0] ?? root, "name");
-  const named = part => part && { ...part, name: part.name ?? name };
-  return { track: named(track), route: named(route) };
-};
-
-/**
- * The tour in a GPX text: its tracks, or its routes if it has no track.
- * `lines` holds `[lon, lat, altM]` points, a list for each segment; `altM`, `name`, `description` and `type` may be null.
- */
-export const readGpx = text => {
-  const { track, route } = readGpxParts(text);
-  const { name, description, type, segments } = track ?? route;
-  return { name, description, type, lines: segments.filter(hasLength).map(lineOf) };
+  return lines.map(([parts, lineOf], index) => {
+    const first = field => parts.map(part => part[field]).find(Boolean);
+    const name = nameOf(parts, file, lines.length === 1);
+    const { own = {} } = parts[0];
+    return {
+      title: name ?? `${wholeName ?? oneLine(fileTitle)}${lines.length > 1 ? ` (${index + 1})` : ""}`,
+      isNamed: Boolean(name ?? wholeName),
+      sport: sportOfType(first("type")),
+      description: descriptionOf(first("desc") ?? (file.desc || first("cmt")), file),
+      durationMin: numberIn(own.durationMin),
+      difficulty: numberIn(own.difficulty),
+      grade: own.grade ?? null,
+      landmarks: landmarks[index],
+      ...lineOf(parts),
+    };
+  });
 };

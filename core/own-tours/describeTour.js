@@ -56,6 +56,7 @@ export const describeTour = (content, measured) => ({
   visibility: content.visibility,
   difficulty: content.difficulty,
   grade: content.grade,
+  landmarks: content.landmarks ?? [],
   // The grade is the member's word, and nothing says that it covers the whole line.
   hasUngradedSections: true,
   quality: null,
@@ -81,6 +82,7 @@ export const contentOf = ({ title, sport, description, visibility, source, diffi
   durationMin: tour.isDurationEdited ? tour.durationMin : null,
   difficulty,
   grade,
+  landmarks: tour.landmarks ?? [],
   ...(tour.track
     ? { track: tour.track }
     : { waypoints: tour.waypoints, geometry: tour.geometry, heights: tour.heights }),
@@ -93,4 +95,5 @@ export const fingerprintOf = ({ title, sport, description, visibility, durationM
     content.waypoints?.map(({ lat, lon, segmentMode, geometryIndex }) => [lat, lon, segmentMode, geometryIndex]),
     content.track ? [content.track.startedAt, content.track.endedAt] : content.geometry.coordinates,
     content.track?.points.map(({ lat, lon, altM, accuracyM, t, segment }) => [lat, lon, altM, accuracyM, t, segment]),
+    ...(content.landmarks ?? []).map(({ name, lat, lon, altM }) => [name, lat, lon, altM]),
   ]);

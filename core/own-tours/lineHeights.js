@@ -10,7 +10,7 @@ export const heightsOfLine = (line, profile) => ({ lineHash: hashOf(line), altM:
 
 /** A plan's height every 25 m; null if it carries none, or those of a line that has been changed since. */
 export const carriedHeights = ({ geometry, heights }) =>
-  heights?.lineHash === hashOf(geometry.coordinates) ? heights.altM : null;
+  heights && heights.lineHash === hashOf(geometry.coordinates) ? heights.altM : null;
 
 /** The `heights` of a described tour with one line: those that it carries, else those read off its profile. */
 export const planHeights = ({ geometry, heights, profile }) => {

@@ -5,6 +5,7 @@ import { sportSchema, tourDetailSchema, tourIdSchema } from "../tours/schemas.js
 import {
   MAX_DESCRIPTION_LENGTH,
   MAX_DURATION_MIN,
+  MAX_LANDMARKS,
   MAX_POINTS,
   MAX_TITLE_LENGTH,
   MAX_TOUR_LENGTH_M,
@@ -37,6 +38,8 @@ const trackPointSchema = positionSchema.extend({
 
 /** A plan's height every 25 m. It counts only for the line whose hash it has; otherwise the terrain's does. */
 const heightsSchema = z.object({ lineHash: z.int(), altM: z.array(altM).max(MAX_TOUR_LENGTH_M / PROFILE_STEP_M + 1) });
+
+const landmarkSchema = positionSchema.extend({ name: text.max(MAX_TITLE_LENGTH), altM });
 
 const linePoint = z.tuple([lonSchema, latSchema], z.number().nullable());
 
@@ -77,6 +80,7 @@ const contentSchema = ({ maxWaypoints, maxPoints }, more = {}) =>
           z.object({ type: z.literal("MultiLineString") }),
         ])
         .nullish(),
+      landmarks: z.array(landmarkSchema).max(MAX_LANDMARKS).default([]),
       heights: heightsSchema.nullish(),
       track: trackOf(listOf(trackPointSchema, maxPoints)).nullish(),
       ...more,

@@ -80,6 +80,8 @@ export const DETAIL_FIELDS = {
   description: column(orUnknown(z.string())),
   credit: column(orUnknown(z.string())),
   closedWhen: listOf(z.string()),
+  // The named waypoints of a GPX file.
+  landmarks: listOf(z.object({ name: z.string(), lon: lonSchema, lat: latSchema, altM: z.number().nullable() })),
 };
 
 const mapFields = (fields, read) =>

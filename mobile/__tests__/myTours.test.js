@@ -180,7 +180,7 @@ test("a GPX file becomes a recorded tour and goes out through the share sheet; a
   await screen.findByText(/It is not a GPX file/);
 
   await pickFile("grat.gpx", GPX);
-  await press("own-tour-export");
+  await press("tour-export");
   await waitFor(() => expect(shareAsync).toHaveBeenCalled());
   expect(screen.getByTestId("fact-duration")).toHaveTextContent(/1:00/);
   const [uri] = shareAsync.mock.lastCall;

@@ -5,7 +5,6 @@ import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { showMessage } from "react-native-flash-message";
 import { confirm } from "../services/confirm";
-import { exportGpxFile } from "../services/own-tours/gpxFiles";
 import { ownToursStore } from "../services/own-tours/member";
 import { deleteOwnTour, duplicateOwnTour, retryOwnTour, setVisibility } from "../services/own-tours/ownTours";
 import { reportError } from "../storage/errors";
@@ -49,7 +48,6 @@ export const useOwnTourActions = () => {
       remove: shown(remove),
       toggleVisibility: shown(toggleVisibility),
       duplicate: shown(duplicate),
-      exportGpx: shown(({ id }) => exportGpxFile(id)),
       retry: shown(({ id }) => retryOwnTour(id)),
     };
   }, [navigation, t]);

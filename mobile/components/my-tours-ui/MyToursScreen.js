@@ -26,9 +26,9 @@ const MyToursScreen = ({ route, navigation }) => {
   const tab = TABS.includes(route.params?.tab) ? route.params.tab : TABS[0];
 
   const open = useCallback(id => navigation.navigate("TourDetail", { id }), [navigation]);
-  const gpxImport = useGpxImport(({ id, source }) => {
+  const gpxImport = useGpxImport(({ id, source }, isAll) => {
     navigation.setParams({ tab: source });
-    open(id);
+    if (isAll) open(id);
   });
   useFocusEffect(
     useCallback(() => {

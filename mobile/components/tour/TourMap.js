@@ -12,6 +12,17 @@ import GapKey, { GAP_LOOK } from "./GapKey";
 // Keeps the line clear of the start's pin, the button, the scale bar and the credit.
 const CLEARANCE = { top: 44, right: 64, bottom: 36, left: 24 };
 
+// Each pin is a native view on a phone. The list on the page names all.
+const MAX_PINS = 100;
+
+const landmarkPin = ({ name, lon, lat }, index) => ({
+  id: `landmark-${index + 1}`,
+  kind: "waypoint",
+  position: [lon, lat],
+  count: index + 1,
+  label: name,
+});
+
 /**
  * A tour's line on the map, with its start, the profile's `spot`, and the `gaps` that lack an offline map.
  * With `onEnlarge` it is a still preview; without, it can be moved and shows the position.
@@ -19,7 +30,7 @@ const CLEARANCE = { top: 44, right: 64, bottom: 36, left: 24 };
 const TourMap = ({ tour, spot, gaps, onEnlarge, style }) => {
   const { t } = useTranslation("tours");
   const map = useRef(null);
-  const { geometry, startLon, startLat } = tour;
+  const { geometry, startLon, startLat, landmarks } = tour;
   const initialView = useMemo(() => ({ bbox: bboxAround(linesOf(geometry).flat()), padding: CLEARANCE }), [geometry]);
 
   const lines = useMemo(
@@ -34,9 +45,10 @@ const TourMap = ({ tour, spot, gaps, onEnlarge, style }) => {
   const markers = useMemo(
     () => [
       { id: "start", kind: "start", position: [startLon, startLat], label: t("detail.start") },
+      ...(landmarks ?? []).slice(0, MAX_PINS).map(landmarkPin),
       ...(spot ? [{ id: "spot", kind: "spot", position: [spot.lon, spot.lat], label: t("detail.spot") }] : []),
     ],
-    [startLon, startLat, spot, t]
+    [startLon, startLat, landmarks, spot, t]
   );
 
   const button = onEnlarge

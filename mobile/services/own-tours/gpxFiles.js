@@ -1,38 +1,38 @@
-import { decodeGpx, MAX_GPX_BYTES } from "@alpine-tours/core/gpx/decodeGpx.js";
-import { tourFromGpx } from "@alpine-tours/core/gpx/tourFromGpx.js";
-import { writeGpx } from "@alpine-tours/core/gpx/writeGpx.js";
+import { MAX_GPX_BYTES, MAX_TOURS_PER_FILE, refusal, tooLarge } from "@alpine-tours/core/gpx/format.js";
+import { shorten } from "@alpine-tours/core/gpx/labels.js";
+import { MAX_TITLE_LENGTH } from "@alpine-tours/core/own-tours/limits.js";
 import { getDocumentAsync } from "expo-document-picker";
-import { Platform } from "react-native";
-import { offerDocument, readPickedDocument } from "../../platform/documents";
-import { failure } from "../../storage/errors";
-import { loadOwnTour, saveOwnTour } from "./ownTours";
-
-// A phone has less memory to parse with.
-const MAX_BYTES = Platform.OS === "web" ? MAX_GPX_BYTES : 8 * 2 ** 20;
-
-const failingAs = (code, step) => {
-  try {
-    return step();
-  } catch (error) {
-    throw failure(code, error.message);
-  }
-};
+import { readPickedDocument } from "../../platform/documents";
+import { loadGpxReader } from "../../platform/gpxReader";
+import { reportError } from "../../storage/errors";
+import { saveOwnTour } from "./ownTours";
 
 /** The file that the user picks, or null. Any type is offered, since phones do not know GPX by its ending. */
 export const pickGpxFile = async () => (await getDocumentAsync({ base64: false })).assets?.[0] ?? null;
 
-/** Stores a picked file as a private tour, and resolves to its `{ id, source }`. */
+/**
+ * Stores the tours in a picked file or archive as private ones. Resolves to those `imported`, as `{ id, source, title }`,
+ * and to what was `passedOver`, as `{ name, error }`.
+ */
 export const importGpxFile = async file => {
-  if (file.size > MAX_BYTES) throw failure("gpx_too_large", "The file is too large.");
-  const bytes = await readPickedDocument(file);
-  const text = failingAs("not_utf8", () => decodeGpx(bytes));
-  const content = failingAs("not_gpx", () => tourFromGpx(text, file.name.replace(/(.)\.gpx$/i, "$1")));
-  return { id: await saveOwnTour(content), source: content.source };
-};
-
-/** Hands one of the member's tours to them as a GPX file. */
-export const exportGpxFile = async id => {
-  const tour = await loadOwnTour(id);
-  const name = tour.title.replace(/[^\p{L}\p{N}]+/gu, "-").replace(/^-|-$/g, "") || "tour";
-  await offerDocument(`${name}.gpx`, "application/gpx+xml", writeGpx(tour));
+  const [imported, passedOver] = [[], []];
+  const store = async ({ tours, error }) => {
+    if (error) throw error;
+    if (imported.length + tours.length > MAX_TOURS_PER_FILE) throw refusal("gpx_too_many", "holds too many tours");
+    for (const { isNamed, ...content } of tours) {
+      const title = shorten(content.title, MAX_TITLE_LENGTH);
+      imported.push({ id: await saveOwnTour({ ...content, title }), source: content.source, title });
+    }
+  };
+  const passOver = name => error => {
+    if (!error.isRefusal) reportError(error);
+    passedOver.push({ name, error });
+  };
+  const readAll = async () => {
+    if (file.size > MAX_GPX_BYTES) throw tooLarge();
+    const [readTourFiles, bytes] = await Promise.all([loadGpxReader(), readPickedDocument(file)]);
+    for (const read of readTourFiles(file.name, bytes)) await store(read).catch(passOver(read.name));
+  };
+  await readAll().catch(passOver(file.name));
+  return { imported, passedOver };
 };

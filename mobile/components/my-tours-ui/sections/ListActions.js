@@ -3,13 +3,12 @@ import { StyleSheet, View } from "react-native";
 import { useConnection } from "../../../hooks/useConnection";
 import { useLargeText } from "../../../hooks/useLargeText";
 import { useSync } from "../../../hooks/useOwnTours";
-import { colors, spacing } from "../../../styles/theme";
-import { describeOwnTourError } from "../../../utils/describeOwnTourError";
+import { colors } from "../../../styles/theme";
 import ActionButton from "../../common/ActionButton";
-import Notice from "../../common/Notice";
+import ImportReport from "./ImportReport";
 
-/** The buttons below the list: import a GPX file, and sync now. Above them, why the last file was not imported. */
-const ListActions = ({ gpxImport: { start, isBusy, failure, dismiss } }) => {
+/** The buttons below the list: import a GPX file, and sync now. Above them, what became of the last file. */
+const ListActions = ({ gpxImport: { start, isBusy, report, dismiss } }) => {
   const { t } = useTranslation("myTours");
   const { sync, isSyncing } = useSync();
   const isOffline = useConnection().status === "offline";
@@ -17,16 +16,7 @@ const ListActions = ({ gpxImport: { start, isBusy, failure, dismiss } }) => {
   const look = { variant: "plain", style: styles.button };
   return (
     <>
-      {failure && (
-        <Notice
-          testID="import-failed"
-          tone="danger"
-          title={t("gpx.failed", { name: failure.name })}
-          text={describeOwnTourError(failure.error)}
-          action={{ label: t("close"), onPress: dismiss }}
-          style={styles.failure}
-        />
-      )}
+      {report && <ImportReport {...report} onClose={dismiss} />}
       <View style={styles.bar}>
         <ActionButton
           {...look}
@@ -52,7 +42,6 @@ const ListActions = ({ gpxImport: { start, isBusy, failure, dismiss } }) => {
 };
 
 const styles = StyleSheet.create({
-  failure: { marginHorizontal: spacing.lg, marginVertical: spacing.sm },
   bar: { flexDirection: "row", flexWrap: "wrap", borderTopWidth: StyleSheet.hairlineWidth, borderColor: colors.line },
   button: { flexGrow: 1, paddingHorizontal: 0 },
 });

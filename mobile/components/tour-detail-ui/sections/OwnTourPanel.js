@@ -29,7 +29,6 @@ const OwnTourPanel = ({ record }) => {
       actions.toggleVisibility,
     ],
     ["duplicate", "content-copy", "actions.duplicate", actions.duplicate],
-    ["export", "file-export-outline", "actions.export", actions.exportGpx],
     ["delete", "trash-can-outline", "delete", remove],
   ];
   const run = async (name, action) => {

@@ -4,6 +4,7 @@ import { Text } from "react-native";
 import { type } from "../../../styles/theme";
 import TourDownload from "./TourDownload";
 import DetailSection from "../../tour/DetailSection";
+import LandmarkList from "../../tour/LandmarkList";
 import EquipmentList from "./EquipmentList";
 import Gallery from "./Gallery";
 import ParentLink from "./ParentLink";
@@ -25,6 +26,7 @@ const TourNotes = ({ facts, detail, onGaps, onOpen }) => {
           </Text>
         </DetailSection>
       )}
+      <LandmarkList landmarks={detail?.landmarks} />
       {detail && <TourWeather tour={detail} />}
       <EquipmentList tour={facts} />
       {detail && <Gallery photos={detail.photos} />}

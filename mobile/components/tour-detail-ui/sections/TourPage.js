@@ -17,6 +17,7 @@ import TourCaveats from "../../tour/TourCaveats";
 import TourFacts from "../../tour/TourFacts";
 import TourHeading from "../../tour/TourHeading";
 import TourMap from "../../tour/TourMap";
+import TakeAlong from "./TakeAlong";
 import TourNotes from "./TourNotes";
 
 const NO_GAPS = [];
@@ -54,6 +55,7 @@ const TourPage = ({ tour, onOpen }) => {
           {!detail && <MissingDetail {...tour} style={styles.preview} />}
           {detail && !isBeside && <TourMap {...shown} style={styles.preview} onEnlarge={() => setEnlarged(true)} />}
           {detail && <ElevationProfile profile={detail.profile} spot={spot} onSpot={setSpot} />}
+          {detail && <TakeAlong tour={detail} isOwn={Boolean(ownRecord)} />}
         </View>
         {isWinter && <TourDanger facts={facts} detail={detail} />}
         {ownRecord && <OwnTourPanel record={ownRecord} />}
