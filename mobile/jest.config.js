@@ -17,6 +17,10 @@ const phoneProject = platform => {
         { caller: { ...caller, engine: "hermes" }, configFile: require.resolve("./__tests__/support/babel.config.js") },
       ],
     },
+    // The GPX reader's decoder comes only as ES modules.
+    transformIgnorePatterns: require(`jest-expo/${platform}/jest-preset`).transformIgnorePatterns.map(pattern =>
+      pattern.replace("(?!(", "(?!(encoding-sniffer|@exodus|")
+    ),
     // There is no XMLHttpRequest here, so axios reaches the real backend through Node.
     moduleNameMapper: {
       "^axios$": require.resolve("axios"),
