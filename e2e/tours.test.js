@@ -1,4 +1,7 @@
+import { toUtm } from "#core/geo/utm.js";
+import { tileSpanM } from "#core/geo/mercator.js";
 import { accessibilityFindings, DESKTOP, registerOnPage, screenshot } from "./support/browser.js";
+import { canReadPdf, printToPdf } from "./support/pdf.js";
 import { describeInBrowser } from "./support/suite.js";
 import { dragRail, rowTitles, watchFrames } from "./support/tourList.js";
 
@@ -119,6 +122,29 @@ describeInBrowser("tours in Chromium", ({ server, openPage }) => {
     await page.getByRole("button", { name: "Zurück" }).press("Enter");
     await page.waitForURL("**/tours");
     expect(await page.locator("html").getAttribute("lang")).toBe("de");
+  });
+
+  (canReadPdf ? test : test.skip)("a tour prints on A4, where a kilometre of map and grid is 40 mm", async () => {
+    const tour = tours.find(({ stageCount }) => stageCount > 0);
+    await open(`/tours/${tour.id}`, "profile", { device: DESKTOP });
+    await tap("tour-print");
+    await page.getByTestId("print-now").and(page.locator('[aria-busy="false"]')).waitFor();
+    await screenshot(page, "print-preview");
+    const pages = await printToPdf(page, "tour");
+    expect(pages).toHaveLength((await page.getByTestId("print-sheet").count()) + 1);
+    expect(pages.map(({ size }) => size.map(Math.round))).toEqual(pages.map(() => [210, 297]));
+
+    const [{ words, imageWidths }] = pages;
+    const { eastingM, northingM } = toUtm([tour.startLon, tour.startLat]);
+    const gridStepMm = (metres, axis) => {
+      const [line, next] = [0, 1].map(step => words.find(({ text }) => text === `${Math.floor(metres / 1000) + step}`));
+      return Math.abs(next[axis] - line[axis]);
+    };
+    const tileKm = tileSpanM(14, tour.startLat) / 1000;
+    const kilometres = [gridStepMm(eastingM, "x"), gridStepMm(northingM, "y"), ...imageWidths.map(mm => mm / tileKm)];
+    expect(imageWidths.length).toBeGreaterThan(5);
+    expect(kilometres.filter(mm => !(Math.abs(mm - 40) <= 0.4))).toEqual([]);
+    expect(words.map(({ text }) => text)).toEqual(expect.arrayContaining(["112", "140", "1:25,000,", "32T,"]));
   });
 
   test("offline, the list still works, a favourite opens in full, and another tour says what is missing", async () => {

@@ -12,6 +12,7 @@ import { shareAsync } from "expo-sharing";
 import http from "../api/http";
 import { ownTourCalls } from "../api/ownTours";
 import SaveDialog from "../components/map/editor/SaveDialog";
+import { loadGpxReader } from "../platform/gpxReader";
 import { list } from "../platform/files";
 import { accountStore, register, signIn, signOut } from "../services/account/account";
 import { checkConnection } from "../services/connection";
@@ -49,6 +50,12 @@ beforeAll(async () => {
   // Syncing goes on between a test's steps, as it does in the app.
   globalThis.IS_REACT_ACT_ENVIRONMENT = false;
   backend = await startBackend();
+  // A phone has no Buffer. With one, the GPX reader's decoder takes Expo's TextDecoder for Node's.
+  const { Buffer } = globalThis;
+  delete globalThis.Buffer;
+  const loading = loadGpxReader();
+  globalThis.Buffer = Buffer;
+  await loading;
 });
 afterAll(() => backend.remove());
 
@@ -179,7 +186,17 @@ test("a GPX file becomes a recorded tour and goes out through the share sheet; a
   await pickFile("notes.gpx", "Milk, bread");
   await screen.findByText(/It is not a GPX file/);
 
-  await pickFile("grat.gpx", GPX);
+  const ridge = GPX.slice(5, -6).replace("Über den Grat", "Ostgrat").replaceAll("47.0", "47.3");
+  await pickFile("both.gpx", GPX.replace("</gpx>", `${ridge}</gpx>`));
+  await screen.findByText("2 separate tours were imported");
+
+  const depot = '<wpt lat="47.07" lon="11.4"><name>Skidepot \x96 Süd</name></wpt>';
+  const declared = `<?xml version="1.0" encoding="windows-1252"?>${GPX.replace("<trk>", `${depot}<trk>`)}`;
+  await pickFile(
+    "grat.gpx",
+    Uint8Array.from(declared, letter => letter.charCodeAt(0))
+  );
+  await screen.findByText("1. Skidepot – Süd");
   await press("tour-export");
   await waitFor(() => expect(shareAsync).toHaveBeenCalled());
   expect(screen.getByTestId("fact-duration")).toHaveTextContent(/1:00/);

@@ -20,6 +20,7 @@ export const colors = {
   position: "#1467D6",
   positionHalo: "rgba(20, 103, 214, 0.16)",
   route: "#7B1FD1",
+  grid: "#0B4F9E",
   markerShadow: "rgba(0, 0, 0, 0.28)",
   mapBackground: "#DFDDD7",
   scrim: "rgba(0, 0, 0, 0.45)",

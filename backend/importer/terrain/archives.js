@@ -3,7 +3,7 @@ import { TileType } from "pmtiles";
 import { bboxOverlap } from "#core/geo/bbox.js";
 import { tileSpanM } from "#core/geo/mercator.js";
 import { tileBbox, tileRange } from "#core/tiles/grid.js";
-import { htmlToText } from "../../htmlToText.js";
+import { htmlToText } from "#core/htmlToText.js";
 import { isAddress } from "../inputs/locate.js";
 import { FileChanged, openRanges } from "../inputs/ranges.js";
 import { shownAddress } from "../inputs/request.js";

@@ -8,6 +8,7 @@ import myTours from "./myTours.json";
 import navigate from "./navigate.json";
 import offline from "./offline.json";
 import planner from "./planner.json";
+import print from "./print.json";
 import recorder from "./recorder.json";
 import settings from "./settings.json";
 import tours from "./tours.json";
@@ -24,6 +25,7 @@ export default {
   navigate,
   offline,
   planner,
+  print,
   recorder,
   settings,
   tours,

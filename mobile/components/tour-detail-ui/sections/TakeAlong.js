@@ -5,6 +5,7 @@ import { showOwnTourError } from "../../../hooks/useOwnTourActions";
 import { exportGpx } from "../../../services/catalogue/exportGpx";
 import { spacing } from "../../../styles/theme";
 import ActionButton from "../../common/ActionButton";
+import PrintButton from "../../tour/print/PrintButton";
 
 /** The ways to take a tour out of its page. */
 const TakeAlong = ({ tour, isOwn }) => {
@@ -21,6 +22,7 @@ const TakeAlong = ({ tour, isOwn }) => {
         busy={exporting.isPending}
         onPress={() => exporting.mutate()}
       />
+      <PrintButton {...look} testID="tour-print" getTour={() => tour} />
     </View>
   );
 };

@@ -1,0 +1,2 @@
+/** Printing is the web planner's. */
+export const paper = null;
