@@ -124,6 +124,13 @@ describeInBrowser("tours in Chromium", ({ server, openPage }) => {
     expect(await page.locator("html").getAttribute("lang")).toBe("de");
   });
 
+  test("a button copies the tour's link", async () => {
+    await open(`/tours/${tours[0].id}`, "profile", { permissions: ["clipboard-read", "clipboard-write"] });
+    await tap("copy-link");
+    await page.getByText("Link copied").waitFor();
+    expect(await page.evaluate(() => navigator.clipboard.readText())).toBe(`${server.url}/tours/${tours[0].id}`);
+  });
+
   (canReadPdf ? test : test.skip)("a tour prints on A4, where a kilometre of map and grid is 40 mm", async () => {
     const tour = tours.find(({ stageCount }) => stageCount > 0);
     await open(`/tours/${tour.id}`, "profile", { device: DESKTOP });
@@ -137,8 +144,10 @@ describeInBrowser("tours in Chromium", ({ server, openPage }) => {
     const [{ words, imageWidths }] = pages;
     const { eastingM, northingM } = toUtm([tour.startLon, tour.startLat]);
     const gridStepMm = (metres, axis) => {
-      const [line, next] = [0, 1].map(step => words.find(({ text }) => text === `${Math.floor(metres / 1000) + step}`));
-      return Math.abs(next[axis] - line[axis]);
+      const [before, line, after] = [-1, 0, 1].map(step =>
+        words.find(({ text }) => text === `${Math.floor(metres / 1000) + step}`)
+      );
+      return Math.abs((after ?? before)[axis] - line[axis]);
     };
     const tileKm = tileSpanM(14, tour.startLat) / 1000;
     const kilometres = [gridStepMm(eastingM, "x"), gridStepMm(northingM, "y"), ...imageWidths.map(mm => mm / tileKm)];

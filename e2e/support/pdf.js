@@ -34,6 +34,6 @@ export const printToPdf = async (page, name) => {
     })),
     imageWidths: images
       .filter(([number]) => Number(number) === index + 1)
-      .map(columns => (25.4 * columns[3]) / columns.at(-4)),
+      .map(columns => (2 * 25.4 * columns[3]) / (Number(columns.at(-4)) + Number(columns.at(-3)))),
   }));
 };

@@ -15,6 +15,7 @@ import WaypointRow from "../elements/WaypointRow";
 import { waypointRows } from "../waypointRows";
 import PlanGrade from "./PlanGrade";
 import PlanHazards from "./PlanHazards";
+import PlanPrint from "./PlanPrint";
 import PlanRemarks from "./PlanRemarks";
 
 /** A plan's totals, profile, waypoints and sport. */
@@ -57,6 +58,7 @@ const PlanPanel = ({ state, edit, spot, onSpot, isDraft, onEditDuration, onDisca
         onChange={sport => edit(setSport(sport))}
       />
       <Text style={type.subtitle}>{t(Platform.OS === "web" ? "hints.web" : "hints.phone")}</Text>
+      {hasLine && <PlanPrint state={state} />}
       {(isDraft || canUndo) && (
         <ActionButton testID="planner-discard" variant="outline" label={t("discard.action")} onPress={onDiscard} />
       )}

@@ -1,3 +1,4 @@
+import { setStringAsync } from "expo-clipboard";
 import { useTranslation } from "react-i18next";
 import { Platform, Share, StyleSheet, View } from "react-native";
 import { showMessage } from "react-native-flash-message";
@@ -7,10 +8,9 @@ import { useMemberAction } from "../../../hooks/useMemberAction";
 import { colors } from "../../../styles/theme";
 import RoundButton from "../../common/RoundButton";
 
-// A browser has the link in its address bar.
-const OFFERS_SHARING = Platform.OS !== "web";
+const IS_WEB = Platform.OS === "web";
 
-/** The header's buttons: share the tour's link, and favourite it. */
+/** The header's buttons: share or copy the tour's link, and favourite it. */
 const TourActions = ({ id, title, detail }) => {
   const { t } = useTranslation("tours");
   const { serverUrl } = useConnection();
@@ -22,11 +22,20 @@ const TourActions = ({ id, title, detail }) => {
     setFavourite(id, !isFavourite, detail).catch(() =>
       showMessage({ message: t("detail.favouriteUnsaved"), backgroundColor: colors.danger })
     );
-  const share = () => Share.share({ message: `${title}\n${serverUrl}/tours/${id}` });
+  const link = `${serverUrl}/tours/${id}`;
+  const share = () => Share.share({ message: `${title}\n${link}` });
+  const copy = async () =>
+    showMessage(
+      (await setStringAsync(link))
+        ? { message: t("detail.linkCopied"), backgroundColor: colors.success }
+        : { message: t("detail.linkNotCopied"), backgroundColor: colors.danger }
+    );
 
   return (
     <View style={styles.row}>
-      {OFFERS_SHARING && (
+      {IS_WEB ? (
+        <RoundButton flat testID="copy-link" icon="link-variant" label={t("detail.copyLink")} onPress={copy} />
+      ) : (
         <RoundButton flat testID="share-tour" icon="share-variant-outline" label={t("detail.share")} onPress={share} />
       )}
       <RoundButton
