@@ -13,7 +13,7 @@ const withoutUndefined = values =>
   Object.fromEntries(Object.entries(values).filter(([, value]) => value !== undefined));
 
 const parseContent = (draft, former) => {
-  const kept = { visibility: former?.visibility };
+  const kept = { visibility: former?.visibility, landmarks: former?.landmarks };
   const { data, error } = tourContentSchema.safeParse({ ...kept, ...withoutUndefined(draft) });
   if (error) throw failure("invalid_tour", `${error.issues[0].path.join(".")}: ${error.issues[0].message}`);
   return data;
