@@ -23,7 +23,7 @@ const spreadOffsets = (offsets, distances, edge, width, fadeSamples, isInner) =>
         sum += offsets[at + stride];
         count++;
       }
-      offsets[at] = ((sum / count) * (fadeSamples - distance)) / (fadeSamples - distance + 1);
+      offsets[at] = sum / count;
     }
     rings.push(ring);
   }
@@ -36,10 +36,10 @@ const evenOut = (offsets, distances, band, width) => {
   for (let round = EVENING_ROUNDS; round > 0; round--) {
     band.forEach((at, index) => {
       const reach = Math.ceil((distances[at] * round) / (2 * EVENING_ROUNDS));
-      const [across, down] = [Math.min(reach, at % width, width - 1 - (at % width)), reach * width];
-      const vertical =
-        at >= down && at + down < offsets.length ? offsets[at - down] + offsets[at + down] : 2 * offsets[at];
-      next[index] = (2 * offsets[at] + offsets[at - across] + offsets[at + across] + vertical) / 6;
+      const across = Math.min(reach, at % width, width - 1 - (at % width));
+      const beside = stride => (distances[at + stride] < FAR ? offsets[at + stride] : offsets[at]);
+      next[index] =
+        (2 * offsets[at] + beside(-across) + beside(across) + beside(-reach * width) + beside(reach * width)) / 6;
     });
     band.forEach((at, index) => (offsets[at] = next[index]));
   }
@@ -63,5 +63,5 @@ export const layOver = (coarse, fine, width, fadeSamples) => {
   }
   const band = spreadOffsets(offsets, distances, edge, width, fadeSamples, isInner);
   evenOut(offsets, distances, band, width);
-  for (const at of band) coarse[at] += offsets[at];
+  for (const at of band) coarse[at] += offsets[at] * (1 - distances[at] / fadeSamples);
 };
