@@ -1,12 +1,14 @@
-import { matchesQuery, parseQuery, searchText } from "@alpine-tours/core/search/match.js";
+import { encodeChanges } from "@alpine-tours/core/catalogue/encodeChanges.js";
+import { openCatalogue } from "@alpine-tours/core/catalogue/openCatalogue.js";
 import { useWithdrawnTours } from "../../hooks/useKeptTours";
 
 /** The tours that have left the catalogue and match; none unless the list keeps to `favourites` or `downloads`. */
-export const useWithdrawnMatches = ({ q, sports, minQuality, favourites, downloads }) =>
-  useWithdrawnTours(favourites ?? downloads ?? []).filter(
-    tour =>
-      (!downloads || downloads.has(tour.id)) &&
-      (sports.length === 0 || sports.includes(tour.sport)) &&
-      (!minQuality || tour.quality >= minQuality) &&
-      matchesQuery(searchText([tour.title, tour.placeName]), parseQuery(q))
-  );
+export const useWithdrawnMatches = ({ favourites, downloads, ...criteria }) => {
+  const tours = useWithdrawnTours(favourites ?? downloads ?? []).filter(({ id }) => !downloads || downloads.has(id));
+  if (tours.length === 0) return tours;
+  // They are few, and as a catalogue of their own they pass the same filters as the list.
+  const upserts = tours.map(tour => ({ ...tour, searchNames: [] }));
+  const own = openCatalogue(encodeChanges({ since: 0, upserts }));
+  const matching = new Set(own.select({ ...criteria, sort: "name" }));
+  return tours.filter(({ id }) => matching.has(own.indexOf(id)));
+};
