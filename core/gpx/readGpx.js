@@ -3,6 +3,7 @@ import { htmlToText } from "../htmlToText.js";
 import { MAX_DESCRIPTION_LENGTH } from "../own-tours/limits.js";
 import { MAX_TOURS_PER_FILE, refusal } from "./format.js";
 import { groupParts } from "./groupParts.js";
+import { namesWinter } from "../tours/sports.js";
 import { shorten, sportOfType } from "./labels.js";
 import { landmarksOf } from "./landmarksOf.js";
 import { lineOfOwnPlan, lineOfRoutes, lineOfTracks } from "./lineOfParts.js";
@@ -57,6 +58,7 @@ export const readGpx = (bytes, fileTitle) => {
       title: name ?? `${wholeName ?? oneLine(fileTitle)}${lines.length > 1 ? ` (${index + 1})` : ""}`,
       isNamed: Boolean(name ?? wholeName),
       sport: sportOfType(first("type")),
+      ...(namesWinter(first("type")) && { isWinter: true }),
       description: descriptionOf(first("desc") ?? (file.desc || first("cmt")), file),
       durationMin: numberIn(own.durationMin),
       difficulty: numberIn(own.difficulty),
