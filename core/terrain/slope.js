@@ -1,7 +1,7 @@
 import { SLOPE_CLASSES } from "../map-style/colors.js";
 import { spacingAt } from "./lattice.js";
 
-const { max, min } = Math;
+const { abs, max, min } = Math;
 
 // From zoom 15 on, a pixel's colour comes from the slopes within this distance.
 const COLOUR_REACH_M = 3.6;
@@ -55,21 +55,20 @@ export const riseAcross = (before, here, after) => {
   return Number.isNaN(after) ? here - before : (after - before) / 2;
 };
 
-const [MEAN, STEEPEST, GENTLEST] = [0, 1, 2];
+// The sign with which the gap between two slopes is added to their mean.
+const [MEAN, STEEPEST, GENTLEST] = [0, 1, -1];
+
+// Without a comparison, which the processor would guess wrong half the time.
+const pick = (a, b, kind) => (a + b + kind * abs(a - b)) / 2;
 
 const filterAlong = (from, stride, kind) => {
   const to = from.slice();
-  for (let at = stride; at < from.length - stride; at++) {
+  for (let at = stride, end = from.length - stride; at < end; at++) {
     const before = from[at - stride];
     const here = from[at];
     const after = from[at + stride];
-    const sum = before + here + after;
-    if (Number.isNaN(sum)) continue;
-    const steeper = before > after ? before : after;
-    const gentler = before > after ? after : before;
-    if (kind === MEAN) to[at] = sum / 3;
-    else if (kind === STEEPEST) to[at] = here > steeper ? here : steeper;
-    else to[at] = here < gentler ? here : gentler;
+    const value = kind === MEAN ? (before + here + after) / 3 : pick(pick(before, after, kind), here, kind);
+    if (!Number.isNaN(value)) to[at] = value;
   }
   return to;
 };

@@ -46,8 +46,8 @@ const drawLandforms = ({ mesh, relief }, { contours, rock }, frame, isFree) => {
   return numbers;
 };
 
-/** Draws one tile of a style as `{ data, channels }`. The same atlas and tile always give the same bytes. */
-export const drawTile = (atlas, { style: styleName, z, x, y }) => {
+/** Paints one tile of a style on the surface. The same atlas and tile always give the same pixels. */
+export const paintTile = (atlas, { style: styleName, z, x, y }) => {
   const style = STYLES[styleName];
   const frame = frameAt(z, x * SIZE, y * SIZE);
   const features = atlas.features(z, frame.bbox(FEATURE_MARGIN_PX));
@@ -58,7 +58,7 @@ export const drawTile = (atlas, { style: styleName, z, x, y }) => {
   for (const box of labels.flatMap(({ layout }) => layout.boxes)) clutter.add(inFrame(box, frame), TEXT_CLUTTER);
 
   clearSurface(style.colors.ground);
-  drawAreas(style.areas.cover, byKind, frame);
+  drawAreas(style.areas.cover, byKind, frame, true);
   const terrain = shadeGround(atlas, style, frame);
   const unmapped = findUnmapped(byKind, style, frame);
   const notices = placeNotices({ regions, isUnknownAt: terrain.isUnknownAt, unmapped, clutter, style });
@@ -70,5 +70,10 @@ export const drawTile = (atlas, { style: styleName, z, x, y }) => {
   markBeyondMap(regions, style, z);
   for (const notice of notices) notice.paint();
   paintLabels(labels, style, frame);
+};
+
+/** One tile of a style as `{ data, channels }`. */
+export const drawTile = (atlas, tile) => {
+  paintTile(atlas, tile);
   return { data: copyRgb(), channels: 3 };
 };

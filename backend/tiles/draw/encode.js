@@ -6,7 +6,8 @@ sharp.cache(false);
 sharp.concurrency(1);
 
 const ENCODERS = {
-  webp: image => image.webp({ quality: 75, effort: 2 }),
+  // Effort 2 gives the same picture in an eighth fewer bytes, but takes half as long again.
+  webp: image => image.webp({ quality: 71, effort: 0 }),
   // Halved colour resolution turns thin contours grey. Optimised tables would double the time to save 3 %.
   jpg: image => image.jpeg({ quality: 80, chromaSubsampling: "4:4:4", optimiseCoding: false }),
 };

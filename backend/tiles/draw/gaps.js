@@ -59,7 +59,7 @@ export const markUnknownTerrain = (mesh, values, style, zoom) => {
 
 /** The ground that no region's extracts hold, as `{ holds(x, y), paint() }`, or null if there is none. */
 export const findUnmapped = (byKind, style, frame) => {
-  const mapped = spansOf(byKind.get(MAPPED_GROUND) ?? [], frame);
+  const mapped = spansOf(byKind.get(MAPPED_GROUND) ?? [], frame, true);
   const spans = [];
   let from = 0;
   const leaveOut = (start, end) => {

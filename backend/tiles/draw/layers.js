@@ -14,8 +14,8 @@ export const fillArea = (spans, { fill, pattern, ground }, zoom) => {
   if (ground) markGround(spans, GROUND[ground]);
 };
 
-/** Draws the areas of each symbol in turn. */
-export const drawAreas = (symbols, byKind, frame) => {
+/** Draws the areas of each symbol in turn. Ground cover `isFaint`: one tint differs little from the next. */
+export const drawAreas = (symbols, byKind, frame, isFaint = false) => {
   for (const symbol of symbols) {
     const areas = byKind.get(symbol.kind);
     if (!areas || !showsAt(symbol, frame.zoom)) continue;
@@ -24,7 +24,7 @@ export const drawAreas = (symbols, byKind, frame) => {
       const width = symbol.edge.width * PX_PER_POINT * (symbol.fill ? 2 : 1);
       paintTrace(traceLines(areas, frame, width), { color: symbol.edge.color, width });
     }
-    if (symbol.fill || symbol.pattern) fillArea(spansOf(areas, frame), symbol, frame.zoom);
+    if (symbol.fill || symbol.pattern) fillArea(spansOf(areas, frame, isFaint), symbol, frame.zoom);
   }
 };
 

@@ -3,10 +3,10 @@ import { fitsProps, growthAt, showsAt } from "#core/map-style/style.js";
 import { MIN_ZOOM } from "#core/tiles/grid.js";
 import { groupByKind, noiseAt, regionBoxes } from "../frame.js";
 import { PX_PER_POINT, SIZE } from "../raster/surface.js";
-import { boxAround, encloses, grown, holds, hullOf, inFrame } from "./boxes.js";
+import { boxAround, grown, holds, hullOf, inFrame } from "./boxes.js";
 import { CLUTTER_WEIGHTS, mapClutter } from "./clutter.js";
 import { badgeSpots, measureLine, nameSpots } from "./lineLabels.js";
-import { lettering, pointLayouts } from "./pointLabels.js";
+import { lettering, pointLabel } from "./pointLabels.js";
 import { SPOT_HEIGHT_SOURCES, withSpotHeights } from "./spotHeights.js";
 import { windingSpots } from "./windingLabels.js";
 
@@ -59,11 +59,10 @@ const pointSpots = (feature, rule, frame) => {
   const y = Math.round(anchor.y);
   if (!holds([0, 0, SIZE - 1, SIZE - 1], x - frame.left, y - frame.top)) return [];
   const props = rule.showsName ? feature.props : { eleM: feature.props.eleM };
-  const limit = boxAround(x, y, MAX_REACH_PX - OVERHANG_PX);
-  const layouts = pointLayouts(x, y, props, rule).filter(({ boxes }) => encloses(limit, boxes[0]));
+  const { reach, layouts } = pointLabel(x, y, props, rule, MAX_REACH_PX - OVERHANG_PX);
   const size = props.population ?? props.eleM ?? props.areaM2 ?? 0;
   const flaw = props.level ? -props.level : feature.minZoom - Math.log10(1 + Math.max(0, size)) / 10;
-  return [{ x, y, flaw, reach: hullOf(layouts.map(({ boxes }) => boxes[0])), layouts: () => layouts }];
+  return [{ x, y, flaw, reach, layouts }];
 };
 
 const LINE_SPOTS = { beside: nameSpots, winding: windingSpots, badge: badgeSpots };

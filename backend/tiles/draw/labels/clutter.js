@@ -56,7 +56,13 @@ export const mapClutter = (features, frame, [left, top, right, bottom]) => {
   };
   for (const feature of features) {
     const weight = CLUTTER_WEIGHTS.get(feature.kind);
-    if (weight) addOutline(cells, columns, rows, feature, weight, view);
+    if (!weight) continue;
+    const column = floor(feature.minX * view.zoom - view.originX);
+    const row = floor(feature.minY * view.zoom - view.originY);
+    const isSpeck = (feature.maxX - feature.minX + feature.maxY - feature.minY) * view.zoom < 2;
+    if (!isSpeck) addOutline(cells, columns, rows, feature, weight, view);
+    else if (column >= 0 && row >= 0 && column < columns && row < rows)
+      cells[row * columns + column] = max(weight, cells[row * columns + column]);
   }
 
   // Raises the cells of a box to `weight`, and sums them.

@@ -1,6 +1,6 @@
 import { PX_PER_POINT } from "../raster/surface.js";
 import { shapeText, straightRun } from "../raster/text.js";
-import { boxAround, grown } from "./boxes.js";
+import { boxAround, encloses, grown } from "./boxes.js";
 
 const LINE_HEIGHT = 1.02;
 const WRAP_FROM_CHARACTERS = 17;
@@ -61,22 +61,34 @@ const runsAt = (lines, color, [left, top, right], align) => {
 };
 
 /**
- * The ways to set a point's icon and text, each `{ boxes, cost, runs(), icon }`, in pixels of the world.
- * The rule is one of a `labelPlan`.
+ * A point's icon and text as `{ reach, layouts() }`: the box that they can touch, and the ways to set them, each
+ * `{ boxes, cost, runs(), icon }`, in pixels of the world. The rule is one of a `labelPlan`.
  */
-export const pointLayouts = (x, y, props, { text, icon, growth, airPx, mayStandAlone }) => {
+export const pointLabel = (x, y, props, { text, icon, growth, airPx, mayStandAlone }, maxReachPx) => {
   const radius = icon ? icon.radius * growth * PX_PER_POINT : 0;
-  const iconBoxes = icon ? [boxAround(x, y, radius + 1)] : [];
   const lines = text ? linesOf(props, text) : [];
-  const alone =
-    icon && (mayStandAlone || lines.length === 0) ? [{ boxes: iconBoxes, cost: Infinity, runs: () => [], icon }] : [];
-  if (lines.length === 0) return alone;
-  const halfWidth = Math.max(...lines.map(({ width }) => width)) / 2 + PADDING_PX;
+  const halfWidth = lines.reduce((widest, { width }) => Math.max(widest, width), 0) / 2 + PADDING_PX;
   const halfHeight = lines.reduce((sum, { size }) => sum + size * LINE_HEIGHT, 0) / 2 + PADDING_PX;
-  const layouts = (icon ? AROUND_ICON : AROUND_SPOT).map(([right, down, cost]) => {
-    const gap = right !== 0 && down !== 0 ? radius * 0.6 : radius + 1;
-    const box = boxAround(x + right * (halfWidth + gap), y + down * (halfHeight + gap), halfWidth, halfHeight);
-    return { boxes: [grown(box, airPx), ...iconBoxes], cost, runs: () => runsAt(lines, text.color, box, right), icon };
-  });
-  return [...layouts, ...alone];
+  const reachOf = half => Math.min(maxReachPx, radius + 1 + 2 * half + airPx);
+  const reach = boxAround(x, y, reachOf(halfWidth), reachOf(halfHeight));
+
+  const layOut = () => {
+    const iconBoxes = icon ? [boxAround(x, y, radius + 1)] : [];
+    const isIconEnough = icon && (mayStandAlone || lines.length === 0);
+    const alone = isIconEnough ? [{ boxes: iconBoxes, cost: Infinity, runs: () => [], icon }] : [];
+    if (lines.length === 0) return alone;
+    const limit = boxAround(x, y, maxReachPx);
+    const layouts = (icon ? AROUND_ICON : AROUND_SPOT).map(([right, down, cost]) => {
+      const gap = right !== 0 && down !== 0 ? radius * 0.6 : radius + 1;
+      const box = boxAround(x + right * (halfWidth + gap), y + down * (halfHeight + gap), halfWidth, halfHeight);
+      return {
+        boxes: [grown(box, airPx), ...iconBoxes],
+        cost,
+        runs: () => runsAt(lines, text.color, box, right),
+        icon,
+      };
+    });
+    return [...layouts.filter(({ boxes }) => encloses(limit, boxes[0])), ...alone];
+  };
+  return { reach, layouts: layOut };
 };

@@ -8,8 +8,8 @@ import { holds } from "./boxes.js";
 const WAY_KINDS = ["trail", "ferrata", "track", "street", "minorRoad", "linkRoad"];
 const WALKED_KINDS = new Set(["trail", "ferrata", "track"]);
 const MARKED_KINDS = new Set(["peak", "pass", "hut", "guidepost"]);
-// A second height this close to a marked one would only contradict it.
-const CLEAR_OF_MARKED_PX = 56;
+// A second height this close would only seem to contradict the first.
+const APART_PX = 64;
 // Where they crowd, the higher level stays.
 const LEVELS = { knoll: 4, bridge: 3, pathJunction: 2, junction: 1 };
 
@@ -21,13 +21,18 @@ const FILTER_SIZE = 1 << 14;
 const mayBeEnd = new Uint8Array(FILTER_SIZE);
 const filterSlot = (x, y) => (Math.imul(x, 31) + y) & (FILTER_SIZE - 1);
 
-// Calls `visit(x, y, arms)` for the vertices of a way, with the number of directions in which it leaves them.
-const eachVertex = ({ coords, ends }, visit) => {
+// Exact within one frame, whose ways' ends lie far fewer than 2^26 units apart.
+const keyOf = (x, y) => (x % 2 ** 26) * 2 ** 26 + (y % 2 ** 26);
+
+const countArms = ({ kind, coords, ends }, nodes) => {
   for (let part = 0, start = 0; part < ends.length; start = ends[part++]) {
     for (let at = start; at < ends[part]; at++) {
-      const isEnd = at === start || at === ends[part] - 1;
-      if (isEnd || mayBeEnd[filterSlot(coords[2 * at], coords[2 * at + 1])])
-        visit(coords[2 * at], coords[2 * at + 1], isEnd ? 1 : 2);
+      const x = coords[2 * at];
+      const y = coords[2 * at + 1];
+      const node = mayBeEnd[filterSlot(x, y)] === 1 ? nodes.get(keyOf(x, y)) : undefined;
+      if (node === undefined) continue;
+      node.arms += at === start || at === ends[part] - 1 ? 1 : 2;
+      if (kind === "trail") node.level = LEVELS.pathJunction;
     }
   }
 };
@@ -35,7 +40,6 @@ const eachVertex = ({ coords, ends }, visit) => {
 // A junction is a way's end from which three arms leave, of which one is for walkers.
 const findJunctions = ways => {
   const nodes = new Map();
-  const keyOf = (x, y) => `${x} ${y}`;
   mayBeEnd.fill(0);
   for (const { kind, coords } of ways) {
     if (!WALKED_KINDS.has(kind)) continue;
@@ -45,14 +49,7 @@ const findJunctions = ways => {
       nodes.set(keyOf(x, y), { x, y, arms: 0, level: LEVELS.junction });
     }
   }
-  for (const way of ways) {
-    eachVertex(way, (x, y, arms) => {
-      const node = mayBeEnd[filterSlot(x, y)] && nodes.get(keyOf(x, y));
-      if (!node) return;
-      node.arms += arms;
-      if (way.kind === "trail") node.level = LEVELS.pathJunction;
-    });
-  }
+  for (const way of ways) countArms(way, nodes);
   return [...nodes.values()].filter(({ arms }) => arms >= 3);
 };
 
@@ -61,6 +58,12 @@ const findBridges = ways =>
   ways
     .filter(({ props }) => props.isBridge)
     .map(({ coords }) => ({ x: coords[0], y: coords[1], level: LEVELS.bridge }));
+
+const spreadOut = (spots, marked, scale) => {
+  const taken = marked.map(({ coords }) => ({ x: coords[0], y: coords[1] }));
+  const isClear = spot => taken.every(({ x, y }) => (spot.x - x) ** 2 + (spot.y - y) ** 2 > (APART_PX / scale) ** 2);
+  return spots.filter(spot => isClear(spot) && taken.push(spot));
+};
 
 /** Features by kind, with `spotHeight` points added and every guidepost given a height where the terrain has one. */
 export const withSpotHeights = (byKind, atlas, frame) => {
@@ -77,12 +80,11 @@ export const withSpotHeights = (byKind, atlas, frame) => {
     y: Math.round(mercatorY(lat) * WORLD),
     level: LEVELS.knoll,
   }));
-  const marked = atlas.features(zoom, frame.bbox(CLEAR_OF_MARKED_PX), MARKED_KINDS);
-  const isClear = ({ x, y }) =>
-    marked.every(({ coords }) => (coords[0] - x) ** 2 + (coords[1] - y) ** 2 > (CLEAR_OF_MARKED_PX / scale) ** 2);
-  const spots = [...knolls, ...findBridges(ways), ...findJunctions(ways)]
+  const marked = atlas.features(zoom, frame.bbox(APART_PX), MARKED_KINDS);
+  const candidates = [...knolls, ...findBridges(ways), ...findJunctions(ways)]
     .filter(({ x, y }) => holds([0, 0, SIZE, SIZE], x * scale - frame.left + 0.5, y * scale - frame.top + 0.5))
-    .filter(isClear)
+    .sort((a, b) => b.level - a.level || a.x - b.x || a.y - b.y);
+  const spots = spreadOut(candidates, marked, scale)
     .map(({ x, y, level }) => ({
       type: "point",
       coords: [x, y],

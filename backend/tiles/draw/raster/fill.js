@@ -68,7 +68,22 @@ const addEdge = sign => {
   }
 };
 
-const addRings = ({ coords, ends }, { scale, left, top }) => {
+// Looks only where the edge crosses the middle of each row, which is twice as fast and leaves fewer spans.
+const addEdgeRoughly = sign => {
+  const y0 = edge[1];
+  const firstRow = y0 > 0 ? (y0 + 0.5) | 0 : 0;
+  const endRow = edge[3] < SIZE ? (edge[3] + 0.5) | 0 : SIZE;
+  const slant = (edge[2] - edge[0]) / (edge[3] - y0);
+  const height = imul(sign, ONE);
+  let x = edge[0] + (firstRow + 0.5 - y0) * slant;
+  for (let row = firstRow; row < endRow; row++, x += slant) {
+    if (x >= SIZE) continue;
+    const place = x > 0 ? (x * ONE) | 0 : 0;
+    addCrossing(row, place >> 16, height, imul(place & (ONE - 1), sign));
+  }
+};
+
+const addRings = ({ coords, ends }, { scale, left, top }, isFaint) => {
   for (let ring = 0, start = 0; ring < ends.length; start = ends[ring++] * 2) {
     const end = ends[ring] * 2;
     let x0 = coords[end - 2] * scale - left;
@@ -82,7 +97,8 @@ const addRings = ({ coords, ends }, { scale, left, top }) => {
         edge[first + 1] = y0;
         edge[2 - first] = x1;
         edge[3 - first] = y1;
-        addEdge(1 - first);
+        if (isFaint) addEdgeRoughly(1 - first);
+        else addEdge(1 - first);
       }
       x0 = x1;
       y0 = y1;
@@ -124,9 +140,12 @@ const sweep = () => {
   return spanStore.subarray(0, length);
 };
 
-/** The union of areas as spans `[first pixel, end pixel, alpha, ...]`, valid until the next call. */
-export const spansOf = (areas, frame) => {
-  for (const area of areas) addRings(area, frame);
+/**
+ * The union of areas as spans `[first pixel, end pixel, alpha, ...]`, valid until the next call. An outline that
+ * `isFaint` is smoothed along the rows only.
+ */
+export const spansOf = (areas, frame, isFaint = false) => {
+  for (const area of areas) addRings(area, frame, isFaint);
   return sweep();
 };
 

@@ -97,15 +97,17 @@ const stampOf = (glyph, size, x, y, cos, sin, spread) => {
 
 // Upright glyphs recur, at a third of a pixel's precision.
 const SUBPIXELS = 3;
-const uprightStamps = new LRUCache({ maxSize: 4e6, sizeCalculation: stamp => stamp.byteLength + 200 });
+// By font, size and halo, then by character and place within a pixel.
+const stampSets = new LRUCache({ max: 96, memoMethod: () => new Map() });
+const MAX_STAMPS_PER_SET = 400;
 
-const uprightStamp = (font, character, size, subpixel, spread) => {
-  const key = `${font}${character}${round(size * 100)} ${subpixel} ${round(spread * 10)}`;
-  let stamp = uprightStamps.get(key);
+const uprightStamp = (stamps, font, character, size, subpixel, spread) => {
+  const key = character.codePointAt(0) * SUBPIXELS + subpixel;
+  let stamp = stamps.get(key);
   if (!stamp) {
-    const glyph = fontOf(font).glyphs.memo(character);
-    stamp = stampOf(glyph, round(size * 100) / 100, subpixel / SUBPIXELS, 0, 1, 0, spread).slice();
-    uprightStamps.set(key, stamp);
+    if (stamps.size === MAX_STAMPS_PER_SET) stamps.clear();
+    stamp = stampOf(fontOf(font).glyphs.memo(character), size, subpixel / SUBPIXELS, 0, 1, 0, spread).slice();
+    stamps.set(key, stamp);
   }
   return stamp;
 };
@@ -118,21 +120,26 @@ const coverStamp = (stamp, left, top) => {
   }
 };
 
-/** Adds a character to the mask, centred on a place in a frame, and grown by `spread` pixels for a halo. */
-export const coverGlyph = (character, { font, size }, place, { left, top }, spread) => {
-  const x = place.x - left;
-  const y = place.y - top;
-  if (character === " " || x < -size || y < -size || x > SIZE + size || y > SIZE + size) return;
-  if (place.cos === 1) {
-    const thirds = round(x * SUBPIXELS);
-    const column = floor(thirds / SUBPIXELS);
-    coverStamp(uprightStamp(font, character, size, thirds - column * SUBPIXELS, spread), column | 0, round(y) | 0);
-  } else {
-    const glyph = fontOf(font).glyphs.memo(character);
-    coverStamp(
-      stampOf(glyph, size, x - floor(x), y - floor(y), place.cos, place.sin, spread),
-      floor(x) | 0,
-      floor(y) | 0
-    );
+/** Adds shaped text to the mask, each character centred on its place in a frame, and grown by `spread` pixels for a halo. */
+export const coverGlyphs = ({ font, size, characters }, places, { left, top }, spread) => {
+  const stamps = stampSets.memo(`${font} ${size} ${spread}`);
+  for (let at = 0; at < places.length; at++) {
+    const { cos, sin } = places[at];
+    const character = characters[at];
+    const x = places[at].x - left;
+    const y = places[at].y - top;
+    if (character === " " || x < -size || y < -size || x > SIZE + size || y > SIZE + size) continue;
+    if (cos === 1) {
+      const thirds = round(x * SUBPIXELS);
+      const column = floor(thirds / SUBPIXELS);
+      coverStamp(
+        uprightStamp(stamps, font, character, size, thirds - column * SUBPIXELS, spread),
+        column | 0,
+        round(y) | 0
+      );
+    } else {
+      const glyph = fontOf(font).glyphs.memo(character);
+      coverStamp(stampOf(glyph, size, x - floor(x), y - floor(y), cos, sin, spread), floor(x) | 0, floor(y) | 0);
+    }
   }
 };

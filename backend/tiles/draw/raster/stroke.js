@@ -12,6 +12,9 @@ const ALONG_BITS = 22;
 const ALONG_WRAP = (1 << ALONG_BITS) - 1;
 // A vertex this close to its neighbours adds nothing that can be seen.
 const SHORTEST_SEGMENT_PX = 2;
+// Nor does one whose bend is within these pixels, plus a share of a wide line's reach.
+const UNSEEN_BEND_PX = 0.25;
+const UNSEEN_BEND_SHARE = 0.06;
 
 const traced = new Int32Array(SIZE * SIZE);
 // Four rows are interleaved in it, which suits the processor's cache whichever way a line runs.
@@ -81,13 +84,23 @@ const tracePart = (coords, start, end, { scale, left, top }, isButt, touchedBefo
   let done = 0;
   let ux = 0;
   let uy = 0;
+  // Twice the area between the segment in hand and the vertices that it leaves out.
+  let leftOut = 0;
+  const tolerance = UNSEEN_BEND_PX + reach * UNSEEN_BEND_SHARE;
   for (let at = start + 2; at < end; at += 2) {
     const x1 = coords[at] * scale - left;
     const y1 = coords[at + 1] * scale - top;
     const length = sqrt((x1 - x0) * (x1 - x0) + (y1 - y0) * (y1 - y0));
     const isLast = at + 2 === end;
-    const onward = isLast ? 0 : (abs(coords[at + 2] - coords[at]) + abs(coords[at + 3] - coords[at + 1])) * scale;
-    if (length < SHORTEST_SEGMENT_PX && onward < 2 * SHORTEST_SEGMENT_PX && !isLast) continue;
+    if (!isLast) {
+      const onwardX = (coords[at + 2] - coords[at]) * scale;
+      const onwardY = (coords[at + 3] - coords[at + 1]) * scale;
+      if (length < SHORTEST_SEGMENT_PX && abs(onwardX) + abs(onwardY) < 2 * SHORTEST_SEGMENT_PX) continue;
+      const ahead = (x1 - x0) * onwardX + (y1 - y0) * onwardY;
+      leftOut += abs((x1 - x0) * onwardY - (y1 - y0) * onwardX);
+      if (ahead > 0 && leftOut * length < tolerance * (length * length + ahead)) continue;
+      leftOut = 0;
+    }
     // The nudge keeps level and upright segments from dividing by zero.
     const nextUx = length > 0 ? (x1 - x0) / length + 1e-7 : 1;
     const nextUy = (length > 0 ? (y1 - y0) / length : 0) + 1e-7;

@@ -1,5 +1,5 @@
 import { LRUCache } from "lru-cache";
-import { advanceOf, coverGlyph, EM } from "./glyphs.js";
+import { advanceOf, coverGlyphs, EM } from "./glyphs.js";
 import { paintMask } from "./mask.js";
 
 const setLine = (text, font, spacing) => {
@@ -44,17 +44,14 @@ export const straightRun = (shaped, color, x, y, cos = 1, sin = 0) => ({
   }),
 });
 
-const coverRun = ({ shaped, places }, frame, spread) =>
-  places.forEach((place, at) => coverGlyph(shaped.characters[at], shaped, place, frame, spread));
-
 /** Draws runs `{ shaped, color, places }`, whose places are counted like the frame's corner, on an optional halo. */
 export const paintText = (runs, frame, halo) => {
   if (halo) {
-    for (const run of runs) coverRun(run, frame, halo.width);
+    for (const { shaped, places } of runs) coverGlyphs(shaped, places, frame, halo.width);
     paintMask(halo.color);
   }
-  for (const run of runs) {
-    coverRun(run, frame, 0);
-    paintMask(run.color);
+  for (const { shaped, places, color } of runs) {
+    coverGlyphs(shaped, places, frame, 0);
+    paintMask(color);
   }
 };

@@ -17,6 +17,8 @@ const FAINTEST = 0.3;
 // Keeps heights below sea level positive, so that truncating rounds down.
 const LIFT_INDEXES = 10;
 const MAX_LEVEL = 1023;
+// A finer mesh serves the relief, and would only make contours tremble.
+const CELL_PX = 4;
 
 const MATERIALS = max(...Object.values(GROUND)) + 1;
 const colorByGround = new Int32Array(MATERIALS);
@@ -29,22 +31,23 @@ const paintCellRow = (
   row,
   { perStepM, lift, minorReach, indexReach, levelSpacingPx }
 ) => {
-  const perPixel = 1 / step;
-  let at = (row + margin) * side + margin - 1;
+  const nodes = (CELL_PX / step) | 0;
+  const below = nodes * side;
+  let at = (row * nodes + margin) * side + margin - nodes;
   let b = heights[at] * perStepM + lift;
-  let d = heights[at + side] * perStepM + lift;
-  for (let left = -step; left <= SIZE; left += step) {
+  let d = heights[at + below] * perStepM + lift;
+  for (let left = -CELL_PX; left <= SIZE; left += CELL_PX) {
     const a = b;
     const c = d;
-    at++;
+    at += nodes;
     b = heights[at] * perStepM + lift;
-    d = heights[at + side] * perStepM + lift;
+    d = heights[at + below] * perStepM + lift;
     if (((a ^ b) | (a ^ c) | (a ^ d)) === 0) continue;
     const east = abs(b - a + d - c);
     const south = abs(c - a + d - b);
     const perRise = 1 / sqrt(east * east + south * south);
     if (!(east + south > 0)) continue;
-    const spacing = 2 * step * perRise;
+    const spacing = 2 * CELL_PX * perRise;
     const roomy =
       spacing >= ROOMY_PX ? 1 : spacing <= CROWDED_PX ? 0 : (spacing - CROWDED_PX) / (ROOMY_PX - CROWDED_PX);
     const room = spacing > levelSpacingPx ? max(FAINTEST, levelSpacingPx / spacing) : roomy;
@@ -52,16 +55,16 @@ const paintCellRow = (
     const byRows = east >= south;
     const squareness = (byRows ? east : south) * perRise;
     const runPerReach = 1 / squareness;
-    const firstLine = byRows ? row * step : left;
+    const firstLine = byRows ? row * CELL_PX : left;
     if (firstLine < 0 || firstLine >= SIZE) continue;
-    const origin = (byRows ? left : row * step) - 0.5;
+    const origin = (byRows ? left : row * CELL_PX) - 0.5;
     const lineStride = byRows ? SIZE : 1;
     const stride = byRows ? 1 : SIZE;
-    const nearChange = ((byRows ? c : b) - a) * perPixel;
-    const farChange = (d - (byRows ? b : c)) * perPixel;
+    const nearChange = ((byRows ? c : b) - a) / CELL_PX;
+    const farChange = (d - (byRows ? b : c)) / CELL_PX;
     let near = a + nearChange * 0.5;
     let far = (byRows ? b : c) + farChange * 0.5;
-    for (let line = firstLine; line < firstLine + step; line++, near += nearChange, far += farChange) {
+    for (let line = firstLine; line < firstLine + CELL_PX; line++, near += nearChange, far += farChange) {
       const nearLevel = near | 0;
       const farLevel = far | 0;
       const lastLevel = nearLevel > farLevel ? nearLevel : farLevel;
@@ -69,7 +72,7 @@ const paintCellRow = (
         const isIndex = isIndexLevel[level & MAX_LEVEL];
         const reach = isIndex ? indexReach : minorReach;
         const strength = isIndex ? 1 : room;
-        const crossing = origin + (step * (level - near)) / (far - near);
+        const crossing = origin + (CELL_PX * (level - near)) / (far - near);
         const first = ((crossing - reach * runPerReach + SIZE) | 0) - SIZE + 1;
         const last = ((crossing + reach * runPerReach + SIZE) | 0) - SIZE;
         for (let place = first < 0 ? 0 : first; place <= last && place < SIZE; place++) {
@@ -102,5 +105,5 @@ export const paintContours = (mesh, zoom, { colors, minor, index }, { stepM, ind
     minorReach: (minor.width * PX_PER_POINT) / 2 + 0.5,
     indexReach: (index.width * PX_PER_POINT) / 2 + 0.5,
   };
-  for (let row = -1; row <= SIZE / mesh.step; row++) paintCellRow(mesh, row, pen);
+  for (let row = -1; row <= SIZE / CELL_PX; row++) paintCellRow(mesh, row, pen);
 };

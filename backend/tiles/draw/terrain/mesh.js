@@ -15,7 +15,7 @@ const SAMPLE_SPACING_STEPS = 1.5;
 const SHARP_TO_SAMPLE_PX = 8.5;
 
 /** Cubic weights. `smooth` (B-spline) shows no trace of the grid; `exact` (Catmull-Rom) keeps each sample's value. */
-export const KERNELS = {
+const KERNELS = {
   smooth: t => [
     (1 - t) ** 3 / 6,
     (4 - 6 * t * t + 3 * t ** 3) / 6,
@@ -36,6 +36,11 @@ export const alpinePixelM = zoom => tileSpanM(zoom, REFERENCE_LAT) / SIZE;
 /** Where the nodes of a mesh lie: `step` pixels apart, `side` in a row, and `margin` of them before the tile. */
 export const meshLayout = (step, margin) => ({ step, margin, side: SIZE / step + 1 + 2 * margin });
 
+/** The nodes of the largest height mesh. */
+export const MAX_NODES = meshLayout(2, OVERVIEW_REACH_NODES).side ** 2;
+/** The heights of the latest mesh. Loops over an array that never changes need fewer checks. */
+export const heights = new Float32Array(MAX_NODES);
+
 const buffers = new Map();
 
 /** A working array that is reused for the next tile. */
@@ -55,39 +60,46 @@ const tapsFor = ({ step, margin, side }, sampleAt, kernel) => {
   return { firsts, weights };
 };
 
-const resampleRow = (values, start, { firsts, weights }, into, at) => {
-  for (let node = 0, tap = 0; node < firsts.length; node++, tap += 4) {
-    const from = start + firsts[node];
-    into[at + node] =
-      values[from] * weights[tap] +
-      values[from + 1] * weights[tap + 1] +
-      values[from + 2] * weights[tap + 2] +
-      values[from + 3] * weights[tap + 3];
+// A few rows at a time share each node's weights, and still fit the processor's cache.
+const BAND_ROWS = 16;
+
+const resampleBand = ({ heights: samples, width }, firstRow, endRow, { firsts, weights }, rows) => {
+  const side = firsts.length;
+  for (let node = 0; node < side; node++) {
+    const a = weights[node * 4];
+    const b = weights[node * 4 + 1];
+    const c = weights[node * 4 + 2];
+    const d = weights[node * 4 + 3];
+    let from = firstRow * width + firsts[node];
+    for (let to = firstRow * side + node, end = endRow * side; to < end; from += width, to += side) {
+      rows[to] = samples[from] * a + samples[from + 1] * b + samples[from + 2] * c + samples[from + 3] * d;
+    }
   }
 };
 
-const mixRows = (rows, side, { firsts, weights }, row, into) => {
+const mixRows = (rows, side, { firsts, weights }, row) => {
   const a = weights[row * 4];
   const b = weights[row * 4 + 1];
   const c = weights[row * 4 + 2];
   const d = weights[row * 4 + 3];
   for (let from = firsts[row] * side, to = row * side, end = to + side; to < end; from++, to++) {
-    into[to] = rows[from] * a + rows[from + side] * b + rows[from + 2 * side] * c + rows[from + 3 * side] * d;
+    heights[to] = rows[from] * a + rows[from + side] * b + rows[from + 2 * side] * c + rows[from + 3 * side] * d;
   }
 };
 
-/** Values on a terrain grid, at the nodes of a mesh. A node near an unknown sample is NaN. */
-export const resample = (values, grid, frame, layout, kernel, into) => {
+// A node near an unknown sample is NaN.
+const resample = (grid, frame, layout, kernel) => {
   const { side } = layout;
   const across = tapsFor(layout, x => (frame.lonAt(x) - grid.west) / grid.stepLon, kernel);
   const down = tapsFor(layout, y => (grid.north - frame.latAt(y)) / grid.stepLat, kernel);
   const rows = scratch("rows", grid.height * side);
-  for (let row = 0; row < grid.height; row++) resampleRow(values, row * grid.width, across, rows, row * side);
-  for (let row = 0; row < side; row++) mixRows(rows, side, down, row, into);
-  return into;
+  for (let row = 0; row < grid.height; row += BAND_ROWS) {
+    resampleBand(grid, row, Math.min(row + BAND_ROWS, grid.height), across, rows);
+  }
+  for (let row = 0; row < side; row++) mixRows(rows, side, down, row);
 };
 
-/** The heights under a tile. */
+/** The heights under a tile, valid until the next call. */
 export const heightMesh = (atlas, frame) => {
   const reach = REACH_NODES[frame.zoom] ?? OVERVIEW_REACH_NODES;
   const layout = meshLayout(frame.zoom <= FINE_MESH_TO_ZOOM ? 2 : 4, reach);
@@ -96,7 +108,7 @@ export const heightMesh = (atlas, frame) => {
   const grid = atlas.terrainGrid(frame.bbox(step * margin), pixelM * step * SAMPLE_SPACING_STEPS);
   const sampleM = grid.stepLat * METRES_PER_DEGREE;
   const kernel = sampleM <= SHARP_TO_SAMPLE_PX * pixelM ? KERNELS.exact : KERNELS.smooth;
-  const heights = resample(grid.heights, grid, frame, layout, kernel, scratch("heights", side * side));
+  resample(grid, frame, layout, kernel);
   return { step, margin, side, reach, sampleM, heights };
 };
 
@@ -114,7 +126,7 @@ export const valueAt = ({ step, margin, side }, values, x, y) => {
 
 /** The rise per pixel to the east and to the south, in metres. */
 export const gradientAt = (mesh, x, y) => {
-  const { heights, step } = mesh;
+  const { step } = mesh;
   return {
     east: (valueAt(mesh, heights, x + step / 2, y) - valueAt(mesh, heights, x - step / 2, y)) / step,
     south: (valueAt(mesh, heights, x, y + step / 2) - valueAt(mesh, heights, x, y - step / 2)) / step,

@@ -1,7 +1,8 @@
 // Swiss-style shading: light from the north-west, and contrast that grows with height. One light leaves a flank that
 // faces it blank, so each spot is also compared with the ground around it: ribs and gullies get a light from the side.
-import { scratch } from "./mesh.js";
+import * as meshes from "./mesh.js";
 
+const { heights, MAX_NODES } = meshes;
 const { abs, sqrt } = Math;
 
 /** A tone runs from 0, deepest shade, to 255, fullest light. */
@@ -19,7 +20,9 @@ const HIGHLAND_M = 2400;
 const DETAIL_GAIN = { 13: 1.1, 14: 1.25, 15: 1.6, 16: 2, 17: 2 };
 const { east: LIGHT_EAST, south: LIGHT_SOUTH } = LIGHT;
 
-const shadeRow = ({ heights, side, reach }, row, perRise, detailGain, { tones, turns, slopes }) => {
+const [tones, turns, slopes] = [0, 1, 2].map(() => new Float32Array(MAX_NODES));
+
+const shadeRow = ({ side, reach }, row, perRise, detailGain) => {
   const far = reach * side;
   const perFarRise = perRise / reach;
   for (let at = row * side + reach, end = at + side - 2 * reach; at < end; at++) {
@@ -60,25 +63,15 @@ const shadeRow = ({ heights, side, reach }, row, perRise, detailGain, { tones, t
 };
 
 /**
- * For each node of a height mesh within the tile, NaN where the terrain is unknown: `tones`, `slopes`, and `turns`, which are
+ * For each node of the latest height mesh within the tile, NaN where the terrain is unknown: `tones`, `slopes`, and `turns`, which are
  * positive on the lit side of a rib or gully and negative on its dark side.
  */
 export const reliefOf = (mesh, frame) => {
   const { side, step, margin, reach } = mesh;
-  const relief = {
-    tones: scratch("tones", side * side),
-    turns: scratch("turns", side * side),
-    slopes: scratch("reliefSlopes", side * side),
-  };
   const exaggeration = EXAGGERATION[frame.zoom] ?? 1;
   for (let row = reach; row < side - reach; row++) {
-    shadeRow(
-      mesh,
-      row,
-      exaggeration / (2 * step * frame.metresPerPxAt((row - margin) * step)),
-      DETAIL_GAIN[frame.zoom] ?? 1,
-      relief
-    );
+    const perRise = exaggeration / (2 * step * frame.metresPerPxAt((row - margin) * step));
+    shadeRow(mesh, row, perRise, DETAIL_GAIN[frame.zoom] ?? 1);
   }
-  return relief;
+  return { tones, turns, slopes };
 };

@@ -23,13 +23,20 @@ const WALL_FADE_DEGREES = 8;
 // Weights, shares and distances are whole numbers, in these steps.
 const ONE = 256;
 const INK_PER_DISTANCE = ONE / DISTANCE_STEPS;
+// In 256ths of a pixel: strokes never run together, and a rib's line lies on its dark side.
+const HEAVIEST = 85;
+const THINNING = 52;
+const LINE_OFFSET = 85;
+const STONE_REACH = 384;
 
 // The cell in hand. Numbers passed in a typed array are not boxed on each call.
 const cell = new Int32Array(15);
 const [INDEX, U, V, COS, SIN, SHADE, EDGE, EDGE_X, EDGE_Y, EDGE_WEIGHT, WALL, WALL_X, WALL_Y, INK, ALPHA] = cell.keys();
 
-const atMost = (value, limit) => limit + ((value - limit) & ((value - limit) >> 31));
-const atLeast = (value, limit) => value - ((value - limit) & ((value - limit) >> 31));
+// Without a branch, which the processor would guess wrong at every stroke.
+const excess = difference => difference & ~(difference >> 31);
+const atMost = (value, limit) => (value - excess((value - limit) | 0)) | 0;
+const atLeast = (value, limit) => (limit + excess((value - limit) | 0)) | 0;
 const texelAt = (u, v) =>
   (((v << (16 - TEXTURE_BITS)) >>> (32 - TEXTURE_BITS)) << TEXTURE_BITS) |
   ((u << (16 - TEXTURE_BITS)) >>> (32 - TEXTURE_BITS));
@@ -38,46 +45,54 @@ const texelAt = (u, v) =>
 const paintRockCell = texture => {
   const stepU = cell[COS];
   const stepV = cell[SIN];
+  const edgeStep = cell[EDGE_X];
+  const wallStep = cell[WALL_X];
   const edgeWeight = cell[EDGE_WEIGHT];
-  const facetWeight = ONE - edgeWeight;
-  const lineReach = (edgeWeight * 23) >> 4;
+  const facetWeight = imul(ONE - edgeWeight, 4);
+  const lineReach = imul(edgeWeight, 23) >> 4;
+  const cellShade = cell[SHADE];
+  const rgb = cell[INK];
+  const alpha = cell[ALPHA];
   for (let y = 0; y < CELL_PX; y++) {
     let u = (cell[U] + imul(y, stepV)) | 0;
     let v = (cell[V] + imul(y, stepU)) | 0;
-    let edge = cell[EDGE] + imul(y, cell[EDGE_Y]);
-    let wall = cell[WALL] + imul(y, cell[WALL_Y]);
-    for (let x = 0; x < CELL_PX; x++) {
-      const index = (cell[INDEX] + y * SIZE + x) & (SIZE * SIZE - 1);
+    let edge = (cell[EDGE] + imul(y, cell[EDGE_Y])) | 0;
+    let wall = (cell[WALL] + imul(y, cell[WALL_Y])) | 0;
+    const start = (cell[INDEX] + y * SIZE) & (SIZE * SIZE - CELL_PX);
+    for (let index = start; index < start + CELL_PX; index++) {
       const material = ground[index];
       const sure = material === ROCK ? ONE : material >= ICE ? 0 : atMost(wall, ONE);
       if (sure > 0) {
         const texel = texture[texelAt(u, v)];
         const side = atLeast(atMost(edge, ONE), -ONE);
-        const shade = cell[SHADE] + ((imul(texel >> 8, facetWeight) * 4 - imul(side, edgeWeight)) >> 10);
-        const stroke = atMost(shade, (ONE / 3) | 0) + sure - 52 - (texel & 255) * INK_PER_DISTANCE;
-        const line = imul(lineReach - abs((edge + ONE / 3) | 0), sure) >> 8;
-        const wash = imul(atLeast(shade, 0), sure) >> 10;
+        const shade = (cellShade + ((imul(texel >> 8, facetWeight) - imul(side, edgeWeight)) >> 10)) | 0;
+        const stroke = (atMost(shade, HEAVIEST) + sure - THINNING - (texel & 255) * INK_PER_DISTANCE) | 0;
+        const offLine = (edge + LINE_OFFSET) | 0;
+        const line = imul(lineReach - (offLine ^ (offLine >> 31)), sure) >> 8;
+        const wash = imul(excess(shade), sure) >> 10;
         const ink = atMost(atLeast(atLeast(stroke, line), wash), sure);
-        pixels[index] = blend(pixels[index], cell[INK], imul(ink, cell[ALPHA]) >> 8);
+        pixels[index] = blend(pixels[index], rgb, imul(ink, alpha) >> 8);
       }
       u = (u + stepU) | 0;
       v = (v - stepV) | 0;
-      edge = (edge + cell[EDGE_X]) | 0;
-      wall = (wall + cell[WALL_X]) | 0;
+      edge = (edge + edgeStep) | 0;
+      wall = (wall + wallStep) | 0;
     }
   }
 };
 
 const paintScreeCell = (texture, alpha) => {
-  const stoneReach = (1.5 * ONE + cell[SHADE]) | 0;
+  const stepU = cell[COS];
+  const stepV = cell[SIN];
+  const stoneReach = (STONE_REACH + cell[SHADE]) | 0;
   for (let y = 0; y < CELL_PX; y++) {
-    let u = (cell[U] + imul(y, cell[SIN])) | 0;
-    let v = (cell[V] + imul(y, cell[COS])) | 0;
-    for (let x = 0; x < CELL_PX; x++, u = (u + cell[COS]) | 0, v = (v - cell[SIN]) | 0) {
-      const index = (cell[INDEX] + y * SIZE + x) & (SIZE * SIZE - 1);
+    let u = (cell[U] + imul(y, stepV)) | 0;
+    let v = (cell[V] + imul(y, stepU)) | 0;
+    const start = (cell[INDEX] + y * SIZE) & (SIZE * SIZE - CELL_PX);
+    for (let index = start; index < start + CELL_PX; index++, u = (u + stepU) | 0, v = (v - stepV) | 0) {
       const ink = stoneReach - texture[texelAt(u, v)] * INK_PER_DISTANCE;
-      if (ink > 0 && ground[index] === SCREE)
-        pixels[index] = blend(pixels[index], cell[INK], imul(atMost(ink, ONE), alpha) >> 8);
+      if (ink <= 0 || ground[index] !== SCREE) continue;
+      pixels[index] = blend(pixels[index], cell[INK], imul(atMost(ink, ONE), alpha) >> 8);
     }
   }
 };

@@ -42,7 +42,7 @@ const leaning = (dx, dy, luck) => dx + dy * luck[2] * 0.6;
 
 // Where the terrain is too smooth to show any, long, angular buttresses stand in, each with a lit and a dark side.
 const rockTexels = () => {
-  const facetsAt = lattice(7, 4, 1, (dx, dy, luck) => abs(leaning(dx, dy, luck)) + abs(dy) * 0.5);
+  const facetsAt = lattice(7, 4, 0.8, (dx, dy, luck) => sqrt(leaning(dx, dy, luck) ** 2 + (dy * 0.5) ** 2));
   return (x, y) => {
     const { own, next } = facetsAt(x, y);
     const { dx, dy, luck } = own;

@@ -47,25 +47,40 @@ const prepareTints = ({ relief, slope }, shadeOpacity) => {
   );
 };
 
-// A mesh's two rows above and below the pixels in hand, each spread out to pixels, in 256ths.
-const toneRows = new Int32Array(2 * SIZE);
-const slopeRows = new Int32Array(2 * SIZE);
+// Relief changes slowly, so a block of two by two pixels, one point, shares a tone. The slope mesh has these blocks.
+const BLOCKS = SIZE / 2;
+// A mesh's two rows above and below the blocks in hand: tones at each block, slopes and classes at their corners.
+const upperTones = new Int32Array(BLOCKS);
+const lowerTones = new Int32Array(BLOCKS);
+const upperSlopes = new Int32Array(BLOCKS + 1);
+const lowerSlopes = new Int32Array(BLOCKS + 1);
+const upperClasses = new Uint8Array(BLOCKS + 1);
+const lowerClasses = new Uint8Array(BLOCKS + 1);
 
-const spreadRow = ({ side, step, margin }, values, row, gain, unknown, rows) => {
-  rows.copyWithin(0, SIZE);
-  const shift = step >> 1;
+const toneOf = tone => (tone >= 0 ? (tone * 4) | 0 : FLAT_TONE * 4);
+
+// In 16ths of a tone.
+const takeToneRow = ({ side, step, margin }, tones, row) => {
+  upperTones.set(lowerTones);
   let at = (row + margin) * side + margin;
-  let before = values[at] >= 0 ? (values[at] * gain) | 0 : unknown;
-  for (let x = SIZE; x < 2 * SIZE;) {
-    const value = values[++at];
-    const after = value >= 0 ? (value * gain) | 0 : unknown;
-    const twice = (after - before) >> (shift - 1);
-    // Two pixels at a time, since a step is two or four.
-    for (let here = before, end = x + step; x < end; x += 2, here = (here + twice) | 0) {
-      rows[x] = here + (twice >> 2);
-      rows[x + 1] = here + twice - (twice >> 2);
+  for (let block = 0, before = toneOf(tones[at]); block < BLOCKS;) {
+    const after = toneOf(tones[++at]);
+    if (step === 2) lowerTones[block++] = 2 * (before + after);
+    else {
+      lowerTones[block++] = 3 * before + after;
+      lowerTones[block++] = before + 3 * after;
     }
     before = after;
+  }
+};
+
+const takeSlopeRow = ({ side, slopes }, row) => {
+  upperSlopes.set(lowerSlopes);
+  upperClasses.set(lowerClasses);
+  for (let node = 0, at = row * side; node <= BLOCKS; node++, at++) {
+    const slope = (slopes[at] * (SLOPE_LEVELS * 16)) | 0;
+    lowerSlopes[node] = slope;
+    lowerClasses[node] = classAtSlope[(slope >> 4) & SLOPE_WRAP];
   }
 };
 
@@ -75,41 +90,65 @@ const tinted = (pixel, tint) => {
   return ((kept >>> 8) + tint) & 0xffffff;
 };
 
-const shadeRow = (start, eighths) => {
-  for (let x = 0; x < SIZE; x++) {
-    const tone = (toneRows[x] + (imul(toneRows[x + SIZE] - toneRows[x], eighths) >> 3)) >> 8;
-    const index = (start + x) & (SIZE * SIZE - 1);
-    pixels[index] = tinted(pixels[index], tints[tone & 255]);
-  }
+const tintBlock = (index, tint) => {
+  const a = pixels[index];
+  const b = pixels[index + 1];
+  const c = pixels[index + SIZE];
+  const d = pixels[index + SIZE + 1];
+  const first = tinted(a, tint);
+  const isPlain = ((a ^ b) | (a ^ c) | (a ^ d)) === 0;
+  pixels[index] = first;
+  pixels[index + 1] = isPlain ? first : tinted(b, tint);
+  pixels[index + SIZE] = isPlain ? first : tinted(c, tint);
+  pixels[index + SIZE + 1] = isPlain ? first : tinted(d, tint);
 };
 
-const shadeRowWithSlope = (start, eighths, slopeEighths) => {
-  for (let x = 0; x < SIZE; x++) {
-    const tone = (toneRows[x] + (imul(toneRows[x + SIZE] - toneRows[x], eighths) >> 3)) >> 8;
-    const slope = (slopeRows[x] + (imul(slopeRows[x + SIZE] - slopeRows[x], slopeEighths) >> 3)) >> 8;
-    const index = (start + x) & (SIZE * SIZE - 1);
-    pixels[index] = tinted(
-      pixels[index],
-      tints[((classAtSlope[slope & SLOPE_WRAP] & MAX_CLASSES) << 8) | (tone & 255)]
-    );
-  }
+// Where a class ends, each pixel has its own slope. `near` is at its own corner, and `far` at the opposite one.
+const tintPixel = (index, tone, near, besides, far) => {
+  const slopeClass = classAtSlope[((9 * near + 3 * besides + far) >> 8) & SLOPE_WRAP] & MAX_CLASSES;
+  pixels[index] = tinted(pixels[index], tints[(slopeClass << 8) | tone]);
 };
 
-// Moves a mesh's pair of rows on to a row of pixels, and tells how far between them it lies.
-const eighthsAt = (y, mesh, values, gain, unknown, rows) => {
-  if (y === 0) spreadRow(mesh, values, 0, gain, unknown, rows);
-  if (y % mesh.step === 0) spreadRow(mesh, values, y / mesh.step + 1, gain, unknown, rows);
-  return (((y % mesh.step) * 8 + 4) / mesh.step) | 0;
+const tintEdgeBlock = (index, block, tone) => {
+  const a = upperSlopes[block];
+  const b = upperSlopes[block + 1];
+  const c = lowerSlopes[block];
+  const d = lowerSlopes[block + 1];
+  tintPixel(index, tone, a, b + c, d);
+  tintPixel(index + 1, tone, b, a + d, c);
+  tintPixel(index + SIZE, tone, c, a + d, b);
+  tintPixel(index + SIZE + 1, tone, d, b + c, a);
+};
+
+const toneAt = (block, quarters) =>
+  ((imul(upperTones[block], 4 - quarters) + imul(lowerTones[block], quarters)) >> 6) & 255;
+const indexOf = (row, block) => ((row & (BLOCKS - 1)) * SIZE + block) * 2;
+
+const shadeRow = (row, quarters) => {
+  for (let block = 0; block < BLOCKS; block++) tintBlock(indexOf(row, block), tints[toneAt(block, quarters)]);
+};
+
+const shadeRowWithSlope = (row, quarters) => {
+  for (let block = 0; block < BLOCKS; block++) {
+    const tone = toneAt(block, quarters);
+    const first = upperClasses[block];
+    if (((first ^ upperClasses[block + 1]) | (first ^ lowerClasses[block]) | (first ^ lowerClasses[block + 1])) === 0)
+      tintBlock(indexOf(row, block), tints[((first & MAX_CLASSES) << 8) | tone]);
+    else tintEdgeBlock(indexOf(row, block), block, tone);
+  }
 };
 
 /** Shades the picture by a height mesh's `tones`, and tints it by the classes of `steepness`, a slope mesh or null. */
 export const paintShading = (mesh, tones, steepness, terrainStyle, zoom) => {
   const { relief } = terrainStyle;
   prepareTints(terrainStyle, zoom < relief.detailFromZoom ? relief.overviewShadeOpacity : relief.shadeOpacity);
-  for (let y = 0; y < SIZE; y++) {
-    const eighths = eighthsAt(y, mesh, tones, 256, FLAT_TONE * 256, toneRows);
-    if (!steepness) shadeRow(y * SIZE, eighths);
-    else
-      shadeRowWithSlope(y * SIZE, eighths, eighthsAt(y, steepness, steepness.slopes, SLOPE_LEVELS * 256, 0, slopeRows));
+  const blocksPerCell = mesh.step / 2;
+  takeToneRow(mesh, tones, 0);
+  if (steepness) takeSlopeRow(steepness, 0);
+  for (let row = 0; row < BLOCKS; row++) {
+    if (row % blocksPerCell === 0) takeToneRow(mesh, tones, row / blocksPerCell + 1);
+    const quarters = ((4 * (row % blocksPerCell) + 2) / blocksPerCell) | 0;
+    if (steepness) takeSlopeRow(steepness, row + 1);
+    (steepness ? shadeRowWithSlope : shadeRow)(row, quarters);
   }
 };
