@@ -11,8 +11,17 @@ const getPage = async (params, options) =>
 export const getPlaceMatches = async (text, near, signal) =>
   (await getPage({ q: text, lon: near?.[0], lat: near?.[1] }, { signal, timeout: SEARCH_TIMEOUT_MS })).items;
 
-/** One page of the places in a box. */
-export const getPlacesIn = (bbox, cursor) => getPage({ bbox: bbox.join(), cursor });
+/** All places in a box. */
+export const getPlacesIn = async bbox => {
+  const places = [];
+  let cursor = null;
+  do {
+    const page = await getPage({ bbox: bbox.join(), cursor });
+    places.push(...page.items);
+    cursor = page.nextCursor;
+  } while (cursor);
+  return places;
+};
 
 /** The most notable place in a box, or null if it holds none. */
 export const getNotablePlaceIn = async (bbox, signal) => {

@@ -10,5 +10,12 @@ export const PLACE_ICONS = {
   lake: "waves",
   glacier: "snowflake",
   path: "hiking",
+  farm: "barn",
+  inn: "silverware-fork-knife",
+  lift: "gondola",
+  stream: "waves",
+  busStop: "bus",
+  guidepost: "sign-direction",
+  coordinates: "crosshairs",
   other: "map-marker",
 };

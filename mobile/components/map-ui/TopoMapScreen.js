@@ -16,6 +16,7 @@ import TopoMap from "../map/TopoMap";
 import InterruptedNotice from "../common/InterruptedNotice";
 import TourLine from "./elements/TourLine";
 import WalkNotice from "./elements/WalkNotice";
+import WhereAmI from "./elements/WhereAmI";
 import MapActions from "./sections/MapActions";
 import MapControls from "../map/MapControls";
 import MapPanel from "./sections/MapPanel";
@@ -24,6 +25,7 @@ import ToursInView from "./sections/ToursInView";
 import TopControls from "./sections/TopControls";
 import { useMapMarkers } from "./useMapMarkers";
 import { useMapPanel } from "./useMapPanel";
+import { useTappedPlace } from "./useTappedPlace";
 
 /** The home screen: the map, with its controls floating over it. */
 const TopoMapScreen = () => {
@@ -41,6 +43,7 @@ const TopoMapScreen = () => {
 
   const stopLocating = () => setLocating(false);
   const panel = useMapPanel({ map, view, coveredTop: controlsBottom, onLeavePosition: stopLocating });
+  const tapPlace = useTappedPlace(panel.showPlace);
   const markers = useMapMarkers(layers.tours ? view : null, sports, panel);
   const outlines = useAreaOutlines(style);
   const showsDanger = layers.avalanche && view !== null;
@@ -86,6 +89,7 @@ const TopoMapScreen = () => {
             <InterruptedNotice />
             <WalkNotice />
             {showsDanger && <DangerLayerNotice view={view} />}
+            {isFocused && !hasSheet && <WhereAmI />}
           </>
         }
         onViewChange={resting => {
@@ -95,8 +99,9 @@ const TopoMapScreen = () => {
         onGesture={stopLocating}
         onPress={position => {
           stopLocating();
-          if (showsDanger && !panel.shown) panel.showRegion(position);
-          else panel.close();
+          if (showsDanger && !panel.shown) return panel.showRegion(position);
+          panel.close();
+          tapPlace(position, view?.zoom);
         }}
         onLongPress={panel.showSpot}
         buttons={

@@ -67,6 +67,7 @@ export const useMapPanel = ({ map, view, coveredTop, onLeavePosition }) => {
     showTour: tour => open(tourPanel(tour)),
     goToTour: tour => open(tourPanel(tour, Math.max(TOUR_ZOOM, view.zoom))),
     showSpot: position => open({ kind: "spot", position }),
+    showPlace: place => open({ kind: "spot", place, position: [place.lon, place.lat] }),
     showRegion: position => open({ kind: "region", position }),
     goToPlace: place =>
       open({

@@ -1,3 +1,4 @@
+import { bboxContains } from "@alpine-tours/core/geo/bbox.js";
 import { indexPlaces, searchEntry, searchPlaces } from "@alpine-tours/core/places/search.js";
 import { createStore } from "zustand/vanilla";
 import { getPlacesIn } from "../../api/places";
@@ -26,15 +27,9 @@ export const keepPlacesFor = async ({ id, bbox }) => {
   downloads.set(id, download);
   // Rejects rather than overwrite what a newer app stored.
   await readVersioned(fileOf(id));
-  const places = [];
-  let cursor = null;
-  do {
-    const page = await getPlacesIn(bbox, cursor);
-    // The area was deleted, or asked for again, meanwhile.
-    if (downloads.get(id) !== download) return;
-    places.push(...page.items);
-    cursor = page.nextCursor;
-  } while (cursor);
+  const places = await getPlacesIn(bbox);
+  // The area was deleted, or asked for again, meanwhile.
+  if (downloads.get(id) !== download) return;
   await writeVersioned(fileOf(id), places);
   announceChange();
 };
@@ -59,11 +54,15 @@ const readIndex = async () => {
   return indexPlaces([...byId.values()]);
 };
 
-/** The best matches among the places of all offline areas, ranked as the server ranks them. */
-export const searchKeptPlaces = async (text, near) => {
-  index ??= readIndex().catch(error => {
+const currentIndex = () =>
+  (index ??= readIndex().catch(error => {
     index = null;
     throw error;
-  });
-  return searchPlaces(await index, text, { near });
-};
+  }));
+
+/** The best matches among the places of all offline areas, ranked as the server ranks them. */
+export const searchKeptPlaces = async (text, near) => searchPlaces(await currentIndex(), text, { near });
+
+/** The offline areas' places in a box. */
+export const keptPlacesIn = async bbox =>
+  (await currentIndex()).places.filter(({ lon, lat }) => bboxContains(bbox, lon, lat));

@@ -4,6 +4,7 @@ import { lightFormat } from "date-fns/lightFormat";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
+import { useWhereabouts } from "../../../hooks/useWhereabouts";
 import { shareText } from "../../../services/emergency/emergency";
 import { MAX_TIGHT_SCALE, spacing, type } from "../../../styles/theme";
 import { formatHeight, formatLength } from "../../../utils/format";
@@ -18,9 +19,11 @@ const FixFacts = ({ fix, now, heading }) => {
   const { t } = useTranslation("emergency");
   const [outcome, setOutcome] = useState(null);
   const position = [fix.lon, fix.lat];
+  const nearest = useWhereabouts(fix);
   const facts = {
     decimal: formatDecimalDegrees(position),
     dms: formatDms(position),
+    ...(nearest && { nearest }),
     altitude: fix.altM === null ? t("unknown") : formatHeight(fix.altM),
     accuracy: fix.accuracyM > 0 ? `±${formatLength(Math.ceil(fix.accuracyM))}` : t("unknown"),
     time: lightFormat(fix.time, isSameDay(fix.time, now) ? TIME : DATE_AND_TIME),
@@ -42,6 +45,11 @@ const FixFacts = ({ fix, now, heading }) => {
           </Text>
         </View>
       ))}
+      {nearest && (
+        <Text selectable testID="emergency-nearest" style={type.heading}>
+          {nearest}
+        </Text>
+      )}
       <View style={styles.tiles}>
         {["altitude", "accuracy", "time"].map(name => (
           <FactTile key={name} testID={`emergency-${name}`} label={t(`position.${name}`)} value={facts[name]} />

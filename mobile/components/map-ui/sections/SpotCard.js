@@ -10,6 +10,8 @@ import ActionButton from "../../common/ActionButton";
 import IconRow from "../elements/IconRow";
 import PanelCard from "../elements/PanelCard";
 import SlopeRow from "../elements/SlopeRow";
+import HutFacts from "./HutFacts";
+import ToursPassing from "./ToursPassing";
 
 const COPY_ICONS = { copy: "content-copy", copied: "check", notCopied: "alert-circle-outline" };
 
@@ -43,6 +45,7 @@ const SpotCard = ({ position, place, panel }) => {
         detail={t(`spot.altitude.${state}`)}
       />
       {!place && terrain.state === "known" && <SlopeRow ground={terrain} />}
+      {place?.hut && <HutFacts hut={place.hut} />}
       <IconRow testID="spot-coordinates" icon="earth" text={coordinates} detail={formatDms(position)} selectable />
       {status === "fixed" && (
         <IconRow
@@ -52,6 +55,7 @@ const SpotCard = ({ position, place, panel }) => {
           detail={t("spot.fromYou")}
         />
       )}
+      {["hut", "peak"].includes(place?.kind) && <ToursPassing place={place} onPick={panel.goToTour} />}
     </PanelCard>
   );
 };

@@ -5,14 +5,14 @@ import { KeyboardAvoidingView, Pressable, StyleSheet, useWindowDimensions, View 
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useBackButton } from "../useBackButton";
 import { useMapStyle } from "../../../hooks/useMapStyle";
-import { usePlaceSearch } from "../../../hooks/usePlaceSearch";
 import { useWideWindow } from "../../../hooks/useWideWindow";
 import { sizes, spacing } from "../../../styles/theme";
 import PillToggle from "../../common/PillToggle";
 import RoundButton from "../../common/RoundButton";
 import SearchPill from "../../common/SearchPill";
+import { MAX_PASTED_LENGTH, useMapSearch } from "../../map/useMapSearch";
 import SportChips from "../../tour/SportChips";
-import PlaceResults from "./PlaceResults";
+import PlaceResults from "../../map/PlaceResults";
 
 const STYLE_ICONS = { summer: "white-balance-sunny", winter: "snowflake" };
 // The width, in units of normal text, from which the search pill has room for examples.
@@ -28,7 +28,7 @@ const TopControls = ({ near, sports, onSportsChange, onLayers, onSearch, onPlace
   const input = useRef(null);
   const [isSearching, setSearching] = useState(false);
   const [text, setText] = useState("");
-  const search = usePlaceSearch(text, text ? near : undefined);
+  const search = useMapSearch(text, near);
 
   const endSearch = () => {
     input.current.blur();
@@ -63,13 +63,14 @@ const TopControls = ({ near, sports, onSportsChange, onLayers, onSearch, onPlace
             style={[styles.search, isWide && styles.wideSearch]}
             aria-label={t("search.label")}
             placeholder={t(isSearching || width / fontScale >= ROOMY_WIDTH ? "search.examples" : "search.short")}
+            maxLength={MAX_PASTED_LENGTH}
             value={text}
             onChangeText={setText}
             onFocus={() => {
               setSearching(true);
               onSearch();
             }}
-            onSubmitEditing={() => !search.isLoading && search.places.length > 0 && choose(search.places[0])}
+            onSubmitEditing={() => search.best && choose(search.best)}
           />
           {(isWide || !isSearching) && (
             <PillToggle

@@ -4,6 +4,7 @@ import { colors, type } from "../../../styles/theme";
 import { formatDuration, formatHeight, formatLength } from "../../../utils/format";
 import FilledPanel, { panelRow } from "../../common/FilledPanel";
 import Figure from "../../common/Figure";
+import Daylight from "../elements/Daylight";
 
 const remarksOn = (tour, { isReversed, gaps, branches }) =>
   [
@@ -27,7 +28,11 @@ const ProgressPanel = ({ tour, course, left, reverse, isBeside, onEnd }) => {
       <View style={panelRow}>
         <Figure testID="navigate-length" label={t("left.length")} value={formatLength(left.lengthM)} />
         <Figure testID="navigate-ascent" label={t("left.ascent")} value={formatHeight(left.ascentM)} />
+        <Figure testID="navigate-descent" label={t("left.descent")} value={formatHeight(left.descentM)} />
+      </View>
+      <View style={panelRow}>
         <Figure testID="navigate-duration" label={t("left.duration")} value={formatDuration(left.durationMin)} />
+        <Daylight end={course.end} durationMin={left.durationMin} />
       </View>
       <Text testID="navigate-remarks" style={styles.remarks}>
         {remarks.join(" ")}

@@ -17,7 +17,7 @@ const scaled = (total, part, whole) => {
 };
 
 /**
- * Returns `alongM => { lengthM, ascentM, durationMin }`, what is left of a tour's course. The profile may be thinned
+ * Returns `alongM => { lengthM, ascentM, descentM, durationMin }`, what is left of a tour's course. The profile may be thinned
  * and the duration the user's own, so both are scaled to give the tour's figures at its start. Unknown stays null.
  */
 export const remainingOf = (tour, course) => {
@@ -37,6 +37,6 @@ export const remainingOf = (tour, course) => {
     const [ascentM, descentM] = course.isReversed ? [downM, upM] : [upM, downM];
     const lengthM = Math.max(0, course.lengthM - alongM);
     const durationMin = scaled(tour.durationMin, estimateDurationMin({ lengthM, ascentM, descentM }), wholeMin);
-    return { lengthM, ascentM, durationMin };
+    return { lengthM, ascentM, descentM, durationMin };
   };
 };

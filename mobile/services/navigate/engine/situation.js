@@ -1,19 +1,12 @@
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
-import { METRES_PER_LAT, metresPerLon } from "@alpine-tours/core/geo/plane.js";
+import { wayTo } from "@alpine-tours/core/geo/plane.js";
 import { passesNear } from "./passes.js";
 import { FAR_M, OFF_ROUTE_M, USABLE_ACCURACY_M } from "./progress.js";
 
-const COMPASS_POINTS = ["n", "ne", "e", "se", "s", "sw", "w", "nw"];
 const GAP_WARNING_M = 200;
 export const ARRIVED_M = 25;
 // More than a step back for a view, or the receiver's jitter.
 const BACKWARDS_M = 100;
-
-const wayTo = (from, to) => {
-  const angle = Math.atan2((to[0] - from[0]) * metresPerLon(from[1]), (to[1] - from[1]) * METRES_PER_LAT);
-  const eighths = Math.round((4 * angle) / Math.PI);
-  return { distanceM: distanceM(from, to), direction: COMPASS_POINTS[(eighths + 8) % 8] };
-};
 
 /**
  * What the walker must be told at a fix, as `{ kind, distanceM?, direction? }`, with distances as the crow flies:

@@ -1,14 +1,15 @@
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, Text, View } from "react-native";
-import { colors, floating, radii, sizes, spacing, type } from "../../../styles/theme";
-import { describeError } from "../../../utils/describeError";
-import PlaceRow from "../elements/PlaceRow";
+import { colors, floating, radii, sizes, spacing, type } from "../../styles/theme";
+import { describeError } from "../../utils/describeError";
+import PlaceRow from "./PlaceRow";
 
-/** The places that the search found, or why there are none. `search` comes from `usePlaceSearch`. */
-const PlaceResults = ({ search: { places, isLoading, isOfflineOnly, error }, near, onChoose }) => {
+/** The places that the search found, or why there are none. `search` comes from `useMapSearch`. */
+const PlaceResults = ({ search: { places, isLoading, isOfflineOnly, isAmbiguous, error }, near, onChoose }) => {
   const { t } = useTranslation("map");
   const nothing = isOfflineOnly ? "search.noneOffline" : "search.none";
   const remarks = [
+    isAmbiguous && t("search.ambiguous"),
     places.length === 0 && !error && t(isLoading ? "search.searching" : nothing),
     error ? describeError(error) : isOfflineOnly && t("search.offlineOnly"),
   ].filter(Boolean);

@@ -1,11 +1,11 @@
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
-import { PLACE_ICONS } from "../../../constants/placeIcons";
-import { colors, sizes, spacing, type } from "../../../styles/theme";
-import { formatHeight, formatLength } from "../../../utils/format";
-import Icon from "../../common/Icon";
-import Tappable from "../../common/Tappable";
+import { PLACE_ICONS } from "../../constants/placeIcons";
+import { colors, sizes, spacing, type } from "../../styles/theme";
+import { formatHeight, formatLength } from "../../utils/format";
+import Icon from "../common/Icon";
+import Tappable from "../common/Tappable";
 
 /** A search result. Its distance from `near`, the middle of the map, tells namesakes apart. */
 const PlaceRow = ({ place, near, onPress }) => {
