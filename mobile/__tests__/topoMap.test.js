@@ -323,7 +323,7 @@ describe("places", () => {
   test("pasted coordinates are shown without asking the server, and ambiguous ones are asked about", async () => {
     await open();
     const requests = jest.spyOn(http, "get");
-    await search("680000 5215000");
+    await search("540000 5215000");
     await expectText("place-results", /more than one way/);
     expect(screen.getAllByTestId("place-row")).toHaveLength(2);
     await search("47°04,35' N 11°23,94' O");
