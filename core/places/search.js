@@ -1,6 +1,7 @@
 import { bboxContains } from "../geo/bbox.js";
 import { metresFrom } from "../geo/plane.js";
 import { matchesQuery, parseQuery, searchText } from "../search/match.js";
+import { forgiveSlips } from "../search/slips.js";
 import { prominenceOf } from "./kinds.js";
 import { SEARCH_RESULTS } from "./schemas.js";
 
@@ -72,10 +73,10 @@ const outranks = (score, place, other) => score > other.score || (score === othe
 /**
  * The places that typed text finds, by the rules of the tour search, best first: a whole name before all else, then
  * by how well the words match, how prominent the place is and how close to `near` (`[lon, lat]`) it lies.
- * Text without a word finds nothing, unless a `bbox` is given: then it finds the most notable places in it.
+ * A word that no name holds may have one slip. Text without a word finds nothing, unless a `bbox` is given: then it finds the most notable places in it.
  */
 export const searchPlaces = (index, text, { near, bbox, limit = SEARCH_RESULTS } = {}) => {
-  const words = parseQuery(text);
+  const words = forgiveSlips(parseQuery(text), index.texts);
   const query = [...new Map(words.map(word => [String(word), word])).values()];
   if (query.length === 0 && !bbox) return [];
   const { places, prominence, texts, starts } = index;

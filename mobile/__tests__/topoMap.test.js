@@ -242,6 +242,52 @@ describe("tours and places", () => {
   });
 });
 
+describe("places", () => {
+  const placeNamed = async q => (await http.get("/places", { params: { q } })).data.items[0];
+  const search = async text => {
+    await act(async () => fireEvent(screen.getByTestId("map-search"), "focus"));
+    await act(async () => fireEvent.changeText(screen.getByTestId("map-search"), text));
+  };
+
+  test("a tapped hut shows its facts and the tours that pass", async () => {
+    const { lon, lat } = await placeNamed("Velmfernerhütte");
+    await lastViewStore.save({ center: [lon, lat], zoom: 15 });
+    await open();
+    await map.press([lon + 0.0002, lat]);
+    await expectText("spot-card", /Velmfernerhütte.*Tours that pass/);
+    await expectText("hut-winter-room", "Unknown");
+    expect(screen.getAllByTestId("map-tour-row").length).toBeGreaterThan(0);
+  });
+
+  test("pasted coordinates are shown without asking the server, and ambiguous ones are asked about", async () => {
+    await open();
+    const requests = jest.spyOn(http, "get");
+    await search("540000 5215000");
+    await expectText("place-results", /more than one way/);
+    expect(screen.getAllByTestId("place-row")).toHaveLength(2);
+    await search("47°04,35' N 11°23,94' O");
+    await press("place-row");
+    await expectText("spot-coordinates", "47.07250, 11.39900");
+    expect(requests.mock.calls.filter(([path]) => path === "/places")).toEqual([]);
+    requests.mockRestore();
+  });
+
+  test("the map and Emergency name the nearest place, and Emergency shares it", async () => {
+    const { lon, lat, altM } = await placeNamed("Großer Velmer");
+    const share = jest.spyOn(Share, "share").mockResolvedValue({});
+    await open();
+    await press("map-locate");
+    await waitFor(() => expect(receiver.isWatched()).toBe(true));
+    await report([lon, lat - 0.0018], { altM: altM - 120 });
+    const line = /Großer Velmer is 200\sm to the north \(0°\), 120\sm higher/;
+    await expectText("where-am-i", line);
+    await press("map-sos");
+    await expectText("emergency-nearest", line);
+    await press("emergency-share");
+    expect(share.mock.calls[0][0].message).toMatch(line);
+  });
+});
+
 describe("the position", () => {
   test("nothing prompts before locate; then the map follows until it is dragged", async () => {
     await open();
@@ -300,51 +346,5 @@ describe("the position", () => {
     expect(map.view.findAllByType(Circle).length).toBe(0);
     app.unmount();
     await pass(1000);
-  });
-});
-
-describe("places", () => {
-  const placeNamed = async q => (await http.get("/places", { params: { q } })).data.items[0];
-  const search = async text => {
-    await act(async () => fireEvent(screen.getByTestId("map-search"), "focus"));
-    await act(async () => fireEvent.changeText(screen.getByTestId("map-search"), text));
-  };
-
-  test("a tapped hut shows its facts and the tours that pass", async () => {
-    const { lon, lat } = await placeNamed("Velmfernerhütte");
-    await lastViewStore.save({ center: [lon, lat], zoom: 15 });
-    await open();
-    await map.press([lon + 0.0002, lat]);
-    await expectText("spot-card", /Velmfernerhütte.*Tours that pass/);
-    await expectText("hut-winter-room", "Unknown");
-    expect(screen.getAllByTestId("map-tour-row").length).toBeGreaterThan(0);
-  });
-
-  test("pasted coordinates are shown without asking the server, and ambiguous ones are asked about", async () => {
-    await open();
-    const requests = jest.spyOn(http, "get");
-    await search("540000 5215000");
-    await expectText("place-results", /more than one way/);
-    expect(screen.getAllByTestId("place-row")).toHaveLength(2);
-    await search("47°04,35' N 11°23,94' O");
-    await press("place-row");
-    await expectText("spot-coordinates", "47.07250, 11.39900");
-    expect(requests.mock.calls.filter(([path]) => path === "/places")).toEqual([]);
-    requests.mockRestore();
-  });
-
-  test("the map and Emergency name the nearest place, and Emergency shares it", async () => {
-    const { lon, lat, altM } = await placeNamed("Großer Velmer");
-    const share = jest.spyOn(Share, "share").mockResolvedValue({});
-    await open();
-    await press("map-locate");
-    await waitFor(() => expect(receiver.isWatched()).toBe(true));
-    await report([lon, lat - 0.0018], { altM: altM - 120 });
-    const line = /Großer Velmer is 200\sm to the north \(0°\), 120\sm higher/;
-    await expectText("where-am-i", line);
-    await press("map-sos");
-    await expectText("emergency-nearest", line);
-    await press("emergency-share");
-    expect(share.mock.calls[0][0].message).toMatch(line);
   });
 });

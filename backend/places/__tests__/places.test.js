@@ -58,6 +58,8 @@ describeWithRealData("in Liechtenstein", () => {
     ["vaduz", "Vaduz"],
     ["Pfaelzerhuette", "Pfälzerhütte"],
     ["pfälzer hütte", "Pfälzerhütte"],
+    ["Pfälzerhüte", "Pfälzerhütte"],
+    ["Nafkopf", "Naafkopf"],
   ])("%s finds %s first", async (q, name) => expect(await first({ q })).toMatchObject({ name }));
 
   test.each(["Gritsch", "Valüna", "Sücka", "Saminatal"])("%s is found", async q =>

@@ -15,7 +15,8 @@ const ToursPassing = ({ place: { name, lon, lat }, onPick }) => {
   const { catalogue } = useCatalogue();
   const indices = useMemo(() => {
     const [east, north] = [START_REACH_M / metresPerLon(lat), START_REACH_M / METRES_PER_LAT];
-    return catalogue?.select({ q: name, bbox: [lon - east, lat - north, lon + east, lat + north] }) ?? [];
+    if (!catalogue || catalogue.readQuery(name).isGuess) return [];
+    return catalogue.select({ q: name, bbox: [lon - east, lat - north, lon + east, lat + north] });
   }, [catalogue, name, lon, lat]);
   if (indices.length === 0) return null;
   return (
