@@ -19,12 +19,12 @@ const FixFacts = ({ fix, now, heading }) => {
   const { t } = useTranslation("emergency");
   const [outcome, setOutcome] = useState(null);
   const position = [fix.lon, fix.lat];
-  const nearest = useWhereabouts(fix);
+  const { altM, nearest } = useWhereabouts(fix);
   const facts = {
     decimal: formatDecimalDegrees(position),
     dms: formatDms(position),
     ...(nearest && { nearest }),
-    altitude: fix.altM === null ? t("unknown") : formatHeight(fix.altM),
+    altitude: altM === null ? t("unknown") : formatHeight(altM),
     accuracy: fix.accuracyM > 0 ? `±${formatLength(Math.ceil(fix.accuracyM))}` : t("unknown"),
     time: lightFormat(fix.time, isSameDay(fix.time, now) ? TIME : DATE_AND_TIME),
   };

@@ -12,16 +12,16 @@ const USABLE_ACCURACY_M = 100;
 const WhereAmI = () => {
   const { status, fix } = usePosition(false);
   const spot = status === "fixed" && fix.accuracyM <= USABLE_ACCURACY_M ? fix : null;
-  const whereabouts = useWhereabouts(spot);
-  const altitude = spot?.altM != null && formatHeight(spot.altM);
-  if (!altitude && !whereabouts) return null;
+  const { altM, nearest } = useWhereabouts(spot);
+  const altitude = altM !== null && formatHeight(altM);
+  if (!altitude && !nearest) return null;
   return (
     <View testID="where-am-i" accessible style={styles.pill}>
       <Icon name="crosshairs-gps" size={16} color={colors.position} />
       <Text maxFontSizeMultiplier={MAX_TIGHT_SCALE} style={styles.text}>
         {altitude && <Text style={styles.altitude}>{altitude}</Text>}
-        {altitude && whereabouts && " · "}
-        {whereabouts}
+        {altitude && nearest && " · "}
+        {nearest}
       </Text>
     </View>
   );
