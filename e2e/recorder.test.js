@@ -78,7 +78,8 @@ describeInBrowser("the Recorder and Emergency in Chromium", ({ openPage }) => {
     expect(await accessibilityFindings(page)).toEqual([]);
 
     await context.setOffline(true);
-    await shown("recorder-stop").click();
+    // The second click lands on Save.
+    await shown("recorder-stop").dblclick({ delay: 40 });
     await page.getByTestId("field-title").fill("Up the meadow");
     const save = await shown("tour-form-submit").boundingBox();
     expect(save.y + save.height).toBeLessThan(page.viewportSize().height);

@@ -2,6 +2,7 @@ import { MAX_PHOTOS } from "@alpine-tours/core/own-tours/limits.js";
 import { useQuery } from "@tanstack/react-query";
 import { useState } from "react";
 import { ownPhotoUri, pickPictures, preparePhoto } from "../services/own-tours/photos";
+import { reportError } from "../storage/errors";
 import { useAccount } from "./useAccount";
 import { useConnection } from "./useConnection";
 
@@ -25,15 +26,17 @@ export const usePhotoAdding = (photos, onChange) => {
   const [problem, setProblem] = useState(null);
   const room = MAX_PHOTOS - photos.length;
 
+  const showFailure = error => {
+    reportError(error);
+    setProblem("unreadable");
+  };
+
   const addAll = async pictures => {
     setProblem(pictures.length > room ? "tooMany" : null);
     setBusy(true);
     const added = [];
     for (const picture of pictures.slice(0, room)) {
-      await preparePhoto(picture).then(
-        photo => added.push(photo),
-        () => setProblem("unreadable")
-      );
+      await preparePhoto(picture).then(photo => added.push(photo), showFailure);
     }
     onChange([...photos, ...added]);
     setBusy(false);
@@ -42,7 +45,7 @@ export const usePhotoAdding = (photos, onChange) => {
   return {
     isBusy,
     problem,
-    pick: () => pickPictures(room).then(addAll, () => setProblem("unreadable")),
+    pick: () => pickPictures(room).then(addAll, showFailure),
     add: picture => addAll([picture]),
   };
 };

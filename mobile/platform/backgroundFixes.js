@@ -2,6 +2,7 @@ import { fixFrom } from "@alpine-tours/core/geo/fix.js";
 import * as Location from "expo-location";
 import { defineTask } from "expo-task-manager";
 import { AppState, PermissionsAndroid, Platform } from "react-native";
+import { reportAndUse } from "../storage/errors";
 
 const TASK = "record-track";
 const SOURCE = Platform.OS === "ios" ? "iosBackground" : "android";
@@ -36,7 +37,7 @@ export const askBackgroundAccess = async () => {
 };
 
 /** Whether the system holds an order for fixes, which outlives the app. */
-export const hasBackgroundFixes = () => Location.hasStartedLocationUpdatesAsync(TASK).catch(() => false);
+export const hasBackgroundFixes = () => Location.hasStartedLocationUpdatesAsync(TASK).catch(reportAndUse(false));
 
 /** Starts fixes that go on with the screen off, and resolves to whether they do. Android shows the `notification`. */
 export const startBackgroundFixes = async ({ title, text, color }) => {

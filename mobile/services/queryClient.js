@@ -1,8 +1,10 @@
-import { QueryClient } from "@tanstack/react-query";
+import { QueryCache, QueryClient } from "@tanstack/react-query";
+import { reportError } from "../storage/errors";
 
 /** Calls run whatever the system says about the network, since only our backend's answer counts. */
 export const createQueryClient = () =>
   new QueryClient({
+    queryCache: new QueryCache({ onError: reportError }),
     defaultOptions: {
       queries: {
         networkMode: "always",

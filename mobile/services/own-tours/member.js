@@ -6,7 +6,7 @@ import { ownTourCalls } from "../../api/ownTours";
 import * as files from "../../platform/files";
 import { claim, exclusively } from "../../platform/locks";
 import { storedPhotoUri } from "../../platform/photos";
-import { failure } from "../../storage/errors";
+import { failure, reportError } from "../../storage/errors";
 import { signedInId } from "../account/account";
 import { checkConnection } from "../connection";
 
@@ -47,7 +47,10 @@ export const restoreOwnTours = async () => {
   if (!userId) return;
   await toursOf(userId)
     .restore()
-    .catch(error => userId === signedInId() && ownToursStore.setState({ userId, isRestored: true, error }));
+    .catch(error => {
+      reportError(error);
+      if (userId === signedInId()) ownToursStore.setState({ userId, isRestored: true, error });
+    });
 };
 
 /** Removes a deleted account's tours, photos and drafts from this device. */

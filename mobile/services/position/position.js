@@ -1,7 +1,7 @@
 import { AppState } from "react-native";
 import { createStore } from "zustand/vanilla";
 import { askLocationAccess, readLocationAccess, watchFixes, watchLocationAccess } from "../../platform/location";
-import { reportAndUse } from "../../storage/errors";
+import { reportAndUse, reportError } from "../../storage/errors";
 import { noteFix } from "./lastFix";
 
 export { openLocationSettings } from "../../platform/location";
@@ -41,6 +41,11 @@ const showNoAccess = status => {
   if (status === "off" && followers > 0) timer = setTimeout(checkAccess, RECHECK_OFF_MS);
 };
 
+const showFailure = error => {
+  reportError(error);
+  showNoAccess("off");
+};
+
 const onFix = fix => {
   clearTimeout(timer);
   noteFix(fix);
@@ -62,13 +67,13 @@ const applyAccess = access => {
   if (access !== "granted" && !isApproximate) return showNoAccess(access);
   if (watch || followers === 0) return;
   showSearching();
-  watch = watchFixes({ onFix, onLost }).catch(() => {
-    showNoAccess("off");
+  watch = watchFixes({ onFix, onLost }).catch(error => {
+    showFailure(error);
     return () => {};
   });
 };
 
-const checkAccess = () => readLocationAccess().then(applyAccess, () => showNoAccess("off"));
+const checkAccess = () => readLocationAccess().then(applyAccess, showFailure);
 
 const pause = () => {
   stopWatching();
@@ -82,7 +87,7 @@ const onAppState = state => {
 
 /** Prompts for the permission if the system still does, and resolves to the status that follows. */
 export const requestPosition = async () => {
-  await askLocationAccess().then(applyAccess, () => showNoAccess("off"));
+  await askLocationAccess().then(applyAccess, showFailure);
   return positionStore.getState().status;
 };
 

@@ -5,6 +5,7 @@ import { showMessage } from "react-native-flash-message";
 import { useConnection } from "../../../hooks/useConnection";
 import { useFavourites } from "../../../hooks/useFavourites";
 import { useMemberAction } from "../../../hooks/useMemberAction";
+import { reportError } from "../../../storage/errors";
 import { colors } from "../../../styles/theme";
 import RoundButton from "../../common/RoundButton";
 
@@ -19,9 +20,10 @@ const TourActions = ({ id, title, detail }) => {
   const isFavourite = ids.has(id);
 
   const toggle = () =>
-    setFavourite(id, !isFavourite, detail).catch(() =>
-      showMessage({ message: t("detail.favouriteUnsaved"), backgroundColor: colors.danger })
-    );
+    setFavourite(id, !isFavourite, detail).catch(error => {
+      reportError(error);
+      showMessage({ message: t("detail.favouriteUnsaved"), backgroundColor: colors.danger });
+    });
   const link = `${serverUrl}/tours/${id}`;
   const share = () => Share.share({ message: `${title}\n${link}` });
   const copy = async () =>

@@ -42,7 +42,7 @@ export const createLibrary = (storage, ports) => {
   const load = id =>
     read(id).catch(async error => {
       if (error.code !== "damaged") throw error;
-      await storage.update(id, (record, folder) => repaired(record, folder, newId));
+      await storage.update(id, (record, folder) => repaired(record, folder, ports));
       return read(id);
     });
 

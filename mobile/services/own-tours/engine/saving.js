@@ -85,7 +85,7 @@ export const createSaving = (storage, { userId, newId, now }) => {
     return { ...record, copy, editId: newId(), state, isDeleted: false, refusal: null };
   };
 
-  const store = async ({ id = newId(), version, photos, ...draft }) => {
+  const store = async ({ id = newId(), version, photos, original, ...draft }) => {
     let second = null;
     await storage.update(tourIdSchema.parse(id), async (stored, folder) => {
       let record = stored ?? newRecord(id);
@@ -100,6 +100,7 @@ export const createSaving = (storage, { userId, newId, now }) => {
       if (!former || !isSameContent(content, former)) record = await rewritten(record, folder, content, former);
       const seenIds = version === null ? [] : version?.photoIds;
       if (photos) record = { ...record, photos: await changePhotos(record, folder, photos, seenIds) };
+      if (original) record = { ...record, unsettled: { formers: [{ ...original, editId: record.editId }] } };
       return withLossAccepted(record);
     });
     return second ? store(second) : id;
@@ -122,7 +123,8 @@ export const createSaving = (storage, { userId, newId, now }) => {
     const draft = await storage.read(id, async (record, folder) => {
       const tour = await folder.readTour(record.copy);
       const photos = await photosToCopy(record, folder, shownPhotos(record));
-      return { ...contentOf(tour), heights: tour.waypoints && planHeights(tour), photos };
+      const original = { tourId: id, copy: record.copy };
+      return { ...contentOf(tour), heights: tour.waypoints && planHeights(tour), photos, original };
     });
     return store({ ...draft, ...changes });
   };

@@ -1,5 +1,6 @@
 // A phone acknowledges a file before it is on the disk, and has no call to wait for that. So a flat battery can tear
 // what was written last. A record with new files is `unsettled: { at, formers, isLost? }`, and keeps its former ones.
+// A copy's first former is its original, which it names by `tourId`.
 import { reportAndUse } from "../../../storage/errors.js";
 import { isUnsentPhoto } from "./records.js";
 
@@ -10,6 +11,9 @@ const RECENT_FORMERS = 2;
 const NO_VERSION = new Date(0).toISOString();
 
 const isOnServer = record => record.state === "synced" && !record.photos.some(isUnsentPhoto);
+
+/** The id of the tour whose files a record may still need, if it is a new copy of one. */
+export const originalOf = record => record?.unsettled?.formers[0]?.tourId;
 
 /** A changed record as it is stored, given the one `before` it. */
 export const withFormers = (record, before, now) => {
@@ -34,30 +38,33 @@ const withLoss = record => ({ ...record, unsettled: { at: 0, formers: [], ...rec
 const tourOrNull = (folder, copy) => folder.readTour(copy).catch(reportAndUse(null));
 
 const withFormerTour = async (record, folder, newId) => {
-  for (const { copy, editId } of [...(record.unsettled?.formers ?? [])].reverse()) {
-    const tour = await tourOrNull(folder, copy);
-    if (tour && editId === record.editId) return { ...record, copy };
-    if (!tour || record.state === "synced") continue;
-    const { title, visibility } = record.copy.row;
-    return withLoss({
-      ...record,
-      copy: await folder.writeTour({ ...tour, title, visibility }),
-      editId: newId(),
-      // Should the server have the lost edit, that makes a conflict.
-      sentEditIds: record.sentEditIds.length > 0 ? [editId] : [],
-    });
+  for (const { copy, editId, tourId = record.id } of [...(record.unsettled?.formers ?? [])].reverse()) {
+    const tour = await tourOrNull(folder.of(tourId), copy);
+    const isSameEdit = editId === record.editId;
+    if (!tour || (!isSameEdit && record.state === "synced")) continue;
+    const { id, title, visibility, updatedAt } = record.copy.row;
+    const restored = { ...record, copy: await folder.writeTour({ ...tour, id, title, visibility, updatedAt }) };
+    // Should the server have the lost edit, that makes a conflict.
+    const sentEditIds = record.sentEditIds.length > 0 ? [editId] : [];
+    return isSameEdit ? restored : withLoss({ ...restored, editId: newId(), sentEditIds });
   }
   if (record.state !== "synced") return record.unsettled?.isLost ? record : withLoss(record);
   return record.updatedAt === NO_VERSION ? record : { ...record, updatedAt: NO_VERSION };
 };
 
 /** A record with what is torn replaced by what was there before, or else marked to be fetched again. */
-export const repaired = async (stored, folder, newId) => {
+export const repaired = async (stored, folder, { newId, now }) => {
   if (!stored || stored.isDeleted) return stored;
   let record = (await tourOrNull(folder, stored.copy)) ? stored : await withFormerTour(stored, folder, newId);
   for (const torn of stored.photos.filter(({ sizeBytes }) => sizeBytes)) {
     if ((await folder.photoSize(torn.id)) === torn.sizeBytes) continue;
-    record = withLoss({ ...record, photos: record.photos.filter(photo => photo !== torn) });
+    const original = originalOf(stored) && (await folder.of(originalOf(stored)).readPhoto(torn.id));
+    if (original?.length !== torn.sizeBytes)
+      record = withLoss({ ...record, photos: record.photos.filter(photo => photo !== torn) });
+    else {
+      await folder.writePhoto(torn.id, original);
+      record = { ...record, unsettled: { ...record.unsettled, at: now() } };
+    }
   }
   const theirs = record.theirs?.copy;
   if (!theirs || (await tourOrNull(folder, theirs))) return record;
@@ -65,12 +72,13 @@ export const repaired = async (stored, folder, newId) => {
 };
 
 /** Checks on tours whose files are new. */
-export const createSettling = (storage, { newId, now }) => {
+export const createSettling = (storage, ports) => {
   const settle = id =>
     storage.update(id, async (stored, folder) => {
       if (!stored?.unsettled) return stored;
-      const record = await repaired(stored, folder, newId);
-      const isOver = record === stored && !record.unsettled.isLost && Math.abs(now() - record.unsettled.at) > SETTLE_MS;
+      const record = await repaired(stored, folder, ports);
+      const isOver =
+        record === stored && !record.unsettled.isLost && Math.abs(ports.now() - record.unsettled.at) > SETTLE_MS;
       return isOver ? { ...record, unsettled: null } : record;
     });
 

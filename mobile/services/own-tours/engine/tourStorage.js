@@ -2,7 +2,7 @@ import { tourRowSchema } from "@alpine-tours/core/tours/schemas.js";
 import { parseJson } from "@alpine-tours/core/parseJson.js";
 import { unwrap, wrap } from "../../../storage/envelope.js";
 import { failure, reportError } from "../../../storage/errors.js";
-import { withFormers } from "./settling.js";
+import { originalOf, withFormers } from "./settling.js";
 
 const ROW_FIELDS = Object.keys(tourRowSchema.shape);
 
@@ -61,7 +61,9 @@ export const openTourStorage = ({ userId, items, files, exclusively, newId, now,
     return records.get(id) ?? null;
   };
 
-  const sweep = async (id, record) => {
+  const sweep = async id => {
+    if ([...records.values()].some(other => originalOf(other) === id)) return;
+    const record = await readRecord(id);
     if (!record) return files.remove(`${root}/${id}`);
     const wanted = record.isDeleted ? [record.theirs?.copy?.file] : filesOf(record);
     for (const name of await files.list(`${root}/${id}`)) {
@@ -82,6 +84,7 @@ export const openTourStorage = ({ userId, items, files, exclusively, newId, now,
         await files.writeAtomically(pathOf(file), JSON.stringify(tour));
         return { file, row: Object.fromEntries(ROW_FIELDS.map(field => [field, tour[field]])) };
       },
+      of: folderOf,
       photoPath: photoId => pathOf(photoFile(photoId)),
       photoSize: photoId => files.fileSize(pathOf(photoFile(photoId))),
       hasPhoto: async photoId => (await files.fileSize(pathOf(photoFile(photoId)))) !== null,
@@ -125,7 +128,7 @@ export const openTourStorage = ({ userId, items, files, exclusively, newId, now,
         note(id, text);
         publish();
         // What is left over goes at the tour's next change; the change itself has succeeded.
-        await sweep(id, record).catch(reportError);
+        for (const swept of [id, originalOf(before)]) if (swept) await sweep(swept).catch(reportError);
         return record;
       }),
 

@@ -1,66 +1,21 @@
-import { randomUUID } from "node:crypto";
-import { registerMember, startTestServer } from "../../../../../backend/__tests__/support/testServer.js";
-import { callsOf } from "../../../../../backend/own-tours/__tests__/support/api.js";
+import { plannedTour, recordedTour } from "../../../../../backend/own-tours/__tests__/support/tours.js";
 import { createDevice, unreachable } from "./support/device.js";
-import { picture, plannedTour, recordedTour } from "../../../../../backend/own-tours/__tests__/support/tours.js";
-
-const DAY_MS = 86_400_000;
-
-let server, member, api, jpeg, a, b;
-
-const forgetOnServer = async () => {
-  await server.app.db.deleteFrom("tours").where("ownerId", "=", member.user.id).execute();
-  await server.app.db.deleteFrom("ownTours").execute();
-};
-
-const startAfresh = async () => {
-  await forgetOnServer();
-  [a, b] = [createDevice(server.app, member), createDevice(server.app, member)];
-};
-
-beforeAll(async () => {
-  server = await startTestServer();
-  member = await registerMember(server.app);
-  api = callsOf(server.app, member.headers);
-  jpeg = await picture().jpeg().toBuffer();
-}, 120_000);
-beforeEach(startAfresh);
-afterAll(() => server.stop());
-
-const newPhoto = () => ({ id: randomUUID(), bytes: jpeg });
-const ownOnServer = async () => (await api.list({ limit: 500 })).items.filter(tour => tour.ownerId);
-const serverTitles = async () => (await ownOnServer()).map(tour => tour.title);
-const titlesOn = device =>
-  device.records
-    .filter(record => !record.isDeleted)
-    .map(record => record.copy.row.title)
-    .sort();
-const keep = async (device, id, choice) =>
-  device.resolve(id, choice, (await device.loadConflict(id)).theirs?.updatedAt ?? null);
-
-const onBoth = async (tour = recordedTour()) => {
-  const id = await a.save(tour);
-  await a.sync();
-  await b.sync();
-  return id;
-};
-
-const once = (device, call, fault) => {
-  device.faults[call] = (...parameters) => {
-    delete device.faults[call];
-    return fault(...parameters);
-  };
-};
-
-const loseReply = async (device, call) => {
-  once(device, call, async send => {
-    await send();
-    device.isOnline = false;
-    throw unreachable();
-  });
-  await expect(device.sync()).rejects.toThrow("No answer");
-  device.isOnline = true;
-};
+import {
+  a,
+  api,
+  b,
+  DAY_MS,
+  forgetOnServer,
+  keep,
+  loseReply,
+  member,
+  newPhoto,
+  onBoth,
+  once,
+  server,
+  serverTitles,
+  titlesOn,
+} from "./support/twoDevices.js";
 
 test("a track saved offline waits through a restart, and then reaches the other device whole", async () => {
   a.isOnline = false;
@@ -299,194 +254,5 @@ describe("the device's storage", () => {
     await a.save({ ...opened, title: "Second tab" });
     expect(titlesOn(a)).toEqual(["First tab", "Second tab"]);
     expect(a.records.map(record => record.photos.length)).toEqual([1, 1]);
-  });
-});
-
-describe("photos", () => {
-  const photoState = id => a.record(id).photos[0].state;
-
-  test("retry 5 times with growing waits, then fail until the user retries", async () => {
-    const id = await a.save({ ...plannedTour(), photos: [newPhoto()] });
-    const triedAt = [];
-    a.faults.postPhoto = async () => {
-      triedAt.push(a.nowMs);
-      throw Object.assign(new Error(), { code: "internal", status: 500 });
-    };
-    for (let round = 0; round < 40; round++, a.nowMs += 5000) await a.sync();
-    expect(triedAt.slice(1).map((time, index) => (time - triedAt[index]) / 1000)).toEqual([5, 10, 20, 40, 80]);
-    expect([photoState(id), a.nextRetryAt()]).toEqual(["failed", Infinity]);
-
-    a.faults = {};
-    await a.retry(id);
-    await a.sync();
-    expect(photoState(id)).toBe("uploaded");
-  });
-
-  test("use up no try without a connection, and arrive once after a lost reply", async () => {
-    const id = await a.save({ ...plannedTour(), photos: [newPhoto()] });
-    for (let round = 0; round < 7; round++) await loseReply(a, "postPhoto");
-    await a.sync();
-    expect([photoState(id), (await api.get(id)).json().photos.length]).toEqual(["uploaded", 1]);
-  });
-
-  test("added and removed on two devices merge without a conflict", async () => {
-    const id = await onBoth({ ...plannedTour(), photos: [newPhoto()] });
-    const [opened, fromA, fromB] = [await b.load(id), newPhoto(), newPhoto()];
-    await a.edit(id, { photos: [...opened.photos, fromA] });
-    await a.sync();
-    await b.sync();
-    await b.save({ ...opened, photos: [fromB] });
-    await b.sync();
-    await a.sync();
-    expect((await a.load(id)).photos.map(photo => photo.id)).toEqual([fromA.id, fromB.id]);
-  });
-});
-
-describe("photos in a conflict", () => {
-  const photoIdsOf = async id => (await api.get(id)).json().photos.map(photo => photo.id);
-
-  test.each(["theirs", "both"])(
-    "keeping %s deletes none of theirs, and a copy gets those never downloaded",
-    async choice => {
-      const [removed, kept] = [newPhoto(), newPhoto()];
-      const id = await onBoth({ ...plannedTour(), photos: [removed, kept] });
-      await b.edit(id, { title: "From B", photos: [{ id: kept.id }] });
-      await a.edit(id, { title: "From A" });
-      await a.sync();
-      await b.sync();
-      const mineId = await keep(b, id, choice);
-      await b.sync();
-      expect(await photoIdsOf(id)).toEqual([removed.id, kept.id]);
-      if (choice === "both") expect(await photoIdsOf(mineId)).toEqual([kept.id]);
-    }
-  );
-
-  test("a private version's new photo is not published with the other version", async () => {
-    const id = await onBoth();
-    await b.edit(id, { title: "From B", photos: [newPhoto()] });
-    await a.edit(id, { visibility: "public" });
-    await a.sync();
-    await b.sync();
-    const mineId = await keep(b, id, "both");
-    await b.sync();
-    expect([(await photoIdsOf(id)).length, (await photoIdsOf(mineId)).length]).toEqual([0, 1]);
-  });
-
-  test("a copy made offline gets its photos before the original is deleted", async () => {
-    const photo = newPhoto();
-    const id = await onBoth({ ...plannedTour(), photos: [photo] });
-    const copyId = await b.duplicate(id, {});
-    await b.remove(id);
-    await b.sync();
-    expect([await photoIdsOf(copyId), (await api.get(id)).statusCode]).toEqual([[photo.id], 404]);
-  });
-
-  test.each([
-    ["theirs", 1],
-    ["mine", 0],
-  ])("a deletion asks about photos that it has not seen, and keeping %s holds", async (choice, count) => {
-    const id = await onBoth();
-    await b.remove(id);
-    await a.edit(id, { photos: [newPhoto()] });
-    await a.sync();
-    await b.sync();
-    expect(await b.loadConflict(id)).toMatchObject({ mine: null, theirs: { photos: [{}] } });
-    await keep(b, id, choice);
-    await b.sync();
-    expect([b.records.flatMap(record => record.photos).length, (await ownOnServer()).length]).toEqual([count, count]);
-  });
-});
-
-describe("drafts", () => {
-  const draft = async (device, id, { photos = [], ...details }) => {
-    const edit = await device.openEdit(id);
-    await edit.keep({ details: { ...edit.details, ...details }, photos: [...edit.photos, ...photos] });
-    return edit;
-  };
-  const finish = edit => edit.save({ ...plannedTour(), visibility: undefined, ...edit.details, photos: edit.photos });
-
-  test("two tabs plan two tours, each with a draft of its own", async () => {
-    const first = await draft(a, undefined, { title: "First" });
-    const second = await createDevice(server.app, member, a.disk).openEdit();
-    expect(second.isDraft).toBe(false);
-    await second.save(plannedTour({ title: "Second" }));
-    const resumed = await (a = a.restart()).openEdit();
-    expect([resumed.id, resumed.details.title]).toEqual([first.id, "First"]);
-    await finish(resumed);
-    await a.restore();
-    expect(titlesOn(a)).toEqual(["First", "Second"]);
-  });
-
-  test.each([true, false])("edit, go back, make public, edit, save: one tour (synced: %s)", async isSynced => {
-    const id = await onBoth({ ...plannedTour(), photos: [newPhoto()] });
-    await (await draft(a, id, { title: "Renamed", photos: [newPhoto()] })).close();
-    await a.edit(id, { visibility: "public" });
-    if (isSynced) await a.sync();
-    await finish(await a.openEdit(id));
-    await a.sync();
-    expect(a.records).toMatchObject([{ state: "synced" }]);
-    expect((await api.get(id)).json()).toMatchObject({ title: "Renamed", visibility: "public", photos: [{}, {}] });
-  });
-
-  test("a draft hides no description that has arrived since", async () => {
-    const id = await onBoth(plannedTour());
-    await (await draft(a, id, { title: "Renamed" })).close();
-    await b.edit(id, { description: "From B" });
-    await b.sync();
-    await a.sync();
-    const edit = await a.openEdit(id);
-    expect(edit.details).toEqual({ title: "Renamed", description: "From B" });
-    await edit.save({ ...plannedTour(), title: "Renamed", description: "From B and A" });
-    expect(a.record(id).state).toBe("pending");
-  });
-
-  test("a draft outlasts its tour's deletion on another device, but not on this one", async () => {
-    const id = await onBoth(plannedTour());
-    await (await draft(a, id, { title: "Renamed" })).close();
-    await b.remove(id);
-    await b.sync();
-    await a.sync();
-    const edit = await a.openEdit(await keep(a, id, "mine"));
-    expect(edit.details.title).toBe("Renamed");
-    await edit.close();
-    await a.remove(edit.id);
-    expect([...a.disk.contents.keys()]).toEqual([]);
-  });
-
-  describe("and a flat battery just after saving", () => {
-    const cutPowerAfter = async save => {
-      const onDisk = new Set(a.disk.contents.keys());
-      await save();
-      for (const path of a.disk.contents.keys()) if (!onDisk.has(path)) a.disk.contents.set(path, "");
-      await (a = a.restart()).restore();
-    };
-
-    test("the former version is back, and the draft with its photo", async () => {
-      const id = await a.save(plannedTour());
-      const edit = await draft(a, id, { description: "Edited", photos: [newPhoto()] });
-      await edit.close();
-      const reopened = await a.openEdit(id);
-      await cutPowerAfter(() => finish(reopened));
-      expect(await a.load(id)).toMatchObject({ description: null, photos: [] });
-      await finish(await a.openEdit(id));
-      await a.sync();
-      expect((await api.get(id)).json()).toMatchObject({ description: "Edited", photos: [{}] });
-    });
-
-    test("a synced tour still opens offline", async () => {
-      const id = await a.save(recordedTour());
-      await cutPowerAfter(a.sync);
-      expect((await a.load(id)).track).toEqual(recordedTour().track);
-    });
-
-    test("what was kept for that goes once the tour has settled", async () => {
-      const id = await a.save(plannedTour());
-      await (await draft(a, id, { title: "Renamed" })).close();
-      await finish(await a.openEdit(id));
-      a = a.restart();
-      a.nowMs += DAY_MS;
-      await a.restore();
-      expect([...a.disk.contents.keys()]).toHaveLength(1);
-    });
   });
 });
