@@ -167,6 +167,21 @@ describeInBrowser("The planner", ({ openPage }) => {
       expect(await submit()).toMatchObject({ id: tour.id, title: tour.title, waypoints: [{}, {}], photos: [{}] });
     });
 
+    test("plans from a catalogue tour, which can be printed before it is saved", async () => {
+      const [original] = (await (await page.request.get("/api/tours?sport=hike")).json()).items;
+      await page.goto(`/tours/${original.id}`);
+      await shown("tour-plan").click();
+      await settled();
+      await screenshot(page, "plan-from-tour");
+      await shown("planner-print").click();
+      await shown("print-sheet").filter({ hasText: original.title }).first().waitFor();
+      await shown("print-close").click();
+      await shown("planner-save").click();
+      const copy = await submit();
+      expect(copy).toMatchObject({ title: original.title, source: "planned", grade: original.grade });
+      expect(copy.lengthM / original.lengthM).toBeCloseTo(1, 2);
+    });
+
     test("moves, adds and deletes points of a synced track of 16,000, trims, splits and renames it", async () => {
       const id = randomUUID();
       const points = trackPoints(16_000);

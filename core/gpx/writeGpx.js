@@ -77,7 +77,9 @@ const withHeights = (line, samples = []) => {
 
 const drawnSegments = ({ geometry, profile }) => {
   const samplesByLine = new Map(segmentsOf(profile).map(samples => [samples[0].segment, samples]));
-  return linesOf(geometry).map((line, index) => withHeights(line, samplesByLine.get(index)));
+  // Lines after the profile's last are side branches, which are not walked.
+  const walked = linesOf(geometry).slice(0, (profile.at(-1)?.segment ?? Infinity) + 1);
+  return walked.map((line, index) => withHeights(line, samplesByLine.get(index)));
 };
 
 // A track with too few heights of its own was given the terrain's, and only its profile holds them.

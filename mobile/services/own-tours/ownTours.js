@@ -26,8 +26,8 @@ const saveWith = async (save, content) => {
 export const saveOwnTour = async draft => saveWith(toursOf().save, draft);
 
 /** Starts an edit of a member's tour, or of a new one, as the engine's `openEdit` gives it. */
-export const openOwnEdit = async (userId, tourId) => {
-  const edit = await toursOf(userId).openEdit(tourId);
+export const openOwnEdit = async (userId, tourId, originalId) => {
+  const edit = await toursOf(userId).openEdit(tourId, originalId);
   return edit && { ...edit, save: content => saveWith(edit.save, content) };
 };
 

@@ -1,3 +1,4 @@
+import { copiedTour } from "./engine/copiedTour";
 import { openPlanner } from "./engine/openPlanner";
 import { emptyPlan } from "./engine/plan";
 import { planOfTour, tourOfPlan } from "./engine/savedTour";
@@ -54,12 +55,22 @@ const createPlanning = (opened, sport) => {
   return { ...editor, edit, undo, redo, run, save };
 };
 
+/** An edit of a new tour that starts as a copy of another's detail. */
+const asCopy = (opened, original) => {
+  const tour = copiedTour(original);
+  const { title, description, landmarks } = tour;
+  const details = opened.isDraft ? opened.details : { title, description };
+  return { ...opened, tour, details, save: content => opened.save({ ...content, landmarks }) };
+};
+
 /**
- * Opens a member's draft of the planned tour `tourId`, else that tour; without an id, their draft of a new tour, else an
- * empty plan for `sport`. Resolves to null if there is no such tour. `lastView` is where the Map screen rests.
+ * Opens a member's draft of the planned tour `tourId`, else that tour; without an id, their draft of a new tour, else a
+ * copy of the tour `original` or an empty plan for `sport`. Resolves to null if there is no such tour. `lastView` is
+ * where the Map screen rests.
  */
-export const openPlanning = async ({ userId, tourId, sport }) => {
-  const [opened] = await Promise.all([openOwnEdit(userId, tourId), lastViewStore.restored]);
+export const openPlanning = async ({ userId, tourId, original, sport }) => {
+  const [opened] = await Promise.all([openOwnEdit(userId, tourId, original?.id), lastViewStore.restored]);
   if (!opened || opened.tour?.track) return opened && opened.close().then(() => null);
-  return { ...createPlanning(opened, sport), lastView: lastViewStore.getState().value };
+  const planning = createPlanning(original ? asCopy(opened, original) : opened, sport);
+  return { ...planning, lastView: lastViewStore.getState().value };
 };

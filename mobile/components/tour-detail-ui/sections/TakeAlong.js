@@ -1,6 +1,8 @@
+import { useNavigation } from "@react-navigation/native";
 import { useMutation } from "@tanstack/react-query";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
+import { useMemberAction } from "../../../hooks/useMemberAction";
 import { showOwnTourError } from "../../../hooks/useOwnTourActions";
 import { exportGpx } from "../../../services/catalogue/exportGpx";
 import { spacing } from "../../../styles/theme";
@@ -11,6 +13,9 @@ import PrintButton from "../../tour/print/PrintButton";
 const TakeAlong = ({ tour, isOwn }) => {
   const { t } = useTranslation("tours");
   const exporting = useMutation({ mutationFn: () => exportGpx(tour, isOwn), onError: showOwnTourError, gcTime: 0 });
+  const navigation = useNavigation();
+  const asMember = useMemberAction();
+  const plan = () => asMember(() => navigation.navigate("Planner", { from: tour.id }));
   const look = { variant: "plain", style: styles.button };
   return (
     <View style={styles.buttons}>
@@ -23,6 +28,9 @@ const TakeAlong = ({ tour, isOwn }) => {
         onPress={() => exporting.mutate()}
       />
       <PrintButton {...look} testID="tour-print" getTour={() => tour} />
+      {!isOwn && (
+        <ActionButton {...look} testID="tour-plan" icon="map-marker-path" label={t("detail.planFrom")} onPress={plan} />
+      )}
     </View>
   );
 };

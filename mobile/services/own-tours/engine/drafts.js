@@ -1,12 +1,12 @@
-// Each open editor claims a draft of its own, named "new" or "tour-<id>" and a suffix, so no tab writes another's.
-// A draft is `{ id, version, details, photos, ...course }`, with a course only if that was edited.
+// Each open editor claims a draft of its own, named "new", "copy-<id>" or "tour-<id>" and a suffix, so no tab writes
+// another's. A draft is `{ id, version, details, photos, ...course }`, with a course only if that was edited.
 import { reportError } from "../../../storage/errors.js";
 import { openDraftFile } from "./draftFile.js";
 import { markOf } from "./mergeEdit.js";
 
 const TEXTS = ["title", "description"];
 
-const subjectOf = tourId => (tourId ? `tour-${tourId}` : "new");
+const subjectOf = (tourId, originalId) => (tourId ? `tour-${tourId}` : originalId ? `copy-${originalId}` : "new");
 const tourIdIn = name => /^tour-([^.]+)/.exec(name)?.[1];
 
 const untouched = ({ id, version = null, title, description, photos = [] }) => ({
@@ -48,14 +48,13 @@ export const createDrafts = ({ load, save, fateOf, isKept }, ports) => {
   const root = `drafts/${userId}`;
   const inTurn = task => exclusively(root, task);
   const fileOf = name => openDraftFile(ports, { path: `${root}/${name}.json`, folder: `${root}/${name}` });
-  const newName = tourId => `${subjectOf(tourId)}.${now()}-${newId()}`;
+  const newName = subject => `${subject}.${now()}-${newId()}`;
 
   const namesOf = async () => [...new Set((await files.list(root)).map(name => name.replace(/\.json$/, "")))];
-  const unsavedOf = async tourId => {
+  const unsavedOf = async subject => {
     const names = [];
     for (const name of (await namesOf()).sort().reverse()) {
-      if (name.split(".")[0] === subjectOf(tourId) && (await fileOf(name).standing(fateOf)) === "unsaved")
-        names.push(name);
+      if (name.split(".")[0] === subject && (await fileOf(name).standing(fateOf)) === "unsaved") names.push(name);
     }
     return names;
   };
@@ -72,8 +71,8 @@ export const createDrafts = ({ load, save, fateOf, isKept }, ports) => {
     }
   };
 
-  const claimFile = async tourId => {
-    for (const name of await unsavedOf(tourId)) {
+  const claimFile = async subject => {
+    for (const name of await unsavedOf(subject)) {
       const release = await claim(`${root}/${name}`);
       if (!release) continue;
       const file = fileOf(name);
@@ -84,14 +83,14 @@ export const createDrafts = ({ load, save, fateOf, isKept }, ports) => {
       if (draft) return { file, release, draft };
       await file.keep(null).finally(release);
     }
-    const name = newName(tourId);
+    const name = newName(subject);
     return { file: fileOf(name), release: await claim(`${root}/${name}`), draft: null };
   };
 
-  const open = async tourId => {
+  const open = async (tourId, originalId) => {
     const tour = tourId ? await load(tourId) : null;
     if (tourId && !tour) return null;
-    const { file, release, draft } = await claimFile(tourId);
+    const { file, release, draft } = await claimFile(subjectOf(tourId, originalId));
     const { id, version, ...start } = draft ? resumed(draft, tour) : untouched(tour ?? { id: newId() });
     let writing = null;
     let isEnded = false;
@@ -129,15 +128,17 @@ export const createDrafts = ({ load, save, fateOf, isKept }, ports) => {
     /**
      * Starts an edit of a tour, or of a new one without an id; null if there is no such tour. It has the `tour`, and
      * the `details`, `photos` and `course` to start from: those of the latest draft that no other editor has open.
+     * A new tour that copies the tour `originalId` has drafts of its own.
      */
-    openEdit: tourId => inTurn(() => open(tourId)),
+    openEdit: (tourId, originalId) => inTurn(() => open(tourId, originalId)),
 
-    hasDraft: async tourId => (await unsavedOf(tourId)).length > 0,
+    hasDraft: async tourId => (await unsavedOf(subjectOf(tourId))).length > 0,
 
     /** Lets a tour's drafts follow it to a new id. The old ones go with the old tour. */
     moveDrafts: (fromId, toId) =>
       inTurn(async () => {
-        for (const name of await unsavedOf(fromId)) await fileOf(newName(toId)).keep(await fileOf(name).read());
+        for (const name of await unsavedOf(subjectOf(fromId)))
+          await fileOf(newName(subjectOf(toId))).keep(await fileOf(name).read());
       }),
 
     /** Removes the drafts that are safely saved, and those of deleted tours. Never rejects. */

@@ -1,6 +1,8 @@
 // The app's planner against the real server.
 import { lineLengthM } from "@alpine-tours/core/geo/distance.js";
 import { measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
+import { measureLines } from "@alpine-tours/core/tours/profile.js";
+import { copiedTour } from "../copiedTour.js";
 import { layOut } from "../legs.js";
 import { measurePlan } from "../measurePlan.js";
 import { openPlanner } from "../openPlanner.js";
@@ -122,6 +124,23 @@ test("offline, a straight line has its length, and its heights follow in the pla
   await phone.sync();
   expect(ascentM).toBeGreaterThan(1000);
   expect(Math.abs((await phone.load(id)).detail.ascentM - ascentM)).toBeLessThan(4);
+});
+
+test("a copy of a catalogue tour has its line and figures, and a gap in it becomes a straight segment", async () => {
+  const { items } = (await app.inject("/api/tours?sport=hike&sort=length")).json();
+  const detail = (await app.inject(`/api/tours/${items.at(-1).id}`)).json();
+  const state = await startPlanning(planOfTour(copiedTour(detail))).settle();
+  expect(tourOfPlan(state).geometry).toEqual(detail.geometry);
+  expect(state.legs.length).toBeGreaterThan(3);
+  expect(Math.abs(state.figures.lengthM - detail.lengthM)).toBeLessThan(5);
+  expect(state.figures.ascentM / detail.ascentM).toBeCloseTo(1, 1);
+
+  const lines = [detail.geometry.coordinates.slice(0, 10), detail.geometry.coordinates.slice(40, 50)];
+  const { profile } = measureLines(lines, samples => samples.map(() => 2000));
+  const broken = copiedTour({ ...detail, geometry: { type: "MultiLineString", coordinates: lines }, profile });
+  const { legs, figures } = await startPlanning(planOfTour(broken)).settle();
+  expect(legs.map(({ mode }) => mode)).toEqual(["routed", "straight", "routed"]);
+  expect(figures.ascentM).not.toBeNull();
 });
 
 describe("a saved tour", () => {
