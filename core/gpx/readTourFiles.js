@@ -25,6 +25,7 @@ export const refusalByName = name =>
 const readOne = (name, packed) => {
   try {
     if (formatOf(name)) throw refusalByName(name);
+    if (packed.length === 0) throw refusal("not_gpx", "is empty");
     if (packed.length > MAX_GPX_BYTES) throw tooLarge();
     const bytes = startOf(packed) === GZIP_START ? gunzip(packed) : packed;
     return { name, tours: readGpx(bytes, baseName(name).replace(/(.)\.(gpx|gpx\.gz|gz|xml)$/i, "$1")) };
