@@ -213,3 +213,17 @@ describe("two regions side by side", () => {
     expect([...atlas.tours()].map(({ title }) => title)).toEqual(["Talweg"]);
   });
 });
+
+test("a lake and a path that run on far beyond the asked box keep their part in it", async () => {
+  const osm = createOsm();
+  const eastwards = lat => Array.from({ length: 31 }, (_, step) => [11.05 + step / 10, lat]);
+  osm.way([...eastwards(47.01), ...eastwards(47.02).reverse(), [11.05, 47.01]], { natural: "water" });
+  osm.way(eastwards(47.04), { highway: "path" });
+  const atlas = await imported({ osmFiles: [await osmFile(osm.elements(), [11, 47, 15, 48])], bbox: BOX });
+  const isWetAt = (lon, lat) =>
+    atlas.features(14, BOX).some(shape => shape.kind === "water" && areaContains(shape, worldX(lon), worldY(lat)));
+  expect([isWetAt(11.09, 47.015), isWetAt(11.09, 47.03), isWetAt(11.04, 47.015)]).toEqual([true, false, false]);
+  expect(atlas.features(14, [11.09, 47.039, 11.1, 47.041]).map(({ kind }) => kind)).toContainEqual(
+    expect.stringMatching(/path/i)
+  );
+});

@@ -1,5 +1,6 @@
 import { bboxContains } from "#core/geo/bbox.js";
 import { UNITS_PER_DEGREE } from "../../region/format.js";
+import { widened } from "../coverage.js";
 import { describeArea } from "../features/featureWriter.js";
 import { classifyNode, isDrawnRoute } from "../map-rules/classify.js";
 import { memo } from "../memo.js";
@@ -14,6 +15,8 @@ import { describePlace } from "./places.js";
 import { NODE, WAY, packRelation } from "./tables.js";
 import { UNUSED_KEYS } from "./tags.js";
 
+// Beyond this, a way counts as cut, as at the edge of an extract.
+const REACH_DEGREES = 1;
 const AREA_TYPES = new Set(["multipolygon", "boundary"]);
 
 const widen = (extent, { lons, lats }) => {
@@ -23,6 +26,16 @@ const widen = (extent, { lons, lats }) => {
     if (lons[index] > extent[2]) extent[2] = lons[index];
     if (lats[index] > extent[3]) extent[3] = lats[index];
   }
+};
+
+// Positions are the import's largest use of memory, and an extract may reach far beyond the box.
+const nodesNear = ({ ids, lons, lats }, bbox) => {
+  const reach = widened(bbox, REACH_DEGREES).map(degrees => degrees * UNITS_PER_DEGREE);
+  const near = [];
+  for (let index = 0; index < ids.length; index++) if (bboxContains(reach, lons[index], lats[index])) near.push(index);
+  if (near.length === ids.length) return { ids, lons, lats };
+  const pick = values => Float64Array.from(near, index => values[index]);
+  return { ids: pick(ids), lons: pick(lons), lats: pick(lats) };
 };
 
 const describeNode = tags => {
@@ -93,7 +106,8 @@ export default ({ file, slices, bbox, spill }) => {
     });
     for (const run of runs) {
       widen(extent, run);
-      found.nodePages.push(toPages(run.ids, [run.lons, run.lats], NODE.WIDTH));
+      const { ids, lons, lats } = bbox ? nodesNear(run, bbox) : run;
+      found.nodePages.push(toPages(ids, [lons, lats], NODE.WIDTH));
       found.nodes.push(notableNodes(run, bbox));
     }
     if (wayIds.length > 0) found.waySlices.push([slice]);
