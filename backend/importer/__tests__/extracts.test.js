@@ -223,7 +223,5 @@ test("a lake and a path that run on far beyond the asked box keep their part in 
   const isWetAt = (lon, lat) =>
     atlas.features(14, BOX).some(shape => shape.kind === "water" && areaContains(shape, worldX(lon), worldY(lat)));
   expect([isWetAt(11.09, 47.015), isWetAt(11.09, 47.03), isWetAt(11.04, 47.015)]).toEqual([true, false, false]);
-  expect(atlas.features(14, [11.09, 47.039, 11.1, 47.041]).map(({ kind }) => kind)).toContainEqual(
-    expect.stringMatching(/path/i)
-  );
+  expect(atlas.features(14, [11.09, 47.039, 11.1, 47.041]).map(({ kind }) => kind)).toContainEqual("trail");
 });
