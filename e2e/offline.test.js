@@ -2,7 +2,7 @@
 import { execFileSync } from "node:child_process";
 import { fileURLToPath } from "node:url";
 import { SAMPLE_SPOTS } from "../backend/sample/extent.js";
-import { accessibilityFindings, registerOnPage, screenshot } from "./support/browser.js";
+import { accessibilityFindings, PHONE, registerOnPage, screenshot } from "./support/browser.js";
 import { describeInBrowser } from "./support/suite.js";
 
 const UP_THE_VALLEY = [11.33, 47.06];
@@ -89,6 +89,39 @@ describeInBrowser("offline areas in the browser", ({ server, openPage }) => {
     server.thaw();
     await openMapAt(SAMPLE_SPOTS.village, 16);
     await seeLayer("backend");
+  });
+
+  test.each([
+    ["fail", route => route.fulfill({ status: 500 })],
+    ["hang", () => {}],
+  ])("while tiles %s but the server answers, the other season shows, and tiles return unasked", async (_, answer) => {
+    await openMapAt(SAMPLE_SPOTS.village, 15);
+    await context.route("**/tiles/**", answer);
+    await page.getByTestId("map-style-winter").click();
+    await seeText("fallback-season", `No map arrives from ${new URL(server.url).host}`);
+    await seeLayer("stored");
+
+    await context.unrouteAll({ behavior: "ignoreErrors" });
+    await page.getByTestId("fallback-season").waitFor({ state: "detached" });
+    await seeLayer("backend");
+    await page.getByTestId("map-style-summer").click();
+  });
+
+  test("on a small phone the notices leave the Legend button free, and can be closed", async () => {
+    await context.route(/\/(api|tiles)\//, route => route.abort());
+    await page.setViewportSize({ width: 360, height: 640 });
+    await openMapAt(SAMPLE_SPOTS.village, 13);
+    await page.getByTestId("map-style-winter").click();
+    const legend = await page.getByTestId("map-legend").boundingBox();
+    for (const notice of ["fallback-missing", "fallback-season"]) {
+      const { x, width } = await page.getByTestId(notice).boundingBox();
+      expect(x + width).toBeLessThan(legend.x);
+      await page.getByTestId(`${notice}-close`).click();
+      await page.getByTestId(notice).waitFor({ state: "detached" });
+    }
+    await page.getByTestId("map-style-summer").click();
+    await page.setViewportSize(PHONE.viewport);
+    await context.unrouteAll();
   });
 
   test("with the server gone, the area draws, also in place of the winter map, and the rest is grey", async () => {

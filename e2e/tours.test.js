@@ -1,3 +1,7 @@
+import { execFileSync } from "node:child_process";
+import { mkdtempSync, writeFileSync } from "node:fs";
+import path from "node:path";
+import { CLI } from "../scripts/serverProcess.cjs";
 import { toUtm } from "#core/geo/utm.js";
 import { tileSpanM } from "#core/geo/mercator.js";
 import { accessibilityFindings, DESKTOP, registerOnPage, screenshot } from "./support/browser.js";
@@ -176,5 +180,67 @@ describeInBrowser("tours in Chromium", ({ server, openPage }) => {
     await screenshot(page, "tour-not-downloaded");
     await server.start();
     await page.getByTestId("profile").waitFor();
+  });
+
+  const command = (...parameters) =>
+    execFileSync(process.execPath, [CLI, ...parameters], { env: { ...process.env, ALPINE_DATA_DIR: server.dataDir } });
+  const addTour = title => {
+    const folder = mkdtempSync(path.join(server.dataDir, "gpx-"));
+    const points = [47.05, 47.06].map(lat => `<trkpt lat="${lat}" lon="${11.35 + title.length / 1000}"/>`).join("");
+    writeFileSync(
+      path.join(folder, "tour.gpx"),
+      `<gpx><trk><name>${title}</name><trkseg>${points}</trkseg></trk></gpx>`
+    );
+    command("import-gpx", folder);
+  };
+  // The app then checks the connection, and learns of the new catalogue.
+  const hearOfChanges = () => page.evaluate(() => document.dispatchEvent(new Event("visibilitychange")));
+
+  test("the reader's row stays as tours are added, also behind a tour's page, and takes taps near its edge", async () => {
+    await open("/tours", "tour-row");
+    await page.getByTestId("tour-list").evaluate(list => list.scrollTo(0, 1234));
+    const row = page.getByTestId("tour-row").filter({ hasText: tours[12].title }).first();
+    await row.waitFor();
+    const place = await row.boundingBox();
+
+    addTour("Aaa");
+    await hearOfChanges();
+    await waitForText("tour-count", String(tours.length + 1));
+    expect(await row.boundingBox()).toEqual(place);
+
+    await page.touchscreen.tap(place.x + place.width - 38, place.y + place.height / 2);
+    await waitForText("tour-title", tours[12].title);
+    addTour("Aaaa");
+    await hearOfChanges();
+    await page
+      .getByTestId("tour-count")
+      .filter({ hasText: String(tours.length + 2) })
+      .waitFor({ state: "attached" });
+    await page.goBack();
+    await row.waitFor();
+    await page.evaluate(
+      () => new Promise(resolve => requestAnimationFrame(() => setTimeout(() => requestAnimationFrame(resolve))))
+    );
+    expect(await row.boundingBox()).toEqual(place);
+  });
+
+  test("a favourite that leaves the catalogue stays in both lists, marked", async () => {
+    addTour("Zwischenweg");
+    const [{ id }] = (await (await fetch(`${server.url}/api/tours?q=Zwischenweg`)).json()).items;
+    await open(`/tours/${id}`, "profile");
+    await tap("favourite");
+    await registerOnPage(page);
+    await waitForStoredFile(`tours/details/${id}.json`);
+
+    command("remove-gpx", id);
+    await page.goto("/tours");
+    await tap("onlyFavourites");
+    await waitForText("withdrawn-row", /Zwischenweg.*Withdrawn/s);
+    await screenshot(page, "tour-withdrawn");
+    await tap("tab-MyTours");
+    await tap("my-tours-favourites");
+    await waitForText("favourite-row", /Zwischenweg.*Withdrawn/s);
+    await tap("favourite-row");
+    await waitForText("tour-withdrawn", "your saved copy");
   });
 });

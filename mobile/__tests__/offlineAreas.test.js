@@ -212,6 +212,22 @@ test('on mobile data it asks first; a tile that never arrives ends in "Failed, 1
   await expectText("area-state", "Ready");
 });
 
+test("a layer whose files have changed stays until its successor has had time to load", async () => {
+  await lookAt(VILLAGE, 15);
+  const { offlineStore } = require("../services/offline/store");
+  const storedLayers = () =>
+    map.view
+      .findAllByType(require("react-native-maps").UrlTile)
+      .filter(({ props }) => props.urlTemplate.includes("offline/tiles"));
+  await eventually(() => expect(storedLayers()).toHaveLength(1));
+  const [former] = storedLayers();
+  const { revisions } = state();
+  app.act(() => offlineStore.setState({ revisions: { ...revisions, summer: -1 } }));
+  expect(storedLayers().map(layer => layer.instance === former.instance)).toEqual([true, false]);
+  await eventually(() => expect(storedLayers()).toHaveLength(1));
+  await app.press("tab-Offline");
+});
+
 test("renaming, verifying and deleting an area leave the other whole", async () => {
   const openMenu = async item => {
     app.fireEvent.press(app.screen.getAllByTestId("area-more")[0]);

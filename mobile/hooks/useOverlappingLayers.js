@@ -11,8 +11,9 @@ export const useOverlappingLayers = (layers, style) => {
   const [last, setLast] = useState({ layers, style, leaving: NONE });
   if (last.layers !== layers) {
     // The season that was left must not pass for the one that was asked for.
+    const isReplacing = notIn(layers, last.layers).some(layer => layer.style === style);
     let leaving = last.style === style ? last.leaving : NONE;
-    if (last.style === style && notIn(layers, last.layers).length > 0) leaving = notIn(last.layers, layers);
+    if (last.style === style && isReplacing) leaving = notIn(last.layers, layers);
     setLast({ layers, style, leaving });
   }
 

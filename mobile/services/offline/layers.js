@@ -27,5 +27,11 @@ const SOURCES = {
 /** Gives each layer of the tile stack its source and its key. */
 export const mountableLayers = (stack, current) =>
   stack.flatMap(({ kind, style, zIndex }) =>
-    SOURCES[kind](style, current).map(source => ({ ...source, key: `${kind}${zIndex}:${source.key}`, kind, zIndex }))
+    SOURCES[kind](style, current).map(source => ({
+      ...source,
+      key: `${kind}${zIndex}:${source.key}`,
+      kind,
+      style,
+      zIndex,
+    }))
   );
