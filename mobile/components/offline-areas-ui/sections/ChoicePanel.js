@@ -19,8 +19,7 @@ const SEASONS = [
 
 const sizeText = (t, plan) => {
   if (!plan) return t("picker.measuring");
-  const added = plan.addedTiles > 0 ? t("picker.size", { size: formatBytes(plan.addedBytes) }) : t("picker.nothingNew");
-  return plan.areaBytes > 0 ? `${added} · ${t("picker.alreadyStored", { size: formatBytes(plan.areaBytes) })}` : added;
+  return plan.addedTiles > 0 ? t("picker.size", { size: formatBytes(plan.addedBytes) }) : t("picker.nothingNew");
 };
 
 /** The name, size and season of the area being chosen; `choice` is from useAreaChoice. */
@@ -69,7 +68,9 @@ const ChoicePanel = ({ choice, isOffline, canDownload, onDownload, style }) => {
       {problem ? (
         <Notice testID="picker-problem" tone="danger" text={problem} action={retry} />
       ) : (
-        <Text style={type.subtitle}>{t("picker.hint")}</Text>
+        <Text style={type.subtitle}>
+          {plan?.areaBytes > 0 ? t("picker.alreadyStored", { size: formatBytes(plan.areaBytes) }) : t("picker.hint")}
+        </Text>
       )}
       <PillToggle
         testID="picker-season"
