@@ -1,7 +1,5 @@
-import { existsSync, readFileSync } from "node:fs";
 import { availableParallelism, homedir } from "node:os";
 import path from "node:path";
-import { parseEnv } from "node:util";
 import { z } from "zod";
 
 // Three workers keep the whole server under 1 GB.
@@ -13,6 +11,15 @@ const proxy = z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()], "Give IP add
 // No shell reads a .env file.
 const place = z.string().transform(text => text.replace(/^~(?=\/|$)/, homedir));
 
+// 5.000 is five to some and five thousand to others.
+const numberOf = range =>
+  z
+    .string()
+    .trim()
+    .regex(/^(?![1-9]\d{0,2}\.\d{3}$)\d+(\.\d+)?$/, "Write a plain number, with no unit and no mark between thousands.")
+    .transform(Number)
+    .pipe(range);
+
 const listOf = item =>
   z
     .string()
@@ -21,30 +28,27 @@ const listOf = item =>
     .default([]);
 
 const environmentSchema = z.object({
-  PORT: z.coerce.number().int().min(0).max(65535).default(8080),
+  PORT: numberOf(z.number().int().min(0).max(65535)).default(8080),
   HOST: z.string().default("127.0.0.1"),
   ALPINE_DATA_DIR: place.default("data"),
   DATABASE_URL: z
     .string()
     .regex(/^postgres(ql)?:\/\//, "It must start with postgres://")
+    .regex(/^[^#]*$/, "A # would cut it short. In a password, write it as %23.")
     .optional(),
   TRUSTED_PROXIES: listOf(proxy),
   ALLOWED_ORIGINS: listOf(origin),
-  TILE_WORKERS: z.coerce.number().int().min(1).max(256).default(DEFAULT_TILE_WORKERS),
-  TILE_CACHE_MB: z.coerce.number().int().min(1).default(8000),
-  ACCOUNT_MB: z.coerce.number().positive().default(5000),
+  TILE_WORKERS: numberOf(z.number().int().min(1).max(256)).default(DEFAULT_TILE_WORKERS),
+  TILE_CACHE_MB: numberOf(z.number().int().min(1)).default(8000),
+  ACCOUNT_MB: numberOf(z.number().positive()).default(5000),
   AVALANCHE_FEEDS: listOf(place),
   AVALANCHE_REGIONS: listOf(place),
   WEATHER_URL: webAddress.optional(),
   LOG_LEVEL: z.enum(["silent", "error", "warn", "info"]).default("warn"),
 });
 
-/** Adds the working folder's `.env` to the environment; variables that are already set win. */
-export const loadEnvFile = () => {
-  if (!existsSync(".env")) return;
-  const given = parseEnv(new TextDecoder().decode(readFileSync(".env")));
-  for (const [name, value] of Object.entries(given)) process.env[name] ??= value;
-};
+/** The names of all settings. */
+export const SETTING_NAMES = Object.keys(environmentSchema.shape);
 
 /** The server's settings. An empty variable counts as unset. */
 export const readSettings = (environment = process.env) => {

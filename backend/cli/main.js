@@ -1,14 +1,15 @@
 #!/usr/bin/env node
 import { Command } from "commander";
+import { loadEnvFile } from "../envFile.js";
 import { importFolder } from "../importFolder.js";
 import { description, version } from "../packageInfo.js";
-import { loadEnvFile } from "../settings.js";
+import { SETTING_NAMES } from "../settings.js";
 import { endProgressLine } from "./progress.js";
 
 const program = new Command("alpine-tours").description(description).version(version);
 
 try {
-  loadEnvFile();
+  loadEnvFile(SETTING_NAMES);
   for (const [, command] of await importFolder(new URL("commands/", import.meta.url))) command.default(program);
   await program.parseAsync();
 } catch (error) {

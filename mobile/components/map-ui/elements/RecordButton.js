@@ -21,6 +21,7 @@ const RecordButton = () => {
       color={colors.accent}
       active={Boolean(state)}
       label={t(state ? "open" : "record")}
+      caption={t("actions.record", { ns: "map" })}
       onPress={state ? open : () => asMember(open)}
     />
   );

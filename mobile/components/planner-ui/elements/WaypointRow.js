@@ -1,22 +1,32 @@
 import { removeWaypoint, setSegmentMode } from "../../../services/planner/engine/plan";
+import { nearestPlace } from "@alpine-tours/core/places/nearest.js";
 import { memo } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
+import { useNearbyPlaces } from "../../../hooks/useNearbyPlaces";
 import { colors, sizes, spacing, type } from "../../../styles/theme";
 import { formatLength } from "../../../utils/format";
 import RoundButton from "../../common/RoundButton";
 import ModeToggle from "./ModeToggle";
 
-/** A waypoint, with the `mode` and length of the segment that leads to it. Test ids start with `testID`. */
-const WaypointRow = ({ index, mode, lengthM, hasFailed, edit, testID, children }) => {
+const AT_PLACE_M = 150;
+
+/** A waypoint, with the place that it is at, and the `mode` and length of the segment that leads to it. Test ids start with `testID`. */
+const WaypointRow = ({ index, position, mode, lengthM, hasFailed, edit, testID, children }) => {
   const { t } = useTranslation("planner");
   const number = index + 1;
+  const place = nearestPlace(useNearbyPlaces(position), position, AT_PLACE_M);
   const length = hasFailed ? t("waypoint.unrouted") : formatLength(lengthM);
   return (
     <View style={styles.row}>
       <View style={styles.segment}>
         <View accessible style={styles.name}>
           <Text style={type.heading}>{t("waypoint.name", { number })}</Text>
+          {place && (
+            <Text testID={`${testID}-place`} style={type.body}>
+              {place.name}
+            </Text>
+          )}
           <Text style={[type.subtitle, hasFailed && styles.failed]}>{index === 0 ? t("waypoint.start") : length}</Text>
         </View>
         {index > 0 && (

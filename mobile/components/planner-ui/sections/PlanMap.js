@@ -12,11 +12,14 @@ import EditorMap from "../../map/editor/EditorMap";
 import ModeToggle from "../elements/ModeToggle";
 import { usePlanShapes } from "../usePlanShapes";
 import { waypointRows } from "../waypointRows";
+import WaypointSearch from "./WaypointSearch";
 import WaypointSheet from "./WaypointSheet";
+
+const FOUND_ZOOM = 14;
 
 /**
  * The plan on the map. A press adds a waypoint at the end, and a long press one in the nearest segment. For gloves and
- * keyboards, a button adds one at the crosshair.
+ * keyboards, a button adds one at the crosshair, and the search one at what it finds.
  */
 const PlanMap = ({ planning: { edit, undo, redo, lastView }, state, spot, nextMode, onNextMode }) => {
   const { t } = useTranslation("planner");
@@ -24,6 +27,7 @@ const PlanMap = ({ planning: { edit, undo, redo, lastView }, state, spot, nextMo
   const map = useRef(null);
   const [sheetHeight, setSheetHeight] = useState(0);
   const [view, setView] = useState(null);
+  const [isSearching, setSearching] = useState(false);
   const [selected, select] = useState(null);
   // Adding or removing a waypoint gives the selected number to another.
   const [count, setCount] = useState(anchors.length);
@@ -52,6 +56,12 @@ const PlanMap = ({ planning: { edit, undo, redo, lastView }, state, spot, nextMo
     else add(position);
   };
 
+  const addFound = position => {
+    setSearching(false);
+    add(position);
+    map.current.moveTo({ center: position, zoom: Math.max(view.zoom, FOUND_ZOOM) });
+  };
+
   const press = position => {
     // A double click on the sheet's bin or close button ends on the map.
     if (isGuarding()) return;
@@ -67,9 +77,10 @@ const PlanMap = ({ planning: { edit, undo, redo, lastView }, state, spot, nextMo
       emptyView={lastView ?? undefined}
       history={{ canUndo, canRedo, undo, redo }}
       {...shapes}
-      hidesButtons={Boolean(selectedRow)}
+      hidesButtons={Boolean(selectedRow) || isSearching}
       notices={
-        !selectedRow && (
+        !selectedRow &&
+        !isSearching && (
           <ModeToggle
             testID="next-mode"
             label={t("modes.next")}
@@ -80,20 +91,30 @@ const PlanMap = ({ planning: { edit, undo, redo, lastView }, state, spot, nextMo
         )
       }
       button={
-        <RoundButton
-          testID="planner-add"
-          icon="map-marker-plus-outline"
-          color={colors.accent}
-          label={t("waypoint.add")}
-          disabled={!view}
-          onPress={() => add(view.center)}
-        />
+        <>
+          <RoundButton
+            testID="planner-search"
+            icon="magnify"
+            label={t("search.label", { ns: "map" })}
+            disabled={!view}
+            onPress={() => setSearching(true)}
+          />
+          <RoundButton
+            testID="planner-add"
+            icon="map-marker-plus-outline"
+            color={colors.accent}
+            label={t("waypoint.add")}
+            disabled={!view}
+            onPress={() => add(view.center)}
+          />
+        </>
       }
       onViewChange={setView}
       onPress={press}
       onLongPress={insert}
     >
       <Crosshair />
+      {isSearching && <WaypointSearch near={view.center} onChoose={addFound} onClose={() => setSearching(false)} />}
       {selectedRow && (
         <WaypointSheet
           row={selectedRow}
