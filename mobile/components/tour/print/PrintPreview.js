@@ -24,9 +24,9 @@ const PrintPreview = ({ tour, onClose }) => {
     <View style={styles.toolbar}>
       <View style={styles.row}>
         <RoundButton flat icon="close" label={t("close")} testID="print-close" onPress={onClose} />
-        <Text style={styles.hint}>{t(isFetching ? "loading" : "hint")}</Text>
         <ActionButton testID="print-now" icon="printer" label={t("print")} busy={isFetching} onPress={paper.print} />
       </View>
+      <Text style={type.subtitle}>{t(isFetching ? "loading" : "hint")}</Text>
       {sheets.length === 0 && <Notice tone="warning" text={t("tooLong", { max: MAX_SHEETS })} />}
       {hasFailed && (
         <Notice testID="print-gaps" tone="warning" text={t("gaps")} action={{ label: t("retry"), onPress: refetch }} />
@@ -49,8 +49,7 @@ const PrintPreview = ({ tour, onClose }) => {
 
 const styles = StyleSheet.create({
   toolbar: { gap: spacing.sm, padding: spacing.sm },
-  row: { flexDirection: "row", alignItems: "center", gap: spacing.sm },
-  hint: { ...type.subtitle, flex: 1 },
+  row: { flexDirection: "row", alignItems: "center", justifyContent: "space-between" },
 });
 
 export default PrintPreview;
