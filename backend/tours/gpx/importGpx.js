@@ -1,5 +1,4 @@
 import { createHash } from "node:crypto";
-import path from "node:path";
 import { bboxAround, bboxContains } from "#core/geo/bbox.js";
 import { linesOf } from "#core/geo/distance.js";
 import { createNearFinder } from "../../places/nearPlaces.js";
@@ -12,7 +11,7 @@ import { readPaths } from "./readPaths.js";
 import { hasSameLine, isVersionOf } from "./sameTour.js";
 
 const START_REACH_DEGREES = 0.02;
-const COLUMNS = ["id", "title", "originId", "contentHash", "startLon", "startLat"];
+const COLUMNS = ["id", "title", "contentHash", "startLon", "startLat"];
 
 // The sample's invented heights and names must not end up in real tours.
 const surroundingsIn = atlas =>
@@ -28,7 +27,7 @@ const versionsOf = async ({ db, rows, sport }, { tour, siblings }) => {
   const versions = [];
   for (const row of rows.values()) {
     const isNamesake = row.title === tour.title;
-    if (!isNamesake && row.originId !== tour.originId && !bboxContains(box, row.startLon, row.startLat)) continue;
+    if (!isNamesake && !bboxContains(box, row.startLon, row.startLat)) continue;
     const stored = { ...(await tourDetails(db, [row.id]))[0], ...row };
     // A ski tour and a hike may share their line.
     const isOtherSport = !isNamesake && sport && stored.sport !== "other" && stored.sport !== sport;
@@ -85,7 +84,7 @@ const place = async (run, item, mayWait) => {
 const itemsOf = ({ name: file, tours, error }, { sport, surroundings }) => {
   if (error) throw error;
   const contents = tours.map(content => ({ ...content, sport: sport ?? content.sport }));
-  const siblings = contents.map(content => ({ ...gpxTour(content, surroundings), originId: path.basename(file) }));
+  const siblings = contents.map(content => gpxTour(content, surroundings));
   return contents.map((content, index) => ({ file, content, tour: siblings[index], siblings }));
 };
 

@@ -37,11 +37,11 @@ export const hasSameLine = (a, b) => JSON.stringify(a.geometry.coordinates) === 
 
 /**
  * Whether `tour` is a later version of `stored`: mostly the same points in the same direction, or else much the same
- * way under the same title or file name. `siblings` are all the tours of its file, which may once have been one.
+ * way under the same title. `siblings` are all the tours of its file, which may once have been one.
  */
 export const isVersionOf = (tour, stored, siblings) => {
   const [points, storedPoints] = [pointsOf(tour), pointsOf(stored)];
-  if (tour.title === stored.title || tour.originId === stored.originId) {
+  if (tour.title === stored.title) {
     const shares = [shareBeside(tour, stored), shareBeside(stored, tour)];
     if (Math.max(...shares) >= MOST && Math.min(...shares) >= LEAST) return true;
   }
