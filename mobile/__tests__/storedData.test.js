@@ -73,6 +73,9 @@ describe.each(fixtures)("the phone of %s", name => {
     expect(app.avalancheStore.getState().report.items).toMatchObject([{ regionName: "Ödkar", dangerLevel: 3 }]);
     const catalogue = await app.currentCatalogue();
     expect(catalogue.row(catalogue.indexOf("r1"))).toMatchObject({ title: "Adlersteig", grade: "C" });
+    const found = criteria => Array.from(catalogue.select(criteria), index => catalogue.row(index).id);
+    const limits = { maxAscentM: 600, maxDifficulty: 3, hidesMinor: true };
+    expect([found({ ...limits, sort: "difficulty" }), found({ q: "adlerstieg" })]).toEqual([["r2", "r1"], ["r1"]]);
   });
 
   test("keeps its tours, each in its state", async () => {

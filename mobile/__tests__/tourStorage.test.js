@@ -25,6 +25,7 @@ const NOWHERE = [1, 1, 1.01, 1.01];
 
 let backend;
 let tours;
+let addedCount = 0;
 
 const restart = async () => {
   restoreKeptTours();
@@ -45,7 +46,9 @@ const whileOffline = async act => {
 
 const addToServer = title => {
   const folder = mkdtempSync(path.join(backend.dataDir, "gpx-"));
-  const points = '<trkpt lat="47.05" lon="11.35"/><trkpt lat="47.06" lon="11.35"/>';
+  // On the same line, it would be the last tour under a new name.
+  const lon = 11.35 + addedCount++ / 100;
+  const points = `<trkpt lat="47.05" lon="${lon}"/><trkpt lat="47.06" lon="${lon}"/>`;
   writeFileSync(path.join(folder, "tour.gpx"), `<gpx><trk><name>${title}</name><trkseg>${points}</trkseg></trk></gpx>`);
   execFileSync(process.execPath, [CLI, "import-gpx", folder], {
     env: { ...process.env, ALPINE_DATA_DIR: backend.dataDir },
@@ -105,7 +108,7 @@ describe("the phone's copy", () => {
   });
 
   test("is not overwritten when a later release wrote it", async () => {
-    const newer = (await readBytes(FILE)).with(4, 2);
+    const newer = (await readBytes(FILE)).with(4, 255);
     await writeAtomically(FILE, newer);
     await restart();
     await refreshCatalogue();

@@ -54,8 +54,8 @@ const updated = async copy => {
   try {
     return openCatalogue(await inSlices(applyChanges(copy.bytes, bytes), setTimeout));
   } catch (error) {
-    // The copy is damaged within, or not the one that the changes are for.
-    reportError(error);
+    // The copy is damaged within, or not the one that the changes are for, as after an update of the server.
+    if (error.code !== "mismatch") reportError(error);
     return updated(null);
   }
 };
