@@ -21,7 +21,7 @@ describeInBrowser("what earlier versions stored in the browser", ({ server, open
     await page.goto("/");
     await page.locator(".tiles-stored .leaflet-tile-loaded").first().waitFor();
     await shown("tab-Offline").click();
-    await shown("area-card", /St\. Orlen.*Ready/s).waitFor();
+    await shown("area-card", /St\. Orlen.*Map only.*Update/s).waitFor();
     await shown("tab-MyTours").click();
     await seeTour("Zur Ödalm", "Synced");
     await shown("my-tours-recorded").click();

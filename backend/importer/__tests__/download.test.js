@@ -18,7 +18,7 @@ const partBytes = () => {
 const dropAfter = count => async (response, send) => {
   const wanted = partBytes() + count;
   send(count);
-  while (partBytes() < wanted) await setTimeout(2);
+  while (partBytes() < wanted && !response.destroyed) await setTimeout(2);
   response.destroy();
 };
 

@@ -16,8 +16,11 @@ const undrawn = tilesOf(runsInBbox(SLOPE_BBOX, 16, 17));
 const nextUndrawn = () => undrawn.next().value;
 const pathOf = ({ z, x, y }, style = "summer", format = "jpg") => `/tiles/${style}/${z}/${x}/${y}.${format}`;
 
+// Aborted as each test ends, so that one that has failed or timed out polls no further.
+let testRun;
 const until = async condition => {
-  while (!condition()) await sleep(5);
+  const { signal } = testRun;
+  while (!condition()) await sleep(5, null, { signal });
 };
 
 let app, dataDir, stop, worker, draws;
@@ -42,10 +45,14 @@ beforeAll(async () => {
 });
 
 beforeEach(() => {
+  testRun = new AbortController();
   draws = jest.spyOn(worker, "draw");
 });
 
-afterEach(() => jest.restoreAllMocks());
+afterEach(() => {
+  testRun.abort();
+  jest.restoreAllMocks();
+});
 afterAll(() => stop());
 
 test("the map's regions are listed with their box and credits", async () => {
@@ -173,7 +180,8 @@ test("replacing the region drops no request, and no old tile is served afterward
   const statuses = new Set();
   let isReplaced = false;
   const browse = async () => {
-    while (!isReplaced) {
+    const { signal } = testRun;
+    while (!isReplaced && !signal.aborted) {
       for (const tile of [CENTRE, nextUndrawn() ?? CENTRE]) statuses.add((await get(pathOf(tile))).statusCode);
       await sleep(100);
     }
