@@ -13,6 +13,7 @@ export const failure = (code, message) => Object.assign(new Error(message), { co
 const isExpected = error =>
   EXPECTED_CODES.includes(error?.code) ||
   error?.isUnreachable ||
+  error?.name === "NotAllowedError" ||
   (error?.status >= 400 && error.status < 500) ||
   FULL_DISK.test(String(error)) ||
   // An OfflineRefusal is as expected as what caused it.
