@@ -95,7 +95,7 @@ export default [
     ],
     languageOptions: { globals: globals.node },
   },
-  { files: ["{bench,e2e}/**/*.js"], languageOptions: { globals: globals.browser } },
+  { files: ["{bench,e2e}/**/*.js", "mobile/web/*.js"], languageOptions: { globals: globals.browser } },
   { files: ["backend/**/*.js"], rules: forbidImports(NO_MOBILE) },
   boundaries("backend", backendZones),
   boundaries("mobile/components", screenZones),

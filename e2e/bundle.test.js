@@ -1,4 +1,4 @@
-import { readdirSync, readFileSync } from "node:fs";
+import { readdirSync, readFileSync, statSync } from "node:fs";
 import path from "node:path";
 import { createCanvas, GlobalFonts } from "@napi-rs/canvas";
 import { iconsInUse, sourceTexts, WHOLE_SET } from "../mobile/bundling/iconsInUse.js";
@@ -14,7 +14,9 @@ const built = pattern =>
   );
 
 const icons = iconsInUse();
-const script = built(/index-\w+\.js$/).toString();
+// The page's first script names those that the map needs.
+const firstScripts = String(built(/start-\w+\.js$/)).match(/\/static\/[\w-]+\.js/g);
+const script = firstScripts.map(url => readFileSync(path.join(webDir, url))).join("\n");
 
 test("every icon that the app names exists", () => {
   const NAMED_ICON = /(?<=(?:\bicon=|[iI]con: |<Icon name=)")[\w -]+(?=")/g;
@@ -39,8 +41,10 @@ test("the built app knows each icon in use, and draws it as the whole font does"
   expect(Object.entries(icons).filter(icon => !isShipped(icon))).toEqual([]);
 });
 
-test("the script is sent in less than 620 kB", () => {
-  expect(built(/index-\w+\.js\.br$/).length).toBeLessThan(620_000);
+test("the scripts that the map needs are sent in less than 520 kB, without the sheet's libraries", () => {
+  const sentBytes = firstScripts.reduce((sum, url) => sum + statSync(path.join(webDir, `${url}.br`)).size, 0);
+  expect(sentBytes).toBeLessThan(520_000);
+  expect(script.includes("[Reanimated]")).toBe(false);
 });
 
 test("the built app holds neither the other icons nor zod's other languages", () => {

@@ -30,6 +30,47 @@ describeInBrowser("the Map screen in Chromium", ({ openPage }) => {
   // Waits for the sheet to stop rising.
   const settle = testID => page.getByTestId(testID).click({ trial: true });
 
+  test.each([PHONE, DESKTOP])(
+    "a first visit shows the app's own tiles before the app: $viewport.width",
+    async device => {
+      ({ page } = await openPage({ device }));
+      const scriptAsked = new Promise(resolve => page.route("**/static/index-*.js", resolve, { times: 1 }));
+      await page.goto("/", { waitUntil: "commit" });
+      const heldScript = await scriptAsked;
+      const places = selector =>
+        page.locator(selector).evaluateAll(images => {
+          const placeOf = image => [image.src, image.getBoundingClientRect().x, image.getBoundingClientRect().y];
+          return images
+            .filter(image => image.naturalWidth > 0)
+            .map(placeOf)
+            .sort();
+        });
+      const early = await places("#first-map img");
+      await screenshot(page, `map-before-app-${device.viewport.width}`);
+
+      await heldScript.continue();
+      await page
+        .locator(".tiles-backend .leaflet-tile-loaded")
+        .nth(early.length - 1)
+        .waitFor();
+      const nearly = ([url, x, y]) => [url, expect.closeTo(x, -0.7), expect.closeTo(y, -0.7)];
+      expect(await places(".tiles-backend img")).toEqual(early.map(nearly));
+    }
+  );
+
+  test("after one visit to the map, every screen opens with no network", async () => {
+    await open("/");
+    await page.evaluate(() => navigator.serviceWorker.ready);
+    await page.context().setOffline(true);
+    const controls = { offline: "offline-add", "sign-in": "account-submit", "": "map-layers" };
+    for (const [path, control] of Object.entries(controls)) {
+      await page.goto(`/${path}`);
+      await page.getByTestId(control).waitFor();
+    }
+    await tap("map-layers");
+    await page.getByTestId("layers-card").waitFor();
+  });
+
   test("a link, the style and the view survive a reload, and a held press gives the spot under it", async () => {
     await open(AT_GLACIER, { device: DESKTOP, permissions: ["clipboard-read", "clipboard-write"] });
     await tap("map-style-summer");

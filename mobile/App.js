@@ -3,12 +3,12 @@ import { StatusBar } from "expo-status-bar";
 import { useEffect, useState } from "react";
 import { StyleSheet } from "react-native";
 import FlashMessage from "react-native-flash-message";
-import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { SafeAreaInsetsContext, SafeAreaProvider } from "react-native-safe-area-context";
 import ConfirmDialog from "./components/common/ConfirmDialog";
 import CrashBoundary from "./components/emergency-ui/CrashBoundary";
 import "./locales";
 import RootStack from "./navigation/RootStack";
+import GestureRoot from "./platform/GestureRoot";
 import { createQueryClient } from "./services/queryClient";
 import { startServices } from "./services/startServices";
 
@@ -23,7 +23,7 @@ const App = ({ navigationRef }) => {
   }, [queryClient]);
 
   return (
-    <GestureHandlerRootView style={styles.root}>
+    <GestureRoot style={styles.root}>
       <SafeAreaProvider>
         <QueryClientProvider client={queryClient}>
           <StatusBar style="dark" />
@@ -36,7 +36,7 @@ const App = ({ navigationRef }) => {
           </SafeAreaInsetsContext.Consumer>
         </QueryClientProvider>
       </SafeAreaProvider>
-    </GestureHandlerRootView>
+    </GestureRoot>
   );
 };
 

@@ -6,7 +6,7 @@ import { brotliCompressSync, gzipSync } from "node:zlib";
 import { hashSources } from "../backend/hashSources.js";
 import appConfig from "../mobile/app.config.js";
 import { cutIcons } from "../mobile/bundling/cutIcons.js";
-import { bundleWeb } from "./bundleWeb.js";
+import { bundleApp, bundleStart } from "./bundleWeb.js";
 import { ROOT } from "./root.js";
 
 const APP_DIR = path.join(ROOT, "mobile");
@@ -18,12 +18,11 @@ const read = (file, encoding) => readFileSync(path.join(APP_DIR, file), encoding
 const hashOf = content => createHash("sha256").update(content).digest("hex").slice(0, 32);
 
 // The styles are part of the page, so that nothing holds up its first paint. The first tiles wait for /api/map.
-const pageOf = ({ styles, scriptUrl, fontUrl, faviconUrl }) => {
+const pageOf = ({ styles, startUrl, faviconUrl }) => {
   const head = `
     <meta name="theme-color" content="${appConfig.web.themeColor}" />
     <link rel="icon" href="${faviconUrl}" />
-    <script src="${scriptUrl}" defer></script>
-    <link rel="preload" href="${fontUrl}" as="font" crossorigin />
+    <script src="${startUrl}" defer></script>
     <link rel="preload" href="/api/map" as="fetch" crossorigin />
     <style>${styles}</style>
   </head>`;
@@ -45,9 +44,11 @@ const buildFiles = async () => {
   const { font, glyphs } = await cutIcons();
   const fontUrl = add("icons.ttf", font);
   const faviconUrl = add("favicon.png", read(appConfig.web.favicon));
-  const { script, styles } = await bundleWeb({ glyphs, fontUrl, addFile: add });
-  const page = pageOf({ styles, scriptUrl: add("index.js", script), fontUrl, faviconUrl });
-  // The page names every other file with its hash.
+  const { scripts, styles, script, imports } = await bundleApp({ glyphs, fontUrl });
+  Object.assign(files, scripts);
+  const startUrl = add("start.js", await bundleStart({ script, imports, font: fontUrl }));
+  const page = pageOf({ styles, startUrl, faviconUrl });
+  // Every other file is named with its hash by the page, or by a file that the page names.
   const build = { version: hashOf(page), files: ["/index.html", ...Object.keys(files)] };
   const worker = `self.BUILD = ${JSON.stringify(build)};\n${read("public/service-worker.js")}`;
   return { ...files, "/index.html": page, "/service-worker.js": worker };

@@ -42,7 +42,7 @@ const replacing = modules => ({
 
 const FOR_BROWSERS = {
   absWorkingDir: ROOT,
-  outdir: "web",
+  outdir: "static",
   write: false,
   bundle: true,
   minify: true,
@@ -50,45 +50,30 @@ const FOR_BROWSERS = {
   target: ["safari15", "chrome100", "firefox100"],
 };
 
-// A module of core that the app takes with `import()` becomes a script by itself, which shares no code with the app.
-const loadedLater = addFile => ({
-  name: "later",
-  setup: ({ onResolve }) =>
-    onResolve({ filter: /^@alpine-tours\/core\// }, async found => {
-      if (found.kind !== "dynamic-import") return null;
-      const alias = { "node:stream": "./mobile/bundling/noStreams.js" };
-      const { outputFiles } = await build({ ...FOR_BROWSERS, entryPoints: [found.path], format: "esm", alias });
-      return { path: addFile(path.basename(found.path), outputFiles[0].text), external: true };
-    }),
-});
+const ENTRY = "mobile/index.js";
 
 /**
- * Resolves to the texts of the app's `script` and `styles`, with the icons of `glyphs` from the font at `fontUrl`.
- * `addFile(name, text)` takes each script that is loaded later, and returns its address.
+ * Bundles the app, with the icons of `glyphs` from the font at `fontUrl`. What it takes with `import()` becomes a file
+ * of its own. Resolves to the `styles`, the `scripts` by address, and the addresses of the first `script` and its `imports`.
  */
-export const bundleWeb = async ({ glyphs, fontUrl, addFile }) => {
+export const bundleApp = async ({ glyphs, fontUrl }) => {
   const isFile = file => found => path.resolve(found.resolveDir, found.path) === file;
   const replaced = replacing([
     [isFile(WHOLE_SET.font), `export default ${JSON.stringify(fontUrl)};`],
     [isFile(WHOLE_SET.glyphs), `export default ${JSON.stringify(glyphs)};`],
     // expo-font needs it only to render on a server.
     [found => found.path === "node:async_hooks", "export const AsyncLocalStorage = null;"],
-    // Gesture Handler's former web engine, which is off.
-    [found => found.path === "@egjs/hammerjs", "export default {};"],
-    // Gesture Handler's `require` would keep all of Reanimated for these few functions.
-    [
-      found => found.path === "react-native-reanimated" && found.kind === "require-call",
-      `import { createAnimatedComponent } from "react-native-reanimated";
-       export { setGestureState, useEvent, useSharedValue } from "react-native-reanimated";
-       export default { createAnimatedComponent };`,
-    ],
   ]);
-  const { outputFiles } = await build({
+  const { outputFiles, metafile } = await build({
     ...FOR_BROWSERS,
-    entryPoints: ["mobile/index.js"],
+    entryPoints: [ENTRY],
+    format: "esm",
+    splitting: true,
+    entryNames: "[name]-[hash]",
+    metafile: true,
     jsx: "automatic",
     tsconfigRaw: {},
-    alias: { "react-native": "react-native-web" },
+    alias: { "react-native": "react-native-web", "node:stream": "./mobile/bundling/noStreams.js" },
     mainFields: ["browser", "module", "main"],
     resolveExtensions: [".web.tsx", ".web.ts", ".web.js", ".tsx", ".ts", ".js", ".json"],
     loader: { ".png": "dataurl" },
@@ -102,8 +87,23 @@ export const bundleWeb = async ({ glyphs, fontUrl, addFile }) => {
       "process.env.NODE_ENV": '"production"',
       "process.env.EXPO_OS": '"web"',
     },
-    plugins: [loadedLater(addFile), replaced, sources],
+    plugins: [replaced, sources],
   });
-  const [script, styles] = [".js", ".css"].map(end => outputFiles.find(file => file.path.endsWith(end)).text);
-  return { script, styles };
+  const texts = Object.fromEntries(outputFiles.map(file => [`/static/${path.basename(file.path)}`, file.text]));
+  const [script, { imports, cssBundle }] = Object.entries(metafile.outputs).find(
+    ([, file]) => file.entryPoint === ENTRY
+  );
+  return {
+    styles: texts[`/${cssBundle}`],
+    scripts: Object.fromEntries(Object.entries(texts).filter(([url]) => url.endsWith(".js"))),
+    script: `/${script}`,
+    imports: imports.filter(({ kind }) => kind === "import-statement").map(file => `/${file.path}`),
+  };
+};
+
+/** Resolves to the text of the page's first script, which loads the app from `appFiles`. */
+export const bundleStart = async appFiles => {
+  const define = { APP_FILES: JSON.stringify(appFiles) };
+  const { outputFiles } = await build({ ...FOR_BROWSERS, entryPoints: ["mobile/web/start.js"], define });
+  return outputFiles[0].text;
 };

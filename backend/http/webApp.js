@@ -4,7 +4,7 @@ import fastifyStatic from "@fastify/static";
 import { ApiError } from "../apiError.js";
 
 const PACKAGED_WEB_DIR = fileURLToPath(new URL("../../mobile/dist", import.meta.url));
-const HASHED_NAME = /[-.][0-9a-f]{32}[.@]/;
+const HASHED_NAME = /[-.][0-9a-f]{32}[.@]|-[A-Z2-7]{8}\.js/;
 
 const isAppLink = ({ method, url, headers }) =>
   method === "GET" && headers.accept?.includes("text/html") && !/^\/(api|tiles)\//.test(url);

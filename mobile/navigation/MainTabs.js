@@ -2,25 +2,26 @@ import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
 import { useTranslation } from "react-i18next";
 import { StyleSheet } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import AvalancheScreen from "../components/avalanche-ui/AvalancheScreen";
 import Icon from "../components/common/Icon";
 import TopoMapScreen from "../components/map-ui/TopoMapScreen";
-import MyToursScreen from "../components/my-tours-ui/MyToursScreen";
-import OfflineAreasScreen from "../components/offline-areas-ui/OfflineAreasScreen";
-import TourListScreen from "../components/tour-list-ui/TourListScreen";
 import { useWideWindow } from "../hooks/useWideWindow";
-import { colors } from "../styles/theme";
+import { colors, sizes } from "../styles/theme";
+import { laterScreen } from "./laterScreen";
 import TabPage from "./TabPage";
 
 const Tabs = createBottomTabNavigator();
-const BAR_HEIGHT = 58;
 
 const TABS = [
   { name: "Map", component: TopoMapScreen, icon: "map-outline", activeIcon: "map" },
-  { name: "Tours", component: TourListScreen, icon: "sign-direction", activeIcon: "sign-direction" },
-  { name: "MyTours", component: MyToursScreen, icon: "notebook-outline", activeIcon: "notebook" },
-  { name: "Offline", component: OfflineAreasScreen, icon: "download-circle-outline", activeIcon: "download-circle" },
-  { name: "Avalanche", component: AvalancheScreen, icon: "landslide-outline", activeIcon: "landslide" },
+  { name: "Tours", component: laterScreen("Tours"), icon: "sign-direction", activeIcon: "sign-direction" },
+  { name: "MyTours", component: laterScreen("MyTours"), icon: "notebook-outline", activeIcon: "notebook" },
+  {
+    name: "Offline",
+    component: laterScreen("Offline"),
+    icon: "download-circle-outline",
+    activeIcon: "download-circle",
+  },
+  { name: "Avalanche", component: laterScreen("Avalanche"), icon: "landslide-outline", activeIcon: "landslide" },
 ];
 
 const inTabPage = ({ children }) => <TabPage>{children}</TabPage>;
@@ -39,7 +40,7 @@ const MainTabs = () => {
         tabBarAllowFontScaling: false,
         tabBarInactiveTintColor: colors.textMuted,
         tabBarLabelStyle: [styles.label, isWide && styles.wideLabel],
-        tabBarStyle: { height: BAR_HEIGHT + bottom },
+        tabBarStyle: { height: sizes.tabBar + bottom },
       }}
     >
       {TABS.map(({ name, component, icon, activeIcon }) => (

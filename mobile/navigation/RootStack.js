@@ -2,35 +2,27 @@ import { DefaultTheme, NavigationContainer } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { useTranslation } from "react-i18next";
 import { Platform } from "react-native";
-import SignInScreen from "../components/account-ui/SignInScreen";
 import SosButton from "../components/common/SosButton";
 import EmergencyScreen from "../components/emergency-ui/EmergencyScreen";
-import ConflictScreen from "../components/my-tours-ui/ConflictScreen";
-import NavigateScreen from "../components/navigate-ui/NavigateScreen";
-import AreaPickerScreen from "../components/offline-areas-ui/AreaPickerScreen";
-import PlannerScreen from "../components/planner-ui/PlannerScreen";
-import RecorderScreen from "../components/recorder-ui/RecorderScreen";
-import SettingsScreen from "../components/settings-ui/SettingsScreen";
-import TourDetailScreen from "../components/tour-detail-ui/TourDetailScreen";
-import TrackEditorScreen from "../components/track-editor-ui/TrackEditorScreen";
 import { colors } from "../styles/theme";
 import BackButton from "./BackButton";
+import { laterScreen } from "./laterScreen";
 import { linking } from "./linking";
 import MainTabs from "./MainTabs";
 
 const Stack = createNativeStackNavigator();
 
 const PAGES = {
-  TourDetail: TourDetailScreen,
-  TourConflict: ConflictScreen,
-  Navigate: NavigateScreen,
-  Planner: PlannerScreen,
-  TrackEditor: TrackEditorScreen,
-  AreaPicker: AreaPickerScreen,
-  Recorder: RecorderScreen,
+  TourDetail: laterScreen("TourDetail"),
+  TourConflict: laterScreen("TourConflict"),
+  Navigate: laterScreen("Navigate"),
+  Planner: laterScreen("Planner"),
+  TrackEditor: laterScreen("TrackEditor"),
+  AreaPicker: laterScreen("AreaPicker"),
+  Recorder: laterScreen("Recorder"),
   Emergency: EmergencyScreen,
-  Settings: SettingsScreen,
-  SignIn: SignInScreen,
+  Settings: laterScreen("Settings"),
+  SignIn: laterScreen("SignIn"),
 };
 
 const WITH_SOS = { headerRight: () => <SosButton inHeader /> };

@@ -34,6 +34,32 @@
           600 20px system-ui,
           sans-serif;
       }
+      #first-map {
+        position: absolute;
+        top: 0;
+        right: 0;
+        overflow: hidden;
+        background: #dfddd7;
+      }
+      #first-map > * {
+        position: absolute;
+      }
+      #first-map small {
+        right: 0;
+        bottom: 0;
+        padding: 2px 8px;
+        background: #fff;
+        color: #333;
+        font-size: 11px;
+        font-weight: 400;
+      }
+      /* The name and the progress bar move to where the tabs will be. */
+      #splash:has(#first-map) {
+        place-content: end center;
+        gap: 4px;
+        padding-bottom: 8px;
+        font-size: 16px;
+      }
     </style>
   </head>
   <body>

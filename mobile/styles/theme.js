@@ -48,6 +48,7 @@ export const sizes = {
   target: 48,
   roundButton: 50,
   searchPill: 55,
+  tabBar: 58,
   icon: 24,
   smallIcon: 18,
   // From this window width on, panels sit beside the map.
