@@ -1,13 +1,14 @@
 // The main job from the release bundle, against the real server. Each test goes on from the one before.
+import { distanceM, linesOf } from "@alpine-tours/core/geo/distance.js";
 import { startServerProcess } from "../../../scripts/serverProcess.cjs";
 import { newMember } from "../support/backend";
 import { runOnHermes } from "./hermes/onHermes";
 import offlineSteps from "./offlineSteps";
 import { createPhone } from "./phone";
 
-const { region, village, tourNear, elsewhere } = process.env.ALPINE_TEST_DATA
-  ? { region: "liechtenstein", village: "Malbun", tourNear: [9.52, 47.14], elsewhere: [9.52, 47.24] }
-  : { region: "sample", village: "St. Orlen", tourNear: [11.399, 47.0725], elsewhere: [11.338, 47.023] };
+const { region, village } = process.env.ALPINE_TEST_DATA
+  ? { region: "liechtenstein", village: "Malbun" }
+  : { region: "sample", village: "Hintervelm" };
 
 let server;
 let phone;
@@ -22,8 +23,11 @@ beforeAll(async () => {
   server = await startServerProcess({ region });
   phone = createPhone(server);
   catalogue = (await fromServer("/tours?sort=name&limit=500")).items;
-  const { items } = await fromServer(`/tours?sort=distance&lon=${tourNear[0]}&lat=${tourNear[1]}`);
-  const { id } = items.find(({ lengthM, isWinter }) => lengthM < 6000 && !isWinter);
+  const [{ lon, lat }] = (await fromServer(`/places?q=${village}`)).items;
+  home = [lon, lat];
+  // The farthest short walk, which the area around the village cannot hold.
+  const { items } = await fromServer(`/tours?sort=distance&lon=${lon}&lat=${lat}&limit=500`);
+  const { id } = items.findLast(({ lengthM, isWinter }) => lengthM < 6000 && !isWinter);
   tour = await fromServer(`/tours/${id}`);
 });
 
@@ -37,9 +41,7 @@ test(`a search shows ${village} on the map, and it is still there after a visit 
   await phone.press("map-style-summer");
   await phone.type("map-search", village);
   await phone.press("place-row");
-  const [place] = (await fromServer(`/places?q=${village}`)).items;
-  await phone.eventually(async () => expect((await phone.map()).camera.center[0]).toBeCloseTo(place.lon, 2));
-  home = [place.lon, place.lat];
+  await phone.eventually(async () => expect((await phone.map()).camera.center[0]).toBeCloseTo(home[0], 2));
   await phone.moveMap(home, 15);
   await expectTiles("backend summer");
 
@@ -65,24 +67,34 @@ test("a new member downloads an area and a tour", async () => {
   await phone.findText(/^Yes\. /);
 });
 
+// Of the places near the map's corners, the one farthest from all that was downloaded.
+const elsewhere = async () => {
+  const [{ bbox }] = (await fromServer("/map")).regions;
+  const along = (from, to) => [0.1, 0.9].map(share => from + share * (to - from));
+  const corners = along(bbox[0], bbox[2]).flatMap(lon => along(bbox[1], bbox[3]).map(lat => [lon, lat]));
+  const stored = [home, ...linesOf(tour.geometry).flat()];
+  const clearance = corner => Math.min(...stored.map(position => distanceM(corner, position)));
+  return corners.sort((a, b) => clearance(b) - clearance(a))[0];
+};
+
 const expectAllOfIt = seen =>
   expect(JSON.parse(JSON.stringify(seen))).toEqual({
     titles: [...new Set(catalogue.map(({ title }) => title))],
     verdict: expect.stringMatching(/^Yes\. /),
-    routeStart: tour.geometry.coordinates
-      .flat(2)
+    routeStart: linesOf(tour.geometry)[0][0]
       .slice(0, 2)
       .map(degrees => expect.closeTo(degrees, 4)),
   });
 
 test("without the server and after a restart, the map, the tour and the list from A to Z are there", async () => {
+  const notDownloaded = await elsewhere();
   await server.stop();
   await phone.restart();
   await phone.moveMap(home, 15);
   await expectTiles("stored summer");
   await phone.moveMap(home, 16);
   await expectTiles("enlarged summer");
-  await phone.moveMap(elsewhere, 15);
+  await phone.moveMap(notDownloaded, 15);
   await expectTiles("grey");
   await phone.findText("Not downloaded");
 
