@@ -5,6 +5,7 @@ const SCROLL_STEP = 600;
 const readList = async phone => {
   const titles = new Set();
   await phone.until(() => phone.has("tour-row"));
+  if (phone.has("showsMinor")) await phone.press("showsMinor");
   for (let y = 0, isAtEnd = false; !isAtEnd; y += SCROLL_STEP) {
     isAtEnd = await phone.scroll("tour-list", y);
     phone.texts("tour-row-title").forEach(title => titles.add(title));
