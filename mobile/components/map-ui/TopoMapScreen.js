@@ -14,6 +14,7 @@ import DangerShapes from "./sections/DangerShapes";
 import StateMessage from "../common/StateMessage";
 import TopoMap from "../map/TopoMap";
 import InterruptedNotice from "../common/InterruptedNotice";
+import SampleNotice from "./elements/SampleNotice";
 import TourLine from "./elements/TourLine";
 import WalkNotice from "./elements/WalkNotice";
 import WhereAmI from "./elements/WhereAmI";
@@ -87,6 +88,7 @@ const TopoMapScreen = () => {
             <PositionNotice isLocating={isLocating} onDismiss={stopLocating} />
             <InterruptedNotice />
             <WalkNotice />
+            <SampleNotice />
             {showsDanger && <DangerLayerNotice view={view} />}
             {isFocused && !hasSheet && <WhereAmI />}
           </>
