@@ -198,9 +198,9 @@ describeInBrowser("tours in Chromium", ({ server, openPage }) => {
 
   test("the reader's row stays as tours are added, also behind a tour's page, and takes taps near its edge", async () => {
     await open("/tours", "tour-row");
-    await page.getByTestId("tour-list").evaluate(list => list.scrollTo(0, 1234));
+    await page.getByTestId("tour-list").evaluate(list => (list.scrollTop = 1234));
     const row = page.getByTestId("tour-row").filter({ hasText: tours[12].title }).first();
-    await row.waitFor();
+    await page.getByTestId("tour-row").filter({ hasText: tours[0].title }).waitFor({ state: "detached" });
     const place = await row.boundingBox();
 
     addTour("Aaa");
@@ -227,7 +227,7 @@ describeInBrowser("tours in Chromium", ({ server, openPage }) => {
   test("a favourite that leaves the catalogue stays in both lists, marked", async () => {
     addTour("Zwischenweg");
     const [{ id }] = (await (await fetch(`${server.url}/api/tours?q=Zwischenweg`)).json()).items;
-    await open(`/tours/${id}`, "profile");
+    await open(`/tours/${id}`, "navigate-start");
     await tap("favourite");
     await registerOnPage(page);
     await waitForStoredFile(`tours/details/${id}.json`);

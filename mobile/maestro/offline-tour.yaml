@@ -20,4 +20,4 @@ name: A ski tour gets the winter map, also if the app is killed during the downl
 - inputText: Im Arnikakar
 - tapOn: { id: tour-row }
 - scrollUntilVisible: { element: { id: tour-offline } }
-- extendedWaitUntil: { visible: "Yes. The winter map .*", timeout: 120000 }
+- extendedWaitUntil: { visible: "Yes. .* winter map.", timeout: 120000 }
