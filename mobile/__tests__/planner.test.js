@@ -50,6 +50,15 @@ test("acceptance 6: with one waypoint, Save is blocked with “Add at least two 
   expect(screen.queryByTestId("field-title")).toBeNull();
 });
 
+test("a place found by the search becomes a waypoint that carries its name", async () => {
+  await openAsNewMember("Planner");
+  await showEditor();
+  await press("planner-search");
+  await act(async () => fireEvent.changeText(screen.getByTestId("planner-search-text"), "Velmfernerhütte"));
+  await press("place-row");
+  expect(await screen.findByTestId("waypoint-1-place")).toHaveTextContent("Velmfernerhütte");
+});
+
 test("acceptance 5: segment 2 of 3 waypoints turns straight, and the profile and totals follow", async () => {
   await openAsNewMember("Planner");
   const map = await showEditor();

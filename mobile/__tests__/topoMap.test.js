@@ -259,6 +259,15 @@ describe("places", () => {
     expect(screen.getAllByTestId("map-tour-row").length).toBeGreaterThan(0);
   });
 
+  test("on the sample, a card says how to get a real map, and a search elsewhere what the map covers", async () => {
+    await open();
+    await expectText("sample-notice", /alpine-tours import/);
+    await press("sample-notice-close");
+    expect(screen.queryByTestId("sample-notice")).toBeNull();
+    await search("Zugspitze");
+    await expectText("place-results", /The map covers: only an invented sample valley/);
+  });
+
   test("pasted coordinates are shown without asking the server, and ambiguous ones are asked about", async () => {
     await open();
     const requests = jest.spyOn(http, "get");
