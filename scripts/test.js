@@ -12,6 +12,7 @@ const remedies = () =>
     !isInstalled(process.env.CHROMIUM_PATH || "chromium") && "install chromium or set CHROMIUM_PATH",
     !isInstalled("gdalwarp") && "install GDAL",
     !isInstalled("osmium") && "install osmium",
+    !isInstalled("pdftotext") && "install Poppler",
   ].filter(Boolean);
 
 const folder = mkdtempSync(path.join(tmpdir(), "alpine-skipped-"));
