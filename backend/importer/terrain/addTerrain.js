@@ -1,6 +1,6 @@
 import path from "node:path";
 import { bboxOverlap } from "#core/geo/bbox.js";
-import { TILE_SAMPLES, columnAt, rowAt } from "#core/terrain/lattice.js";
+import { TILE_SAMPLES, columnAt, levelStepM, rowAt } from "#core/terrain/lattice.js";
 import { widened } from "../coverage.js";
 import { fetchInputs, isArchive } from "../inputs/locate.js";
 import { prepareArchive } from "./archives.js";
@@ -68,7 +68,10 @@ const planTile = (lattice, tile, candidates, writer, done) => {
   return childrenOf(tile).flatMap((child, index) =>
     planTile(lattice, child, sources, writer, channels => {
       if (finished.set(index, channels).size < 4) return;
-      const merged = mergeChildren([0, 1, 2, 3].map(sibling => finished.get(sibling)));
+      const merged = mergeChildren(
+        [0, 1, 2, 3].map(sibling => finished.get(sibling)),
+        levelStepM(lattice, tile.level)
+      );
       finished.clear();
       writer.addTerrain(rowsOf(tile, merged));
       done(merged);

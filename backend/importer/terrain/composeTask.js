@@ -104,7 +104,7 @@ export default async ({ lattice, bbox, tile, level, sources }) => {
     const channels =
       part.level === level
         ? { heights: cutOut(part, surface), slopes: cutOut(part, slopes), resolutions: cutOut(part, resolutions) }
-        : mergeChildren(childrenOf(part).map(build));
+        : mergeChildren(childrenOf(part).map(build), levelStepM(lattice, part.level));
     rows.push(...rowsOf(part, channels));
     return channels;
   };

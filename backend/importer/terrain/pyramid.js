@@ -1,7 +1,10 @@
 // A tile of the pyramid is `{ heights, slopes }`, and at the finest level of a place also has `resolutions`.
 import { HEIGHTS, RESOLUTIONS, SLOPES, cellKey, encodeCell } from "#core/terrain/cellFormat.js";
 import { TILE_SAMPLES } from "#core/terrain/lattice.js";
+import { withoutSpecks } from "#core/terrain/slope.js";
 
+// Only zoom 12 colours slopes this far apart, where a gentle speck would be noise.
+const GENERALISED_FROM_M = 20;
 const HALF = TILE_SAMPLES / 2;
 const CHANNELS = { heights: HEIGHTS, slopes: SLOPES, resolutions: RESOLUTIONS };
 
@@ -16,8 +19,11 @@ const mergeAtEdge = ({ heights, slopes }, at, merged, to) => {
   if (knownSlopes.length > 0) merged.slopes[to] = Math.max(...knownSlopes);
 };
 
-/** A tile from its four children, which may be null. Of four slopes it takes the steepest, so none looks gentler. */
-export const mergeChildren = children => {
+/**
+ * A tile with samples `stepM` apart from its four children, which may be null. Of four slopes it takes the steepest, so
+ * none looks gentler.
+ */
+export const mergeChildren = (children, stepM) => {
   if (children.every(child => !child)) return null;
   const unknown = () => new Float32Array(TILE_SAMPLES ** 2).fill(NaN);
   const merged = { heights: unknown(), slopes: unknown() };
@@ -39,6 +45,7 @@ export const mergeChildren = children => {
       }
     }
   });
+  if (stepM >= GENERALISED_FROM_M) merged.slopes = withoutSpecks(merged.slopes, TILE_SAMPLES);
   return merged;
 };
 

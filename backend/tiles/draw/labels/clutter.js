@@ -13,6 +13,12 @@ export const CLUTTER_WEIGHTS = new Map([
 /** The weight of a cell that text has taken. */
 export const TEXT_CLUTTER = 255;
 
+const raise = (cells, columns, rows, x, y, weight) => {
+  if (x < 0 || y < 0 || x >= columns || y >= rows) return;
+  const cell = (y | 0) * columns + (x | 0);
+  if (cells[cell] < weight) cells[cell] = weight;
+};
+
 const addOutline = (cells, columns, rows, { coords, ends }, weight, { zoom, originX, originY }) => {
   for (let part = 0, start = 0; part < ends.length; start = ends[part++] * 2) {
     let x = coords[start] * zoom - originX;
@@ -20,19 +26,16 @@ const addOutline = (cells, columns, rows, { coords, ends }, weight, { zoom, orig
     for (let at = start + 2, end = ends[part] * 2; at < end; at += 2) {
       const nextX = coords[at] * zoom - originX;
       const nextY = coords[at + 1] * zoom - originY;
-      if (
+      const length = abs(nextX - x) + abs(nextY - y);
+      const isNear =
         (x >= 0 || nextX >= 0) &&
         (y >= 0 || nextY >= 0) &&
         (x < columns || nextX < columns) &&
-        (y < rows || nextY < rows)
-      ) {
-        const stride = 1 / (abs(nextX - x) + abs(nextY - y) + 0.01);
-        for (let share = 0; share < 1; share += stride) {
-          const column = x + (nextX - x) * share;
-          const row = y + (nextY - y) * share;
-          if (column < 0 || row < 0 || column >= columns || row >= rows) continue;
-          const cell = (row | 0) * columns + (column | 0);
-          if (cells[cell] < weight) cells[cell] = weight;
+        (y < rows || nextY < rows);
+      if (length < 1) raise(cells, columns, rows, x, y, weight);
+      else if (isNear) {
+        for (let share = 0, stride = 1 / length; share < 1; share += stride) {
+          raise(cells, columns, rows, x + (nextX - x) * share, y + (nextY - y) * share, weight);
         }
       }
       x = nextX;
@@ -57,12 +60,17 @@ export const mapClutter = (features, frame, [left, top, right, bottom]) => {
   for (const feature of features) {
     const weight = CLUTTER_WEIGHTS.get(feature.kind);
     if (!weight) continue;
-    const column = floor(feature.minX * view.zoom - view.originX);
-    const row = floor(feature.minY * view.zoom - view.originY);
     const isSpeck = (feature.maxX - feature.minX + feature.maxY - feature.minY) * view.zoom < 2;
-    if (!isSpeck) addOutline(cells, columns, rows, feature, weight, view);
-    else if (column >= 0 && row >= 0 && column < columns && row < rows)
-      cells[row * columns + column] = max(weight, cells[row * columns + column]);
+    if (isSpeck)
+      raise(
+        cells,
+        columns,
+        rows,
+        feature.minX * view.zoom - view.originX,
+        feature.minY * view.zoom - view.originY,
+        weight
+      );
+    else addOutline(cells, columns, rows, feature, weight, view);
   }
 
   // Raises the cells of a box to `weight`, and sums them.

@@ -170,15 +170,29 @@ export const markGround = (spans, material) => {
   }
 };
 
+// Each inked pixel of a pattern's row is laid on all its repeats in turn, so the empty ones cost nothing.
+const paintRepeats = (from, end, side, rgb, alpha) => {
+  const rest = 256 - alpha;
+  const redBlue = (imul(rgb & 0xff00ff, alpha) + 0x800080) | 0;
+  const green = (imul(rgb & 0xff00, alpha) + 0x8000) | 0;
+  for (let index = from; index < end; index += side) {
+    const under = pixels[index];
+    const mixed =
+      ((imul(under & 0xff00ff, rest) + redBlue) & 0xff00ff00) | ((imul(under & 0xff00, rest) + green) & 0xff0000);
+    pixels[index] = mixed >>> 8;
+  }
+};
+
 /** Fills spans with a repeating sprite whose side is a power of two. */
 export const paintPattern = (spans, { side, rgb, alpha }) => {
   const wrap = side - 1;
   for (let at = 0; at < spans.length; at += 3) {
     const rowStart = (((spans[at] / SIZE) | 0) & wrap) * side;
+    const end = spans[at + 1];
     const strength = spans[at + 2];
-    for (let index = spans[at], end = spans[at + 1]; index < end; index++) {
+    for (let index = spans[at], firstEnd = Math.min(end, index + side); index < firstEnd; index++) {
       const source = rowStart + (index & wrap);
-      if (alpha[source] !== 0) pixels[index] = blend(pixels[index], rgb[source], (alpha[source] * strength) >> 8);
+      if (alpha[source] !== 0) paintRepeats(index, end, side, rgb[source], (alpha[source] * strength) >> 8);
     }
   }
 };
