@@ -4,6 +4,7 @@ import CRC32 from "crc-32";
 import { readdirSync } from "node:fs";
 import path from "node:path";
 import { Platform } from "react-native";
+import { seal, unseal } from "../storage/envelope";
 import { disk } from "./support/expoFileSystem";
 import { tinyImage } from "./support/memberTours";
 import { fillPhone, readPhone } from "./support/phoneContents";
@@ -114,6 +115,23 @@ describe.each(fixtures)("the phone of %s", name => {
     expect(await server.getPhoto("pending", "unsent")).toEqual(tinyImage("jpg"));
     expect(standIns.calls).toContain("DELETE /tours/deleted");
   });
+});
+
+test("an area along a tour from 0.1.0 shows only once its owner is known, and goes with their account", async () => {
+  const { phone } = require(path.join(STORED, fixtures[0]));
+  const index = unseal(phone.files["offline/index"]);
+  const along = tourId => ({ ...index.areas[0], id: tourId, tourId, ownerId: undefined });
+  const areas = ["pending", "r3", "someone-elses"].map(along);
+  const app = await startOn({ ...phone, files: { ...phone.files, "offline/index": seal({ ...index, areas }) } });
+  const { forgetAreasOf, visibleAreasNow } = require("../services/offline/owners");
+  const shown = () => visibleAreasNow().map(({ id }) => id);
+  await waitFor(() => expect(shown()).toEqual(["pending", "r3"]));
+
+  const { id } = app.accountStore.getState().user;
+  await app.signOut();
+  expect(shown()).toEqual(["r3"]);
+  await forgetAreasOf(id);
+  expect(app.offlineStore.getState().areas.map(area => area.id)).toEqual(["r3", "someone-elses"]);
 });
 
 const inNextFormat = content => {

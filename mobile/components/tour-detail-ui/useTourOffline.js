@@ -18,8 +18,8 @@ import { offlineStore } from "../../services/offline/store";
 import { useKeptRoute } from "./useKeptRoute";
 
 /**
- * A tour's offline state. `coverage` (see lineCoverage) is null until the files along the line have been read and
- * checked. `lacks` names what is missing besides the map: "route", "extras" or null. `area` is the tour's own
+ * A tour's offline state. While it `isChecking` the files along the line, `coverage` (see lineCoverage) is null or
+ * may be too good. `lacks` names what is missing besides the map: "route", "extras" or null. `area` is the tour's own
  * download, and `plan` what it would add.
  */
 export const useTourOffline = tour => {
@@ -43,12 +43,14 @@ export const useTourOffline = tour => {
     queryFn: () => verifyLine(style, line),
     gcTime: 0,
   });
-  const isChecked = check.isSuccess && hasRoute !== undefined;
+  const isKnown = useStore(offlineStore, state => state.status !== "opening") && !check.isError;
   const coverage = useMemo(
-    () => (isChecked ? lineCoverage(geometry, stored, regions) : null),
-    [isChecked, geometry, stored, regions]
+    () => (isKnown ? lineCoverage(geometry, stored, regions) : null),
+    [isKnown, geometry, stored, regions]
   );
-  const lacks = (!hasRoute && "route") || (!hasRest && "extras") || null;
+  const lacks = (hasRoute === false && "route") || (!hasRest && "extras") || null;
+  // A check can only find more damage, so a No need not wait for it.
+  const isChecking = !coverage || (coverage.gaps.length === 0 && (!check.isSuccess || hasRoute === undefined));
 
   const choice = useMemo(() => tourChoice(tour), [tour]);
   const isIdle = coverage !== null && !area?.task;
@@ -64,5 +66,17 @@ export const useTourOffline = tour => {
     setStarting(false);
   };
 
-  return { style, area, coverage, lacks, error: check.error, isNeeded, isOffered, plan, download, isStarting };
+  return {
+    style,
+    area,
+    coverage,
+    lacks,
+    isChecking,
+    error: check.error,
+    isNeeded,
+    isOffered,
+    plan,
+    download,
+    isStarting,
+  };
 };

@@ -13,10 +13,10 @@ import AreaProgress from "../../common/download/AreaProgress";
 
 const NO_GAPS = [];
 
-const verdictOn = (t, { coverage, lacks, style, error }) => {
+const verdictOn = (t, { coverage, isChecking, lacks, style, error }) => {
   const warning = text => ({ icon: "alert", color: colors.warning, text });
   if (error) return warning(describeOfflineError(error));
-  if (!coverage) return { icon: "shield-search", color: colors.textMuted, text: t("tour.checking") };
+  if (isChecking) return { icon: "shield-search", color: colors.textMuted, text: t("tour.checking") };
   const { gaps, gapsM, storedM, offMapM } = coverage;
   if (gaps.length > 0 && storedM === 0) return { icon: "cloud-outline", text: t(`tour.none.${style}`) };
   if (gaps.length > 0) return warning(t("tour.gaps", { count: gaps.length, length: formatLength(gapsM) }));

@@ -68,3 +68,7 @@ test("whichever tile under a line is missing, the line has a gap", () => {
   });
   fc.assert(property, { seed: 47, numRuns: 100 });
 });
+
+test("a winter hike needs the winter map", () => {
+  expect(tourChoice({ geometry: DIAGONAL, sport: "hike", isWinter: true }).styles).toEqual(["winter"]);
+});
