@@ -24,6 +24,14 @@ export const ratesEveryHeight = (ratings, [lowM, highM]) => {
   return [lowM, ...tops].every(altM => ratings.some(rating => touches(rating, [altM, altM])));
 };
 
+/** The avalanche problems and ratings of a bulletin that name a slope's aspect and height. No aspect stands for any. */
+export const namingSlope = ({ problems, ratings }, { aspects, lowM, highM }) =>
+  [...problems, ...ratings.filter(rating => rating.aspects.length > 0)].filter(
+    part =>
+      touches(part, [lowM, highM]) &&
+      (part.aspects.length === 0 || aspects.length === 0 || aspects.some(aspect => part.aspects.includes(aspect)))
+  );
+
 const isOutranked = (rating, ratings) => {
   const higher = ratings.filter(
     ({ level, period, aspects }) =>

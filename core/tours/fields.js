@@ -3,6 +3,7 @@ import { z } from "zod";
 import { latSchema, lonSchema } from "../geo/position.js";
 import { SHAPES } from "./shape.js";
 import { SPORTS } from "./sports.js";
+import { routeCardSchema } from "../route-card/schemas.js";
 
 export const tourIdSchema = z.string().regex(/^[\w-]{1,64}$/, "is not a tour id");
 export const oneToSix = z.number().int().min(1).max(6);
@@ -82,6 +83,8 @@ export const DETAIL_FIELDS = {
   closedWhen: listOf(z.string()),
   // The named waypoints of a GPX file.
   landmarks: listOf(z.object({ name: z.string(), lon: lonSchema, lat: latSchema, altM: z.number().nullable() })),
+  // It is made from the map when the tour is read, and never stored.
+  routeCard: orUnknown(routeCardSchema),
 };
 
 const mapFields = (fields, read) =>
