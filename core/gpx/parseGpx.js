@@ -4,6 +4,7 @@ import { otherFormat, OWN_NAMESPACE, refusal } from "./format.js";
 import { heightIn, numberIn, timeIn } from "./values.js";
 
 const MAX_DEPTH = 100;
+const PIECE_LENGTH = 16_384;
 const OTHER_ROOTS = new Map([
   ["kml", "KML"],
   ["TrainingCenterDatabase", "TCX"],
@@ -56,11 +57,11 @@ const fill = ({ kind, holder, field }, text) => {
 };
 
 /**
- * A GPX text as `{ name, desc, isOwn, points, routes, tracks }`, read in one pass that keeps no elements. A route or
+ * Steps to a GPX text as `{ name, desc, isOwn, points, routes, tracks }`, in one pass that keeps no elements. A route or
  * track is `{ name, desc, cmt, type, own, segments }`, and a point `{ lon, lat, altM, t, name, own, shape }`; `own`
  * holds the texts of this app's extensions. Faulty markup is forgiven, but a file that is cut off is refused.
  */
-export const parseGpx = xml => {
+export function* parseGpx(xml) {
   const file = { isOwn: false, points: [], routes: [], tracks: [] };
   const open = [];
   let [ownPrefix, filling, text, isVerbatim, isWhole] = [null, null, "", false, false];
@@ -104,7 +105,15 @@ export const parseGpx = xml => {
       if (open.length === 0) isWhole = !isImplied;
     },
   };
-  new Parser(handlers, { xmlMode: true, decodeEntities: false }).end(xml);
+  const parser = new Parser(handlers, { xmlMode: true, decodeEntities: false });
+  for (let from = 0, to; from < xml.length; from = to) {
+    // A piece ends before a tag, so that no entity or line break is cut in two.
+    to = xml.indexOf("<", from + PIECE_LENGTH);
+    if (to < 0) to = xml.length;
+    parser.write(xml.slice(from, to));
+    yield;
+  }
+  parser.end();
   if (!isWhole) throw refusal("not_gpx", "is not a GPX file, or is cut off");
   return file;
-};
+}

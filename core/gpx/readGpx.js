@@ -35,12 +35,12 @@ const linesIn = file => {
 };
 
 /**
- * The tours in a GPX file's bytes, each as a member's content with a title of any length: its tracks, else its routes.
+ * Steps to the tours in a GPX file, each as a member's content with a title of any length: its tracks, else its routes.
  * One without a name is called after the file's metadata, or else `fileTitle`, and then `isNamed` is false.
  * Throws a `refusal`.
  */
-export const readGpx = (bytes, fileTitle) => {
-  const file = parseGpx(decodeBuffer(bytes, { defaultEncoding: "utf-8" }));
+export function* readGpx(bytes, fileTitle) {
+  const file = yield* parseGpx(decodeBuffer(bytes, { defaultEncoding: "utf-8" }));
   const lines = linesIn(file);
   if (lines.length === 0) throw refusal("not_gpx", "has no track or route with two different points");
   if (lines.length > MAX_TOURS_PER_FILE) throw refusal("gpx_too_many", `holds more than ${MAX_TOURS_PER_FILE} tours`);
@@ -49,6 +49,7 @@ export const readGpx = (bytes, fileTitle) => {
     lines.map(([parts]) => parts.flatMap(({ segments }) => segments.flat()))
   );
   const wholeName = givenName(file.name);
+  yield;
 
   return lines.map(([parts, lineOf], index) => {
     const first = field => parts.map(part => part[field]).find(Boolean);
@@ -67,4 +68,4 @@ export const readGpx = (bytes, fileTitle) => {
       ...lineOf(parts),
     };
   });
-};
+}

@@ -1,4 +1,5 @@
 // The one reader of the phone, the browser and `import-gpx`.
+import { inOneGo } from "../inSlices.js";
 import { MAX_GPX_BYTES, otherFormat, refusal, tooLarge } from "./format.js";
 import { readGpx } from "./readGpx.js";
 import { gunzip, unzip } from "./unpack.js";
@@ -22,29 +23,31 @@ export const isGpxName = name => GPX_ENDING.test(name) && !isSystemFile(name);
 export const refusalByName = name =>
   formatOf(name) ? otherFormat(formatOf(name)) : refusal("not_gpx", "is not a GPX file");
 
-const readOne = (name, packed) => {
+function* readOne(name, packed) {
   try {
     if (formatOf(name)) throw refusalByName(name);
     if (packed.length === 0) throw refusal("not_gpx", "is empty");
     if (packed.length > MAX_GPX_BYTES) throw tooLarge();
-    const bytes = startOf(packed) === GZIP_START ? gunzip(packed) : packed;
-    return { name, tours: readGpx(bytes, baseName(name).replace(/(.)\.(gpx|gpx\.gz|gz|xml)$/i, "$1")) };
+    const bytes = startOf(packed) === GZIP_START ? yield* gunzip(packed) : packed;
+    return { name, tours: yield* readGpx(bytes, baseName(name).replace(/(.)\.(gpx|gpx\.gz|gz|xml)$/i, "$1")) };
   } catch (error) {
     if (!error.isRefusal) throw error;
     return { name, error };
   }
-};
+}
 
 /**
  * Reads a GPX file, a gzipped one, or a zip of them. Yields `{ name, tours }` for each file, with the tours of
- * `readGpx`, or `{ name, error }` with a `refusal`.
+ * `readGpx`, or `{ name, error }` with a `refusal`. With a `run` other than `inOneGo`, it yields what that makes of
+ * the steps to them.
  */
-export function* readTourFiles(name, bytes) {
-  if (startOf(bytes) !== ZIP_START || formatOf(name) || bytes.length > MAX_GPX_BYTES) return yield readOne(name, bytes);
+export function* readTourFiles(name, bytes, run = inOneGo) {
+  if (startOf(bytes) !== ZIP_START || formatOf(name) || bytes.length > MAX_GPX_BYTES)
+    return yield run(readOne(name, bytes));
   try {
     for (const entry of unzip(bytes, isGpxName)) {
       const path = `${name}/${entry.name}`;
-      if (entry.bytes) yield readOne(path, entry.bytes);
+      if (entry.bytes) yield run(readOne(path, entry.bytes));
       else if (!isSystemFile(path)) yield { name: path, error: entry.error ?? refusalByName(path) };
     }
   } catch (error) {

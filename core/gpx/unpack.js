@@ -35,15 +35,15 @@ function* feed(stream, bytes) {
   }
 }
 
-/** The bytes in a gzip file. Throws a `refusal`. */
-export const gunzip = packed => {
+/** Steps to the bytes in a gzip file. Throws a `refusal`. */
+export function* gunzip(packed) {
   const file = collector();
   const feeding = feed(new Gunzip(file.add), packed);
-  while (!file.isTooLarge() && !feeding.next().done);
+  while (!file.isTooLarge() && !feeding.next().done) yield;
   const { bytes, error } = file.result();
   if (error) throw error;
   return bytes;
-};
+}
 
 /** Yields each file in a zip as `{ name, bytes }` or `{ name, error }`; just `{ name }` unless `isWanted(name)`. */
 export function* unzip(packed, isWanted) {

@@ -4,6 +4,7 @@ import { gzipSync, zipSync } from "fflate";
 import { describeWithRealData, realData } from "../../../backend/__tests__/support/realData.js";
 import { measureContent } from "../../own-tours/describeTour.js";
 import { tourContentSchema } from "../../own-tours/schemas.js";
+import { inOneGo } from "../../inSlices.js";
 import { readTourFiles } from "../readTourFiles.js";
 import { gpx, point, toursIn, track } from "./support/files.js";
 
@@ -117,6 +118,14 @@ test("all that a zip holds is read or named", () => {
     ["all.zip/c.gpx", "not_gpx"],
     ["all.zip/d.jpg", "not_gpx"],
   ]);
+});
+
+test("a long file is read in many steps, whose seams cut no text", () => {
+  const file = gpx(track(`<desc>${"Stein &amp; Eis\r\n".repeat(1000)}</desc>`) + "<x/>".repeat(50_000));
+  let pauses = 0;
+  const [{ tours }] = readTourFiles("a.gpx", Buffer.from(file), steps => inOneGo(steps, () => pauses++));
+  expect(tours[0].description).toBe("Stein & Eis\n".repeat(1000).trim());
+  expect(pauses).toBeGreaterThan(10);
 });
 
 test("a file cut off anywhere is refused, and a damaged one gives a refusal or a tour that can be saved", () => {

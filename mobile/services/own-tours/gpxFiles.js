@@ -1,5 +1,6 @@
 import { MAX_GPX_BYTES, MAX_TOURS_PER_FILE, refusal, tooLarge } from "@alpine-tours/core/gpx/format.js";
 import { shorten } from "@alpine-tours/core/gpx/labels.js";
+import { inSlices } from "@alpine-tours/core/inSlices.js";
 import { MAX_TITLE_LENGTH } from "@alpine-tours/core/own-tours/limits.js";
 import { getDocumentAsync } from "expo-document-picker";
 import { readPickedDocument } from "../../platform/documents";
@@ -31,7 +32,10 @@ export const importGpxFile = async file => {
   const readAll = async () => {
     if (file.size > MAX_GPX_BYTES) throw tooLarge();
     const [readTourFiles, bytes] = await Promise.all([loadGpxReader(), readPickedDocument(file)]);
-    for (const read of readTourFiles(file.name, bytes)) await store(read).catch(passOver(read.name));
+    for (const reading of readTourFiles(file.name, bytes, steps => inSlices(steps, setTimeout))) {
+      const read = await reading;
+      await store(read).catch(passOver(read.name));
+    }
   };
   await readAll().catch(passOver(file.name));
   return { imported, passedOver };
