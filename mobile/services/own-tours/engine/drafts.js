@@ -24,7 +24,7 @@ const resumed = ({ id, version, details, photos, ...edited }, tour) => {
   const base = (version.editId === tour.version.editId ? tour.version.marks : version.marks) ?? {};
   const isChanged = name => markOf(details[name]?.trim()) !== base[name];
   const changed = [...TEXTS.filter(isChanged), ...(course || details.sport ? ["course"] : [])];
-  const isShown = photo => photos.some(kept => kept.id === photo.id);
+  const isInDraft = photo => photos.some(kept => kept.id === photo.id);
   const added = photos.filter(photo => photo.bytes && !tour.version.photoIds.includes(photo.id));
   return {
     id: tour.id,
@@ -37,13 +37,13 @@ const resumed = ({ id, version, details, photos, ...edited }, tour) => {
       ...details,
       ...Object.fromEntries(TEXTS.filter(name => !isChanged(name)).map(name => [name, tour[name]])),
     },
-    photos: [...tour.photos.filter(photo => isShown(photo) || !version.photoIds.includes(photo.id)), ...added],
+    photos: [...tour.photos.filter(photo => isInDraft(photo) || !version.photoIds.includes(photo.id)), ...added],
     course,
   };
 };
 
 /** A member's unsaved work in the editors. `claim(name)` resolves to its release, or to null while another holds it. */
-export const createDrafts = ({ load, save, fateOf, isKept }, ports) => {
+export const createDrafts = ({ load, save, fateOf, isKept, isShown }, ports) => {
   const { userId, files, exclusively, claim, newId, now } = ports;
   const root = `drafts/${userId}`;
   const inTurn = task => exclusively(root, task);
@@ -102,7 +102,10 @@ export const createDrafts = ({ load, save, fateOf, isKept }, ports) => {
       ...start,
       /** Stores `{ details, photos, course }` as the draft, or removes that for null. */
       keep: async work => {
-        if (!isEnded) await keep(work && { details: work.details, photos: work.photos, ...work.course });
+        if (isEnded) return;
+        await keep(work && { details: work.details, photos: work.photos, ...work.course });
+        // A draft goes with its tour, so one that was deleted under the editor comes back, to end as a conflict.
+        if (work && tour && !(await isShown(id)) && !isEnded) await save({ ...tour, photos: undefined });
       },
       /** Saves the tour and resolves to its id. The draft stays, unseen, until the tour is safely on the disk. */
       save: async content => {

@@ -37,8 +37,9 @@ export const openOwnTours = ports => {
   const library = createLibrary(storage, ports);
   const { settleAll, fateOf } = createSettling(storage, ports);
   const isKept = id => storage.read(id, record => record !== null);
+  const isShown = id => storage.read(id, record => record !== null && !record.isDeleted);
   const { openEdit, hasDraft, moveDrafts, sweepDrafts, eraseDrafts } = createDrafts(
-    { ...library, fateOf, isKept },
+    { ...library, fateOf, isKept, isShown },
     ports
   );
   let versions = null;

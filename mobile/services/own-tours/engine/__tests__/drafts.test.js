@@ -71,6 +71,18 @@ describe("drafts", () => {
     expect([...a.disk.contents.keys()]).toEqual([]);
   });
 
+  test.each(["device", "tab"])("what is typed after a deletion on another %s outlasts the editor", async where => {
+    const id = await onBoth(plannedTour());
+    const edit = await a.openEdit(id);
+    const other = where === "device" ? b : createDevice(server.app, member, a.disk);
+    await other.remove(id);
+    await other.sync();
+    await a.sync();
+    await edit.keep({ details: { ...edit.details, title: "Renamed" }, photos: [] });
+    await restartA().sync();
+    expect((await a.openEdit(await keep(a, id, "mine"))).details.title).toBe("Renamed");
+  });
+
   describe("and a flat battery just after saving", () => {
     const cutPowerAfter = async save => {
       const onDisk = new Set(a.disk.contents.keys());
