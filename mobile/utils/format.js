@@ -84,6 +84,12 @@ export const formatAge = (time, now = Date.now()) => {
 // German counts its days as ordinals: "12. Jan."
 const dayOfMonth = () => (i18n.language === "de" ? "d." : "d");
 
+/** A date's "day" with its month, its "month" or its "weekday": "1 November", "November", "Mon". */
+export const formatDatePart = (date, part) =>
+  format(date, { day: `${dayOfMonth()} MMMM`, month: "MMMM", weekday: "EEE" }[part], {
+    locale: DATE_LOCALES[i18n.language],
+  });
+
 /** A calendar day, given as YYYY-MM-DD: "Mon 12 Jan". */
 export const formatDay = day =>
   format(new Date(`${day}T12:00:00`), `EEE ${dayOfMonth()} MMM`, { locale: DATE_LOCALES[i18n.language] });

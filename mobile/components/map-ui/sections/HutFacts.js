@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next";
 import { dial } from "../../../services/emergency/emergency";
 import { reportError } from "../../../storage/errors";
 import { formatNumber } from "../../../utils/format";
+import { formatSeason } from "../../../utils/formatSeason";
 import RoundButton from "../../common/RoundButton";
 import IconRow from "../elements/IconRow";
 
@@ -17,7 +18,12 @@ const HutFacts = ({ hut: { phone, season, beds, hasWinterRoom, winterRoomBeds, w
           <RoundButton testID="hut-call" icon="phone" label={t("hut.call")} onPress={() => dial(phone)} />
         </IconRow>
       )}
-      <IconRow testID="hut-season" icon="calendar-range" text={season ?? t("hut.unknown")} detail={t("hut.season")} />
+      <IconRow
+        testID="hut-season"
+        icon="calendar-range"
+        text={season ? formatSeason(season) : t("hut.unknown")}
+        detail={t("hut.season")}
+      />
       {beds !== null && (
         <IconRow testID="hut-beds" icon="bed-outline" text={formatNumber(beds)} detail={t("hut.beds")} />
       )}
