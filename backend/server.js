@@ -1,3 +1,5 @@
+import { mkdirSync } from "node:fs";
+import { holdBallast, makeWriteRoom } from "./diskReserve.js";
 import { buildApp } from "./http/app.js";
 import { regionNameOf, regionPaths, SAMPLE_NAME } from "./region/regionFolder.js";
 import { prepareSample } from "./sample/prepareSample.js";
@@ -8,10 +10,16 @@ const hasRealRegion = dataDir => regionPaths(dataDir).some(file => regionNameOf(
 export const startServer = async (settings, { webDir, onProgress }) => {
   const { dataDir, host, port } = settings;
   if (!hasRealRegion(dataDir)) await prepareSample({ dataDir, onProgress });
+  mkdirSync(dataDir, { recursive: true, mode: 0o700 });
+  makeWriteRoom(dataDir);
   const app = await buildApp(settings, { webDir });
+  app.addHook(
+    "onClose",
+    holdBallast(settings, error => app.log.warn(`The disk reserve failed: ${error.message}`))
+  );
   try {
     await app.ready();
-    await app.warmUpTiles();
+    await Promise.all([app.warmUpTiles(), app.warmUpJobs()]);
     return { app, url: await app.listen({ host, port }) };
   } catch (error) {
     await app.close();

@@ -1,3 +1,4 @@
+import { addToAllAccounts } from "../db/accountSizes.js";
 import { noteDeletion } from "../db/deletions.js";
 import { withdrawTours } from "../tours/saveCatalogueTours.js";
 import { changeAsMember } from "../own-tours/ownership.js";
@@ -16,6 +17,11 @@ export const deleteMember = (db, userId) =>
       published.map(({ id }) => id)
     );
     await transaction.deleteFrom("tours").where("ownerId", "=", userId).execute();
-    await transaction.deleteFrom("users").where("id", "=", userId).execute();
+    const { storedBytes } = await transaction
+      .deleteFrom("users")
+      .where("id", "=", userId)
+      .returning("storedBytes")
+      .executeTakeFirstOrThrow();
     await noteDeletion(transaction, ["user", userId]);
+    await addToAllAccounts(transaction, -storedBytes);
   });

@@ -4,6 +4,8 @@ import { errors, jwtVerify, SignJWT } from "jose";
 const ACCESS_LIFETIME = "15 minutes";
 // Many people use the app for one season a year.
 const IDLE_LIFETIME_MS = 400 * 24 * 3600 * 1000;
+// Past this many, a member's sign-in that was unused for longest ends.
+const MAX_SESSIONS = 100;
 
 const now = () => new Date().toISOString();
 const nextExpiry = () => new Date(Date.now() + IDLE_LIFETIME_MS).toISOString();
@@ -37,7 +39,14 @@ export const createSessions = (db, secret) => {
 
   return {
     async start(userId) {
-      await db.deleteFrom("sessions").where("userId", "=", userId).where("expiresAt", "<=", now()).execute();
+      const kept = db
+        .selectFrom("sessions")
+        .select("id")
+        .where("userId", "=", userId)
+        .where("expiresAt", ">", now())
+        .orderBy("expiresAt", "desc")
+        .limit(MAX_SESSIONS - 1);
+      await db.deleteFrom("sessions").where("userId", "=", userId).where("id", "not in", kept).execute();
       const session = { id: randomUUID(), userId, generation: 0, expiresAt: nextExpiry() };
       await db.insertInto("sessions").values(session).execute();
       return issue(session);

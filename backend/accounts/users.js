@@ -1,5 +1,5 @@
 import { randomInt, randomUUID } from "node:crypto";
-import { loginSchema } from "#core/accounts/schemas.js";
+import { loginSchema, registrationSchema } from "#core/accounts/schemas.js";
 import { hashPassword, verifyPassword } from "./passwords.js";
 
 // No two of them look alike, since the password is passed on by hand.
@@ -38,13 +38,23 @@ export const setPassword = async (db, userId, password, keptSessionId = "") => {
   });
 };
 
+const randomPassword = () =>
+  Array.from({ length: PASSWORD_LENGTH }, () => PASSWORD_CHARACTERS[randomInt(PASSWORD_CHARACTERS.length)]).join("");
+
+/** Adds a member with a random password, and resolves to it. */
+export const inviteUser = async (db, email, displayName) => {
+  const { data, error } = registrationSchema.safeParse({ email, displayName, password: randomPassword() });
+  if (error) throw new Error(`The ${error.issues[0].path[0] === "email" ? "address" : "name"} is not valid.`);
+  if (!(await createUser(db, data))) throw new Error(`${email} has an account already.`);
+  return data.password;
+};
+
 /** Gives the member with this address a random password, and resolves to it. */
 export const replacePassword = async (db, address) => {
   const email = loginSchema.shape.email.safeParse(address).data;
   const user = email && (await db.selectFrom("users").select("id").where("email", "=", email).executeTakeFirst());
   if (!user) throw new Error(`No member has the address ${address}.`);
-  const character = () => PASSWORD_CHARACTERS[randomInt(PASSWORD_CHARACTERS.length)];
-  const password = Array.from({ length: PASSWORD_LENGTH }, character).join("");
+  const password = randomPassword();
   await setPassword(db, user.id, password);
   return password;
 };

@@ -1,3 +1,4 @@
+import { recountAccounts } from "./accountSizes.js";
 import { eachDeletion, noteDeletion } from "./deletions.js";
 
 const rowOf = (db, table, id) => db.selectFrom(table).select("id").where("id", "=", id).executeTakeFirst();
@@ -69,4 +70,5 @@ const carryAccess = async (present, draft) => {
 export const carryOver = (present, backup) =>
   backup.transaction().execute(async draft => {
     for (const carry of [carryDeletions, carryPrivacy, carryAccess]) await carry(present, draft);
+    await recountAccounts(draft);
   });

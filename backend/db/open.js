@@ -16,8 +16,9 @@ export const databaseNameOf = ({ dataDir, databaseUrl }) => {
   return `the PostgreSQL database ${database} at ${host}:${port}`;
 };
 
-const openMigrated = async dialect => {
-  const db = new Kysely({ dialect, plugins: [new CamelCasePlugin()] });
+const connect = dialect => new Kysely({ dialect, plugins: [new CamelCasePlugin()] });
+
+const migrated = async db => {
   const migrations = Object.fromEntries(await importFolder(new URL("migrations/", import.meta.url)));
   const { error } = await new Migrator({ db, provider: { getMigrations: async () => migrations } }).migrateToLatest();
   if (!error) return db;
@@ -29,10 +30,14 @@ const openMigrated = async dialect => {
 };
 
 /** Opens or creates an SQLite database and brings it to the present format. Close it with `destroy()`. */
-export const openDatabaseFile = file => openMigrated(sqliteDialect(file));
+export const openDatabaseFile = file => migrated(connect(sqliteDialect(file)));
+
+/** A further connection to a database that `openDatabase` has opened. */
+export const connectToDatabase = async ({ dataDir, databaseUrl }) =>
+  connect(databaseUrl ? await postgresDialect(databaseUrl) : sqliteDialect(databaseFileIn(dataDir)));
 
 /** Opens the server's database likewise: PostgreSQL if the settings name one, else the data folder's file. */
-export const openDatabase = async ({ dataDir, databaseUrl }) => {
-  mkdirSync(dataDir, { recursive: true, mode: 0o700 });
-  return databaseUrl ? openMigrated(await postgresDialect(databaseUrl)) : openDatabaseFile(databaseFileIn(dataDir));
+export const openDatabase = async settings => {
+  mkdirSync(settings.dataDir, { recursive: true, mode: 0o700 });
+  return migrated(await connectToDatabase(settings));
 };

@@ -24,3 +24,11 @@ export const asJsonArray = (db, columns) => {
   const values = sql.join(columns.map(column => sql.ref(column)));
   return isPostgres(db) ? sql`json_build_array(${values})::text` : sql`json_array(${values})`;
 };
+
+/** The bytes that deleted rows have freed inside SQLite's file, which never shrinks. PostgreSQL does not tell. */
+export const reusableBytes = async db => {
+  if (isPostgres(db)) return 0;
+  const { rows } =
+    await sql`select freelist_count * page_size as bytes from pragma_freelist_count, pragma_page_size`.execute(db);
+  return rows[0].bytes;
+};

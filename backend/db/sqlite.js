@@ -4,7 +4,9 @@ import { CompiledQuery, SqliteAdapter, SqliteDialect, SqliteDriver } from "kysel
 import { switchToWal } from "./switchToWal.js";
 
 const BUSY_TIMEOUT_MS = 30_000;
-const BUSY_POLL_MS = 20;
+const BUSY_POLL_MS = 5;
+// A restore writes the whole database to the log, which would keep that size.
+const KEPT_LOG_BYTES = 32e6;
 
 // SQLite can roll back a change of schema, so a start that is killed leaves no half-made tables.
 class TransactionalAdapter extends SqliteAdapter {
@@ -52,6 +54,7 @@ export const sqliteDialect = file => {
   switchToWal(database);
   database.pragma("synchronous = FULL");
   database.pragma("busy_timeout = 0");
+  database.pragma(`journal_size_limit = ${KEPT_LOG_BYTES}`);
   return Object.assign(new SqliteDialect({ database }), {
     createAdapter: () => new TransactionalAdapter(),
     createDriver: () => new PatientDriver({ database }),

@@ -10,12 +10,13 @@ const MAX_WARM_UP_WAIT_MS = 5000;
  * The last calibrates the estimator, now and after each change of the regions; it resolves when done, or soon anyway.
  */
 export const addTileServing = app => {
-  const { dataDir, tileWorkers, tileCacheBytes } = app.settings;
+  const { dataDir, tileWorkers, tileCacheBytes, diskReserveBytes } = app.settings;
   const tiles = new TileService({
     regions: app.regions,
     dataDir,
     workerCount: tileWorkers,
     cacheBytes: tileCacheBytes,
+    reserveBytes: diskReserveBytes,
     onCacheError: error => app.log.warn(`The tile cache failed: ${error.message}`),
   });
   const sizeEstimator = new SizeEstimator(tiles);

@@ -8,7 +8,10 @@ import { addMemberHooks } from "../accounts/memberHooks.js";
 import { openDatabase } from "../db/open.js";
 import { importFolder } from "../importFolder.js";
 import { watchRegions } from "../region/watchRegions.js";
+import { addRoom } from "./addRoom.js";
 import { replyWithError } from "./errorReplies.js";
+import { limitHeldBytes } from "./heldBytes.js";
+import { addJobs } from "./jobs/addJobs.js";
 import { describeApi } from "./openApi.js";
 import { serveWebApp } from "./webApp.js";
 
@@ -53,6 +56,8 @@ export const buildApp = async (settings, { webDir } = {}) => {
     await app.db.destroy();
   });
   addMemberHooks(app);
+  addRoom(app);
+  addJobs(app);
 
   await app.register(helmet, SECURITY_HEADERS);
   if (settings.allowedOrigins.length > 0) {
@@ -63,6 +68,7 @@ export const buildApp = async (settings, { webDir } = {}) => {
     });
   }
   await app.register(rateLimit, { max: REQUESTS_PER_MINUTE, timeWindow: "1 minute" });
+  limitHeldBytes(app);
   await app.register(compress, { globalDecompression: false });
 
   await describeApi(app);

@@ -21,8 +21,8 @@ const describeReply = ([status, body]) => {
 
 /**
  * Publishes `/api/openapi.json`, generated from the schemas of the routes registered after this. What Fastify does not
- * check goes into a route's `config`: `replies` has a schema, a media type or null for each status, and `form` the
- * schema of a multipart body.
+ * check goes into a route's `config`: `replies` has a schema, a media type or null for each status, and `form` or
+ * `json` the schema of a body that the route reads itself.
  */
 export const describeApi = async app => {
   await app.register(swagger, {
@@ -34,7 +34,7 @@ export const describeApi = async app => {
     transform: ({ route, ...rest }) => {
       const { response, ...request } = route.schema ?? {};
       const { url, schema } = jsonSchemaTransform({ ...rest, route, schema: request });
-      const { replies, form } = route.config ?? {};
+      const { replies, form, json } = route.config ?? {};
       const isForMembers = [route.onRequest].flat().includes(app.requireMember);
       const allReplies = Object.entries({ ...response, ...replies, default: refusalSchema });
       return {
@@ -43,6 +43,7 @@ export const describeApi = async app => {
           ...schema,
           response: Object.fromEntries(allReplies.map(describeReply)),
           ...(form && { consumes: ["multipart/form-data"], body: asJsonSchema(form) }),
+          ...(json && { body: asJsonSchema(json) }),
           ...(isForMembers && { security: [{ member: [] }] }),
         },
       };

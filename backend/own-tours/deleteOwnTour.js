@@ -1,4 +1,5 @@
 import { withdrawTours } from "../tours/saveCatalogueTours.js";
+import { withinAccountRoom } from "./accountRoom.js";
 import { changeAsMember, isBasedOn, nextVersion, ownTourState, requireOwnTour } from "./ownership.js";
 import { readTour } from "./readTour.js";
 
@@ -17,13 +18,15 @@ export const deleteOwnTour = (db, userId, id, { updatedAt, photoIds }) =>
     if (hasUnseenPhotos || (updatedAt !== undefined && !isBasedOn(state, updatedAt))) {
       return { isConflict: true, tour: await readTour(transaction, id, userId) };
     }
-    if (visibility === "public") await withdrawTours(transaction, [id]);
-    else await transaction.deleteFrom("tours").where("id", "=", id).execute();
-    await transaction.deleteFrom("favourites").where("tourId", "=", id).where("userId", "=", userId).execute();
-    await transaction
-      .updateTable("ownTours")
-      .set({ updatedAt: nextVersion(state.updatedAt), fingerprint: null, editIds: null, ownerFields: null })
-      .where("id", "=", id)
-      .execute();
+    await withinAccountRoom(transaction, { userId, tourId: id }, async () => {
+      if (visibility === "public") await withdrawTours(transaction, [id]);
+      else await transaction.deleteFrom("tours").where("id", "=", id).execute();
+      await transaction.deleteFrom("favourites").where("tourId", "=", id).where("userId", "=", userId).execute();
+      await transaction
+        .updateTable("ownTours")
+        .set({ updatedAt: nextVersion(state.updatedAt), fingerprint: null, editIds: null, ownerFields: null })
+        .where("id", "=", id)
+        .execute();
+    });
     return { isConflict: false };
   });

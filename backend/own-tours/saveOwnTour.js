@@ -24,7 +24,7 @@ const updateCatalogue = async (db, id, wasPublic, isPublic) => {
  * which is null for a deleted tour. What is stored already is a replay, whatever version it started from.
  */
 export const saveOwnTour = async (
-  { db, atlas, maxBytes },
+  { db, atlas, room },
   userId,
   id,
   { updatedAt: base, editId = randomUUID(), ...content }
@@ -43,7 +43,7 @@ export const saveOwnTour = async (
     const stamp = { ownerId: userId, updatedAt: nextVersion(state?.updatedAt) };
     const editIds = JSON.stringify([...JSON.parse(state?.editIds ?? "[]"), editId].slice(-KEPT_EDIT_IDS));
     const own = { ...stamp, fingerprint, editIds, ownerFields: JSON.stringify(ownerFields) };
-    await withinAccountRoom(transaction, { userId, tourId: id, maxBytes }, async () => {
+    await withinAccountRoom(transaction, { userId, tourId: id, room }, async () => {
       // A plain insert, so that of two members who pick one id at once, the second fails.
       await (
         state

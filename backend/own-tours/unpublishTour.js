@@ -9,7 +9,7 @@ export const unpublishTour = async ({ db, atlas }, id) => {
   if (!access?.ownerId || access.visibility !== "public") throw new Error(`${id} is no member's public tour.`);
   const former = await readTour(db, id, access.ownerId);
   const edit = { ...contentOf(former), visibility: "private", updatedAt: former.updatedAt };
-  const { isConflict, tour } = await saveOwnTour({ db, atlas, maxBytes: Infinity }, access.ownerId, id, edit);
+  const { isConflict, tour } = await saveOwnTour({ db, atlas }, access.ownerId, id, edit);
   if (isConflict) throw new Error(`${id} was changed just now. Try again.`);
   return tour;
 };

@@ -1,6 +1,7 @@
-import { statSync } from "node:fs";
+import { existsSync, statSync } from "node:fs";
 import { openAtlas } from "./atlas.js";
-import { regionPaths } from "./regionFolder.js";
+import { openRegionFile } from "./regionFile.js";
+import { isFileOf, regionNameOf, regionPaths } from "./regionFolder.js";
 
 const POLL_MS = 500;
 // Work that took the old atlas before a swap may still be reading it.
@@ -14,13 +15,37 @@ const folderState = dataDir =>
     })
     .join();
 
+const damageOf = file => {
+  try {
+    openRegionFile(file).db.close();
+    return [];
+  } catch (error) {
+    return existsSync(file) ? [{ name: regionNameOf(file), error }] : [];
+  }
+};
+
+/** The atlas of the readable regions, with the `damagedNames` of the others. The sample never stands in for them. */
+const openReadable = (dataDir, onError) => {
+  const files = regionPaths(dataDir);
+  const damaged = files.flatMap(damageOf);
+  const damagedNames = damaged.map(({ name }) => name);
+  const atlas = openAtlas(dataDir, { names: files.map(regionNameOf).filter(name => !damagedNames.includes(name)) });
+  if (damaged.length > 0 && atlas.regions.every(({ sample }) => sample)) {
+    atlas.close();
+    throw damaged[0].error;
+  }
+  damaged.forEach(({ error }) => onError(error));
+  return { ...atlas, damagedNames };
+};
+
 /**
- * Keeps an atlas in step with a data folder. Listeners get each new atlas. When the folder turns unreadable, or a
- * listener fails, `onError` hears of it and the last good atlas goes on serving.
+ * Keeps an atlas in step with a data folder. Listeners get each new atlas. A region that cannot be read goes to
+ * `onError`, as does a listener's failure, and is left out; one that was serving goes on as it was.
  */
 export const watchRegions = (dataDir, { onError = error => console.error(error.message), pollMs = POLL_MS } = {}) => {
   let state = folderState(dataDir);
-  let atlas = openAtlas(dataDir);
+  let atlas = openReadable(dataDir, onError);
+  let { damagedNames } = atlas;
   const listeners = new Set();
   const retired = new Map();
 
@@ -34,8 +59,11 @@ export const watchRegions = (dataDir, { onError = error => console.error(error.m
     const latest = folderState(dataDir);
     if (latest === state) return;
     state = latest;
-    const next = openAtlas(dataDir);
-    if (next.version === atlas.version) return next.close();
+    const next = openReadable(dataDir, onError);
+    ({ damagedNames } = next);
+    const losesRegion = atlas.regions.some(({ name }) => damagedNames.some(other => isFileOf(other, name)));
+    const isSame = next.version === atlas.version && atlas.damagedNames.every(name => damagedNames.includes(name));
+    if (losesRegion || isSame) return next.close();
     retired.set(atlas, setTimeout(release, GRACE_MS, atlas).unref());
     atlas = next;
     await Promise.all([...listeners].map(async listener => listener(next)));
@@ -47,6 +75,9 @@ export const watchRegions = (dataDir, { onError = error => console.error(error.m
   return {
     get atlas() {
       return atlas;
+    },
+    get damagedNames() {
+      return damagedNames;
     },
     onChange: listener => {
       listeners.add(listener);

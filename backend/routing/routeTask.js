@@ -2,7 +2,7 @@
 import { inOneGo } from "#core/inSlices.js";
 import { overBudget, RoutingRefusal } from "#core/trails/refusals.js";
 import { findWaysDown } from "#core/trails/wayDown.js";
-import { openAtlas } from "../region/atlas.js";
+import { createAtlasKeeper } from "../region/atlasKeeper.js";
 import { createAtlasRouter } from "./atlasRouter.js";
 
 // The server holds all the ground there is, so no answer of its own is unsure.
@@ -12,14 +12,12 @@ const JOBS = {
   elevation: (router, line) => router.survey(line),
 };
 
+const atlasOf = createAtlasKeeper();
 let opened = null;
 
-const routerFor = ({ dataDir, names, version }) => {
-  if (opened?.atlas.version !== version) {
-    const atlas = openAtlas(dataDir, { names });
-    opened?.atlas.close();
-    opened = { atlas, router: createAtlasRouter(atlas) };
-  }
+const routerFor = map => {
+  const atlas = atlasOf(map);
+  if (opened?.atlas !== atlas) opened = { atlas, router: createAtlasRouter(atlas) };
   return opened.router;
 };
 

@@ -32,12 +32,13 @@ export class TileService {
   isClosed = false;
 
   /** `regions.atlas` is read at each use. With `onCacheError`, trouble with the disk cache costs speed but no tile. */
-  constructor({ regions, dataDir, workerCount, cacheBytes, onCacheError = rethrow }) {
+  constructor({ regions, dataDir, workerCount, cacheBytes, reserveBytes, onCacheError = rethrow }) {
     this.#regions = regions;
     this.#cacheOptions = {
       folder: path.join(dataDir, "tiles"),
       version: this.#styleVersion,
       maxBytes: cacheBytes,
+      reserveBytes,
       onError: onCacheError,
     };
     this.workers = Array.from({ length: workerCount }, () => new TileWorker(dataDir));

@@ -3,15 +3,9 @@ import { sharedAbortController } from "./tileService.js";
 
 // Eight full batches, or a hut full of people opening the map: half of what the queue holds.
 const MAX_TILES_PER_ADDRESS = 512;
-const RETRY_AFTER_S = 2;
-
-const comeBackLater = (reply, ...refusal) => {
-  reply.header("retry-after", RETRY_AFTER_S);
-  return new ApiError(...refusal);
-};
 
 /** The error to throw when the workers cannot take or finish a request's tiles. */
-export const serverBusy = reply => comeBackLater(reply, 503, "busy", "The server is busy drawing. Try again shortly.");
+export const serverBusy = () => new ApiError(503, "busy", "The server is busy drawing. Try again shortly.");
 
 /**
  * Returns `waitFor(reply, tileCount, work)`, which runs `work(signal)` within the caller's share of the queue.
@@ -28,7 +22,7 @@ export const createClientGate = () => {
   return async (reply, tileCount, work) => {
     const { ip } = reply.request;
     if ((tilesByAddress.get(ip) ?? 0) + tileCount > MAX_TILES_PER_ADDRESS) {
-      throw comeBackLater(reply, 429, "rate_limited", "Too many tiles are being drawn for this address.");
+      throw new ApiError(429, "rate_limited", "Too many tiles are being drawn for this address.");
     }
     const controller = sharedAbortController();
     const giveUp = () => controller.abort(new ApiError(408, "abandoned", "Nobody waits for this tile any more."));

@@ -70,6 +70,8 @@ export const syncRegionTours = async (db, atlas, { signal, onRead } = {}) => {
     if (signal?.aborted) return;
   }
   await saveCatalogueRecords(db, changed);
+  // They may be a damaged region's, and phones would delete their copies.
+  if (atlas.damagedNames?.length > 0) return;
   const removedIds = [...unmatched.values()].map(tour => tour.id);
   await removeCatalogueTours(db, removedIds);
   await db.updateTable("catalogueState").set({ regionsVersion: atlas.version }).execute();

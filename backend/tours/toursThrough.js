@@ -1,4 +1,3 @@
-import { setImmediate as nextTurn } from "node:timers/promises";
 import { LRUCache } from "lru-cache";
 import { clamp } from "#core/geo/clamp.js";
 import { distanceM } from "#core/geo/distance.js";
@@ -10,6 +9,8 @@ import { catalogueTours } from "./tourRows.js";
 // A tour's length leaves out its gaps and branches, so it can reach further from its start than that.
 const EXTRA_REACH_M = 10_000;
 const REMEMBERED_RUNS = 500_000;
+// A member's line may have megabytes.
+const LINES_READ_AHEAD = 16;
 
 const mayReach = ([west, south, east, north], { startLon, startLat, lengthM }) =>
   distanceM([startLon, startLat], [clamp(startLon, west, east), clamp(startLat, south, north)]) <=
@@ -21,26 +22,31 @@ const keyOf = ({ id, updatedAt }) => `${id} ${updatedAt}`;
 export const createToursThrough = db => {
   const footprints = new LRUCache({ maxSize: REMEMBERED_RUNS, sizeCalculation: runs => runs.length + 1 });
 
-  const footprintsOf = async tours => {
-    const known = new Map(tours.map(tour => [tour.id, footprints.get(keyOf(tour))]));
-    const unknownIds = tours.filter(({ id }) => !known.get(id)).map(({ id }) => id);
+  const eachFootprint = async function* (tours) {
+    const unknownIds = [];
+    for (const tour of tours) {
+      const runs = footprints.get(keyOf(tour));
+      if (runs) yield [tour.id, runs];
+      else unknownIds.push(tour.id);
+    }
     for (const ids of inBatches(unknownIds)) {
       const lines = catalogueTours(db).innerJoin("tourContents", "tourId", "id").where("id", "in", ids);
-      for (const tour of await lines.select(["id", "updatedAt", "geometry"]).execute()) {
+      for await (const tour of lines.select(["id", "updatedAt", "geometry"]).stream(LINES_READ_AHEAD)) {
         const runs = runsAlong(JSON.parse(tour.geometry), 0, MAX_OFFLINE_ZOOM);
         footprints.set(keyOf(tour), runs);
-        known.set(tour.id, runs);
+        yield [tour.id, runs];
       }
-      await nextTurn();
     }
-    return known;
   };
 
   return async ground => {
     if (ground.length === 0) return [];
     const bbox = bboxOfRuns(ground);
     const tours = await catalogueTours(db).select(["id", "updatedAt", "startLon", "startLat", "lengthM"]).execute();
-    const near = await footprintsOf(tours.filter(tour => mayReach(bbox, tour)));
-    return [...near].filter(([, runs = []]) => intersectRuns(runs, ground).length > 0).map(([id]) => id);
+    const ids = [];
+    for await (const [id, runs] of eachFootprint(tours.filter(tour => mayReach(bbox, tour)))) {
+      if (intersectRuns(runs, ground).length > 0) ids.push(id);
+    }
+    return ids.sort();
   };
 };

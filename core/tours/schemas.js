@@ -48,5 +48,9 @@ export const tourQuerySchema = pagingSchema
 
 export const tourPageSchema = pageOf(tourRowSchema);
 export const tourDetailsRequestSchema = z.object({ ids: z.array(tourIdSchema).max(MAX_DETAILS_PER_REQUEST) });
-export const tourDetailsSchema = z.object({ items: z.array(tourDetailSchema) });
+/** A reply ends once it is large. `remainingIds` are those that it did not get to, to be asked for again. */
+export const tourDetailsSchema = z.object({
+  items: z.array(tourDetailSchema),
+  remainingIds: z.array(tourIdSchema).default([]),
+});
 export const favouritePageSchema = pageOf(z.object({ tourId: tourIdSchema, createdAt: z.iso.datetime() }));

@@ -9,8 +9,8 @@ const DETAILS_TIMEOUT_MS = 60_000;
 export const getTour = async (id, signal) =>
   tourDetailSchema.parse((await http.get(`/tours/${encodeURIComponent(id)}`, { signal, anonymous: true })).data);
 
-/** Several tours in full. Those that no longer exist are left out. */
+/** `{ items, remainingIds }`: several tours in full, and those to ask for again. Tours that no longer exist are left out. */
 export const postTourDetails = async ids =>
   tourDetailsSchema.parse(
     (await http.post("/tours/details", { ids }, { timeout: DETAILS_TIMEOUT_MS, anonymous: true })).data
-  ).items;
+  );

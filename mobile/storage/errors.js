@@ -1,7 +1,7 @@
 const MAX_REPORTS = 50;
 
 // Part of life on a mountain, or already explained to the user by their code.
-const EXPECTED_CODES = ["unreachable", "cancelled", "newer", "signed_out"];
+const EXPECTED_CODES = ["unreachable", "cancelled", "newer", "signed_out", "server_full"];
 const FULL_DISK = /ENOSPC|No space left|enough space|out of space|disk is full|QuotaExceeded/i;
 
 const reported = new Set();

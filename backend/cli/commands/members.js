@@ -1,5 +1,11 @@
 import { withData } from "../withData.js";
 
+const addMember = (email, name) =>
+  withData(async ({ db }) => {
+    const { inviteUser } = await import("../../accounts/users.js");
+    console.log(`The password is ${await inviteUser(db, email, name)}\nThe member can change it in Settings.`);
+  });
+
 const resetPassword = email =>
   withData(async ({ db }) => {
     const { replacePassword } = await import("../../accounts/users.js");
@@ -15,6 +21,10 @@ const unpublish = id =>
   });
 
 export default program => {
+  program
+    .command("add-member <email> <name>")
+    .description("make an account, also while registration is closed")
+    .action(addMember);
   program
     .command("reset-password <email>")
     .description("give a member who forgot the password a new one")

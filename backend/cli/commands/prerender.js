@@ -32,9 +32,9 @@ const fillCache = async ({ bbox, maxZoom, style, format, workers }) => {
     import("../../tiles/tileService.js"),
     import("../../tiles/prerender.js"),
   ]);
-  const { dataDir, tileCacheBytes: cacheBytes } = readSettings();
+  const { dataDir, tileCacheBytes: cacheBytes, diskReserveBytes: reserveBytes } = readSettings();
   const regions = watchRegions(dataDir);
-  const service = new TileService({ regions, dataDir, workerCount: workers, cacheBytes });
+  const service = new TileService({ regions, dataDir, workerCount: workers, cacheBytes, reserveBytes });
   try {
     const { drawn, kept } = await prerender(service, {
       runs: chooseRuns(regions.atlas.regions, bbox, maxZoom),

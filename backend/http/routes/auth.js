@@ -6,9 +6,9 @@ import {
   sessionSchema,
   userSchema,
 } from "#core/accounts/schemas.js";
-import { deleteMember } from "../../accounts/deleteMember.js";
 import { createUser, findUserByPassword, getUser, setPassword } from "../../accounts/users.js";
 import { ApiError } from "../../apiError.js";
+import { serverFull } from "../../own-tours/accountRoom.js";
 
 const BODY_LIMIT = 4096;
 const PER_ADDRESS = { rateLimit: { max: 60, timeWindow: "1 minute" } };
@@ -36,6 +36,13 @@ export default async app => {
   });
 
   app.post("/api/auth/register", options(registrationSchema, PER_ADDRESS), async request => {
+    if (!app.settings.isRegistrationOpen)
+      throw new ApiError(
+        403,
+        "registration_closed",
+        "This server takes no new members. Ask its operator for an account."
+      );
+    if (await app.isFull()) throw serverFull();
     const user = await createUser(db, request.body);
     if (!user) throw new ApiError(409, "email_taken", "This email address already has an account.");
     return { ...(await sessions.start(user.id)), user };
@@ -94,8 +101,7 @@ export default async app => {
     return reply.code(204).send();
   });
 
-  app.delete("/api/me", confirmed(loginSchema.pick({ password: true })), async (request, reply) => {
-    await deleteMember(db, request.userId);
-    return reply.code(204).send();
-  });
+  app.delete("/api/me", confirmed(loginSchema.pick({ password: true })), (request, reply) =>
+    app.answerByJob(reply, "deleteMember")
+  );
 };

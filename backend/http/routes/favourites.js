@@ -1,7 +1,6 @@
 import { z } from "zod";
 import { favouritePageSchema, pagingSchema, tourIdSchema } from "#core/tours/schemas.js";
-import { addFavourite, listFavourites, removeFavourite } from "../../tours/favourites.js";
-import { ApiError } from "../../apiError.js";
+import { listFavourites } from "../../tours/favourites.js";
 
 export default async app => {
   const onRequest = app.requireMember;
@@ -20,15 +19,9 @@ export default async app => {
     }
   );
 
-  app.put("/api/favourites/:tourId", oneTour, async (request, reply) => {
-    if (!(await addFavourite(app.db, request.userId, request.params.tourId))) {
-      throw new ApiError(404, "not_found", "There is no such tour.");
-    }
-    return reply.code(204).send();
-  });
+  app.put("/api/favourites/:tourId", oneTour, ({ params }, reply) => app.answerByJob(reply, "addFavourite", params));
 
-  app.delete("/api/favourites/:tourId", oneTour, async (request, reply) => {
-    await removeFavourite(app.db, request.userId, request.params.tourId);
-    return reply.code(204).send();
-  });
+  app.delete("/api/favourites/:tourId", oneTour, ({ params }, reply) =>
+    app.answerByJob(reply, "removeFavourite", params)
+  );
 };

@@ -11,7 +11,6 @@ import { formatOf } from "#core/offline/tilesets.js";
 import { runsInBbox, unionRuns } from "#core/tiles/tileRuns.js";
 import { collectBatch } from "../../offline/collectBatch.js";
 import { serverBusy } from "../../tiles/waitingClients.js";
-import { createToursThrough } from "../../tours/toursThrough.js";
 
 // While a corner is dragged, the app asks five times a second for each of up to four tilesets.
 const ESTIMATE_CONFIG = { rateLimit: { max: 1200 }, replies: { 200: estimateSchema } };
@@ -33,11 +32,10 @@ export default async app => {
     return app.sizeEstimator.estimate(lookOf(look), unionRuns(runs));
   });
 
-  const toursThrough = createToursThrough(app.db);
   app.post(
     "/api/offline/tours",
     { schema: { body: groundRequestSchema }, config: { rateLimit: { max: 60 }, replies: { 200: tourIdsSchema } } },
-    async request => ({ ids: await toursThrough(unionRuns(request.body.runs)) })
+    (request, reply) => app.answerByJob(reply, "toursThrough", request.body)
   );
 
   app.post(
@@ -48,7 +46,7 @@ export default async app => {
       const batch = await app.waitForTiles(reply, request.body.tiles.length, signal =>
         collectBatch(app.tiles, { ...request.body, ...lookOf(request.body) }, { signal, onError })
       );
-      if (batch.tiles.length === 0) throw serverBusy(reply);
+      if (batch.tiles.length === 0) throw serverBusy();
       return reply.type(BATCH_CONTENT_TYPE).header("cache-control", "no-store").send(encodeBatch(batch));
     }
   );

@@ -6,8 +6,8 @@ import { MAX_PHOTO_BYTES } from "#core/own-tours/limits.js";
 import { tourIdSchema } from "#core/tours/schemas.js";
 import { requireOwnTour } from "../../own-tours/ownership.js";
 import { cleanImage } from "../../own-tours/photos/cleanImage.js";
-import { photoLink } from "../../tours/photoLinks.js";
-import { addPhoto, readPhoto, removePhoto } from "../../own-tours/photos/photoStore.js";
+import { createTurns } from "../jobs/turns.js";
+import { readPhoto } from "../../own-tours/photos/photoStore.js";
 import { ApiError } from "../../apiError.js";
 
 const UPLOADS_PER_MINUTE = 300;
@@ -50,6 +50,8 @@ const takenAt = fields => {
 
 export default async app => {
   await app.register(multipart, { limits: { fileSize: MAX_PHOTO_BYTES, files: 1, fields: 10, fieldSize: 1000 } });
+  // A large photo takes hundreds of megabytes to decode.
+  const inTurn = createTurns(1);
 
   app.post(
     "/api/tours/:id/photos",
@@ -63,9 +65,8 @@ export default async app => {
       const id = request.query.id ?? randomUUID();
       await requireOwnTour(app.db, request.userId, tourId);
       const { bytes, ...fields } = await readUpload(request);
-      const store = { db: app.db, maxBytes: app.settings.accountBytes };
-      await addPhoto(store, request.userId, tourId, { id, ...takenAt(fields), image: await cleanImage(bytes) });
-      return reply.code(201).send({ ...photoLink(tourId, id), tourId });
+      const photo = { id, ...takenAt(fields), image: await inTurn(reply, () => cleanImage(bytes)) };
+      return app.answerByJob(reply, "addPhoto", { tourId, photo });
     }
   );
 
@@ -84,9 +85,6 @@ export default async app => {
   app.delete(
     "/api/tours/:id/photos/:photoId",
     { onRequest: app.requireMember, config: { replies: { 204: null } }, schema: onePhoto },
-    async (request, reply) => {
-      await removePhoto(app.db, request.userId, request.params.id, request.params.photoId);
-      return reply.code(204).send();
-    }
+    ({ params }, reply) => app.answerByJob(reply, "removePhoto", params)
   );
 };

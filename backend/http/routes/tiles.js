@@ -31,7 +31,7 @@ export default fastifyPlugin(async app => {
     app
       .waitForTiles(reply, 1, signal => tiles.draw(tile, { priority: PRIORITY.view, signal }))
       .catch(error => {
-        throw error instanceof QueueFullError ? serverBusy(reply) : error;
+        throw error instanceof QueueFullError ? serverBusy() : error;
       });
 
   // A cached tile costs no more than a static file; only drawing is limited per address.

@@ -6,7 +6,7 @@ import { changeAsMember, requireOwnTour } from "../ownership.js";
 import { visibleTours } from "../../tours/tourRows.js";
 
 /** Adds a photo to a member's tour. An id that the tour has already is a replay, and changes nothing. */
-export const addPhoto = ({ db, maxBytes }, userId, tourId, { id, image, lat, lon }) =>
+export const addPhoto = ({ db, room }, userId, tourId, { id, image, lat, lon }) =>
   changeAsMember(db, userId, async transaction => {
     await requireOwnTour(transaction, userId, tourId);
     const others = await transaction
@@ -17,11 +17,11 @@ export const addPhoto = ({ db, maxBytes }, userId, tourId, { id, image, lat, lon
     if (others.some(other => other.id === id)) return;
     if (others.length >= MAX_PHOTOS)
       throw new ApiError(422, "too_many_photos", `A tour has at most ${MAX_PHOTOS} photos.`);
-    await forgetDeletion(transaction, ["photo", tourId, id]);
     const position = Math.max(0, ...others.map(other => other.position)) + 1;
-    await withinAccountRoom(transaction, { userId, tourId, maxBytes }, () =>
-      transaction.insertInto("photos").values({ tourId, id, position, image, lat, lon }).execute()
-    );
+    await withinAccountRoom(transaction, { userId, tourId, room }, async () => {
+      await forgetDeletion(transaction, ["photo", tourId, id]);
+      await transaction.insertInto("photos").values({ tourId, id, position, image, lat, lon }).execute();
+    });
   });
 
 /** Takes a photo out of a member's tour, if it is in it. */
@@ -29,7 +29,9 @@ export const removePhoto = (db, userId, tourId, id) =>
   changeAsMember(db, userId, async transaction => {
     await requireOwnTour(transaction, userId, tourId);
     const photo = transaction.deleteFrom("photos").where("tourId", "=", tourId).where("id", "=", id);
-    if ((await photo.executeTakeFirst()).numDeletedRows > 0n) await noteDeletion(transaction, ["photo", tourId, id]);
+    await withinAccountRoom(transaction, { userId, tourId }, async () => {
+      if ((await photo.executeTakeFirst()).numDeletedRows > 0n) await noteDeletion(transaction, ["photo", tourId, id]);
+    });
   });
 
 /** `{ image, visibility }` of a photo whose tour the caller may see, or undefined. */

@@ -1,10 +1,11 @@
 import { mkdirSync, readdirSync, rmSync, statfsSync } from "node:fs";
 import path from "node:path";
 import { LRUCache } from "lru-cache";
+import { reserveOf } from "../../diskReserve.js";
 import { TileStore } from "./tileStore.js";
 
 // Accounts and tours share the disk, and must still be saved when the cache has taken what it can.
-const DISK_RESERVE_BYTES = 500e6;
+const ROOM_FOR_MEMBERS_BYTES = 300e6;
 const FULL_SHARE = 0.98;
 // The time limit sends a popular tile back to the disk now and then, which keeps it young there.
 const RECENT_TILES = { max: 256, ttl: 600_000 };
@@ -25,7 +26,7 @@ export class TileCache {
   #isClosed = false;
   #options;
 
-  constructor({ folder, version, sourcesOf, maxBytes, reserveBytes = DISK_RESERVE_BYTES, onError }) {
+  constructor({ folder, version, sourcesOf, maxBytes, reserveBytes, onError }) {
     this.#options = { folder, fileName: `${version}.sqlite`, sourcesOf, maxBytes, reserveBytes, onError };
   }
 
@@ -66,8 +67,9 @@ export class TileCache {
 
   #limitOf(store) {
     const { folder, maxBytes, reserveBytes } = this.#options;
-    const { bavail, bsize } = statfsSync(folder);
-    return Math.min(maxBytes, store.fileBytes + Math.max(0, bavail * bsize - reserveBytes));
+    const disk = statfsSync(folder);
+    const spareBytes = disk.bavail * disk.bsize - reserveOf(disk, reserveBytes) - ROOM_FOR_MEMBERS_BYTES;
+    return Math.min(maxBytes, store.fileBytes + Math.max(0, spareBytes));
   }
 
   #release() {

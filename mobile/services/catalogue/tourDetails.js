@@ -25,8 +25,10 @@ const fetchLacking = async () => {
     if (lacking.length === 0) return removeUnwanted();
     while (lacking.length > 0 && list.holders === holders) {
       const ids = lacking.splice(0, TOURS_PER_REQUEST);
-      ids.forEach(id => asked.add(id));
-      await storeTours(await postTourDetails(ids));
+      const { items, remainingIds } = await postTourDetails(ids);
+      ids.forEach(id => remainingIds.includes(id) || asked.add(id));
+      lacking.unshift(...remainingIds);
+      await storeTours(items);
     }
   }
 };

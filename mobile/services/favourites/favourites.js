@@ -50,10 +50,16 @@ const holdFavourites = async ({ userId, state }) => {
   await holdTours("favourites", null);
 };
 
-const send = ([id, isFavourite], userId) =>
-  (isFavourite ? putFavourite : deleteFavourite)(id, userId).catch(error => {
+/** Resolves to false for a favourite that has to wait for room. */
+const send = async ([id, isFavourite], userId) => {
+  try {
+    await (isFavourite ? putFavourite : deleteFavourite)(id, userId);
+  } catch (error) {
+    if (["account_full", "server_full"].includes(error.code)) return false;
     if (error.code !== "not_found") throw error;
-  });
+  }
+  return true;
+};
 
 const fetchAll = async () => {
   const ids = [];
@@ -68,9 +74,12 @@ const fetchAll = async () => {
 const sync = coalesced(async () => {
   const member = await opening;
   if (!member || connectionStore.getState().status !== "online") return;
-  while (member.state.pending.length > 0 && isSignedIn(member)) {
-    const [sent] = member.state.pending;
-    await send(sent, member.userId);
+  const tried = new Set();
+  while (isSignedIn(member)) {
+    const sent = member.state.pending.find(other => !tried.has(other));
+    if (!sent) break;
+    tried.add(sent);
+    if (!(await send(sent, member.userId))) continue;
     await change(member, ({ confirmed, pending }) => ({
       confirmed: [...withChanges(confirmed, [sent])],
       pending: pending.filter(other => other !== sent),

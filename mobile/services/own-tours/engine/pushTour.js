@@ -37,7 +37,7 @@ const afterReply = async (record, folder, sent, { isConflict, tour }, newId) => 
 
 /** Whether sending the same again cannot succeed. */
 export const isRefusal = ({ code, status }) =>
-  code === "damaged" || (status >= 400 && status < 500 && ![401, 408, 429].includes(status));
+  ["damaged", "server_full"].includes(code) || (status >= 400 && status < 500 && ![401, 408, 429].includes(status));
 
 /** Sends a tour's waiting edit or deletion, and any that is made meanwhile. Rejects if it is worth trying again. */
 export const pushTour = async ({ storage, server, newId }, id) => {
