@@ -6,6 +6,7 @@ const SAME_STRETCH_M = 100;
 // A shorter one is a square, a yard, or a fix that strayed.
 const MIN_PATHLESS_M = 75;
 const MIN_GAP_M = 25;
+const NO_VISIBILITY = 6;
 
 const flagged =
   flag =>
@@ -21,7 +22,8 @@ const KINDS = [
   { kind: "glacier", holds: ({ glacierM }) => glacierM > 0 },
   { kind: "ferrata", holds: flagged("isFerrata") },
   { kind: "pathless", holds: ({ isPathless }) => isPathless, minM: MIN_PATHLESS_M, isSummerOnly: true },
-  { kind: "faint", holds: ({ ground }) => isFaint(ground), isSummerOnly: true },
+  { kind: "invisible", holds: ({ ground }) => ground.visibility === NO_VISIBILITY, isSummerOnly: true },
+  { kind: "faint", holds: ({ ground }) => isFaint(ground) && ground.visibility < NO_VISIBILITY, isSummerOnly: true },
   { kind: "ladder", holds: flagged("hasLadder") },
   { kind: "rope", holds: flagged("hasRope") },
   { kind: "rockfall", holds: flagged("hasRockfall") },

@@ -5,7 +5,11 @@ const VOUCHED = ["road", "track"];
 const overlapM = (a, b) => Math.min(a.toM, b.toM) - Math.max(a.fromM, b.fromM);
 
 const within = (leg, spans) =>
-  spans.filter(span => overlapM(leg, span) >= Math.min(SLACK_M, (span.toM - span.fromM) / 2, leg.toM - leg.fromM));
+  spans.filter(span =>
+    span.fromM === span.toM
+      ? leg.fromM <= span.fromM && span.fromM < leg.toM
+      : overlapM(leg, span) >= Math.min(SLACK_M, (span.toM - span.fromM) / 2, leg.toM - leg.fromM)
+  );
 
 const isSame = (a, b) => a.ground === b.ground && a.grade === b.grade;
 

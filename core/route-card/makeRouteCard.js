@@ -18,7 +18,7 @@ const SAME_ACCESS_M = 400;
 const NO_MAP = { regions: [], readCell: emptyTrailCell, groundAt: () => null, placesIn: () => [] };
 
 // The sample valley is invented, and lends a real track nothing.
-const isOnInventedMap = ({ source, isSample }, { regions }) =>
+const isOnInventedMap = ({ source = "planned", isSample }, { regions }) =>
   regions.some(({ sample }) => sample) && !isSample && source !== "planned";
 
 /** `atM => altM` in whole metres off a profile. */

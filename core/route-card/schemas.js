@@ -14,8 +14,8 @@ const span = { fromM: z.number(), toM: z.number() };
  * - `stretches`: the whole line by ground, and `grades` their sums. `ground` is "road", "track", "path", "ferrata",
  *   "pathless" (no mapped way) or "unknown" (no map), and `grade` "T3", "C/D" or null.
  * - `hardest`: the longest stretch of the hardest grade that is mapped.
- * - `cautions`: "closed", "seasonal" (`when` has the mappers' words), "glacier", "ferrata", "pathless", "faint",
- *   "ladder", "rope", "rockfall", "ford", "wildlife", and a "gap" in the line, which is `lengthM` wide.
+ * - `cautions`: "closed", "seasonal" (`when` has the mappers' words), "glacier", "ferrata", "pathless", "invisible",
+ *   "faint", "ladder", "rope", "rockfall", "ford", "wildlife", and a "gap" in the line, which is `lengthM` wide.
  * - `slopes`, of a winter tour: the whole line in `classes` (0, 30, 35, 40 or 45 degrees and more), and its `steep`
  *   stretches. `resolutionM` is the coarsest terrain on the way.
  */

@@ -6,7 +6,7 @@ import { metresOf } from "./runs.js";
  * The minutes from the start to each of some rising distances, of which the last is the tour's end. Each is the
  * estimate for the way so far, scaled so that the last is the tour's own time. Unknown stays null.
  */
-export const splitTimes = ({ source, sport, profile, durationMin }, stretches, distancesM) => {
+export const splitTimes = ({ source = "planned", sport, profile, durationMin }, stretches, distancesM) => {
   // A plan's time is the walker's formula whatever its sport, with the time on a ferrata told apart.
   const isWalked = source === "planned";
   const cables = isWalked ? [] : stretches.filter(({ ground }) => ground === "ferrata");
