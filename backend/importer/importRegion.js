@@ -3,6 +3,7 @@ import { closeSync, rmSync } from "node:fs";
 import path from "node:path";
 import { SAMPLE_NAME, regionPath } from "../region/regionFolder.js";
 import { coverageOf, wantedBox } from "./coverage.js";
+import { addDays } from "./days/addDays.js";
 import { drawObjects } from "./features/drawObjects.js";
 import { spillPoints, writeCells, writePlaces } from "./features/writeCells.js";
 import { creditsOf } from "./inputs/credits.js";
@@ -49,8 +50,9 @@ const fillRegion = async (options, pbfs, dem, tools) => {
     spillPoints(drawn, tools),
   ]);
   await addTrails(await writeCells(drawn, tools), osm, drawn, tools);
+  const dayCount = await addDays(region, options.dataDir, tools);
   writer.commit();
-  return { ...region, tourCount, missingTerrain: missing && { ...missing, ...toursLost } };
+  return { ...region, tourCount: tourCount + dayCount, missingTerrain: missing && { ...missing, ...toursLost } };
 };
 
 const buildFile = async (file, options, osmFiles, dem) => {

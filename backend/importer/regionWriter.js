@@ -20,13 +20,17 @@ export const createRegionWriter = file => {
     };
   };
   const insertMeta = db.prepare("INSERT OR REPLACE INTO meta VALUES (?, ?)");
-  const insertTour = db.prepare("INSERT OR IGNORE INTO tours VALUES (?, ?, ?, ?)");
+  const insertTour = db.prepare("INSERT OR IGNORE INTO tours VALUES (?, ?, ?, ?, ?, ?)");
+  const insertDay = db.prepare("INSERT INTO days VALUES (?, ?, ?, ?, ?, ?)");
   return {
     db,
     addCells: blobWriter("cells"),
     addShapes: blobWriter("shapes"),
     addTerrain: blobWriter("terrain"),
-    addTour: ({ id, isPartial, lengthM }, data) => insertTour.run(id, Number(isPartial), lengthM, data),
+    addTour: ({ id, title, isPartial, isClimbOnly, lengthM }, data) =>
+      insertTour.run(id, title, Number(isPartial), Number(isClimbOnly), lengthM, data),
+    tourTitles: () => db.prepare("SELECT title FROM tours").pluck().all(),
+    addDay: ({ id, goal, startLon, startLat }, data) => insertDay.run(id, goal.lon, goal.lat, startLon, startLat, data),
     setMeta: (key, value) => insertMeta.run(key, JSON.stringify(value)),
     /** Makes what was written so far visible to other connections. */
     commit: () => db.exec("COMMIT; BEGIN"),

@@ -3,7 +3,8 @@ import { METRES_PER_LAT, metresFrom, metresPerLon } from "#core/geo/plane.js";
 
 const SAMPLES_PER_LOOKUP = 12;
 const LOOKUP_RADIUS_M = 1200;
-const ON_SUMMIT_M = 40;
+/** A line this near to a summit stands on it. */
+export const ON_SUMMIT_M = 40;
 // Of a hut and the pass it stands on, the hut names the start, whichever is a few steps nearer.
 const SAME_SPOT_M = 100;
 

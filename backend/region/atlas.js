@@ -5,7 +5,7 @@ import { createPlaceReader } from "./placeReader.js";
 import { openRegionFile } from "./regionFile.js";
 import { isFileOf, regionPaths } from "./regionFolder.js";
 import { createTerrainReader } from "#core/terrain/terrainReader.js";
-import { readTours } from "./tourReader.js";
+import { readClimbs, readTours } from "./tourReader.js";
 import { createTrailReader } from "./trails/trailReader.js";
 
 const openRegions = files => {
@@ -24,11 +24,11 @@ const openRegions = files => {
 };
 
 /**
- * Opens the regions of a data folder, all or those in `names`, read-only and as one map.
+ * Opens some region files, read-only and as one map.
  * The sample shows only while no real region exists. Damaged terrain is unknown, and goes to `onDamage`.
  */
-export const openAtlas = (dataDir, { names, onDamage = error => console.error(error.message) } = {}) => {
-  const opened = openRegions(regionPaths(dataDir).filter(file => names?.some(name => isFileOf(file, name)) ?? true));
+export const openAtlasOf = (files, onDamage = error => console.error(error.message)) => {
+  const opened = openRegions(files);
   const real = opened.filter(({ info }) => !info.sample);
   const regions = real.length > 0 ? real : opened;
   const features = createFeatureReader(regions);
@@ -44,6 +44,7 @@ export const openAtlas = (dataDir, { names, onDamage = error => console.error(er
     ...terrain,
     places: createPlaceReader(regions),
     tours: () => readTours(regions),
+    climbs: () => readClimbs(regions),
     /** `({ x, y }) => bytes` of a cell of trails. */
     trailCell: createTrailReader(regions, { features, altitudeAt: terrain.altitudeAt }),
     close: () => {
@@ -51,3 +52,10 @@ export const openAtlas = (dataDir, { names, onDamage = error => console.error(er
     },
   };
 };
+
+/** Likewise the regions of a data folder: all, or those in `names`. */
+export const openAtlas = (dataDir, { names, onDamage } = {}) =>
+  openAtlasOf(
+    regionPaths(dataDir).filter(file => names?.some(name => isFileOf(file, name)) ?? true),
+    onDamage
+  );

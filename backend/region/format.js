@@ -12,7 +12,14 @@ export const SCHEMA = `
   CREATE TABLE cells (key INTEGER PRIMARY KEY, data BLOB NOT NULL);
   CREATE TABLE shapes (key INTEGER PRIMARY KEY, data BLOB NOT NULL);
   CREATE TABLE terrain (key INTEGER PRIMARY KEY, data BLOB NOT NULL);
-  CREATE TABLE tours (id TEXT PRIMARY KEY, isPartial INTEGER NOT NULL, lengthM REAL NOT NULL, data BLOB NOT NULL);
+  CREATE TABLE tours (
+    id TEXT PRIMARY KEY, title TEXT NOT NULL, isPartial INTEGER NOT NULL, isClimbOnly INTEGER NOT NULL,
+    lengthM REAL NOT NULL, data BLOB NOT NULL
+  );
+  CREATE TABLE days (
+    id TEXT PRIMARY KEY, goalLon REAL NOT NULL, goalLat REAL NOT NULL, startLon REAL NOT NULL, startLat REAL NOT NULL,
+    data BLOB NOT NULL
+  );
 `;
 
 const layer = (id, cellZoom, rest) => ({ id, cellShift: Math.log2(WORLD) - cellZoom, ...rest });

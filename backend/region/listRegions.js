@@ -7,7 +7,10 @@ export const listRegions = dataDir =>
   regionPaths(dataDir).map(file => {
     try {
       const { db, info } = openRegionFile(file);
-      const tourCount = db.prepare("SELECT count(*) FROM tours").pluck().get();
+      const tourCount = db
+        .prepare("SELECT count(*) FROM (SELECT id FROM tours UNION SELECT id FROM days)")
+        .pluck()
+        .get();
       db.close();
       const { size, mtime } = statSync(file);
       return { ...info, tourCount, sizeBytes: size, importedAt: mtime };

@@ -6,7 +6,8 @@ import { worldBounds } from "./world.js";
 // The readers cache decoded cells, so SQLite only needs to keep its index pages.
 const PAGE_CACHE_KB = 2048;
 
-const readMeta = (db, key) => JSON.parse(db.prepare("SELECT json FROM meta WHERE key = ?").pluck().get(key));
+/** A row of a region's `meta`. */
+export const readMeta = (db, key) => JSON.parse(db.prepare("SELECT json FROM meta WHERE key = ?").pluck().get(key));
 
 const rebuildCommand = (db, file) => {
   try {

@@ -71,6 +71,9 @@ export const ROW_FIELDS = {
   // Some part is closed to walkers all year, or in some season, which `closedWhen` then names.
   isClosed: flag(),
   isSeasonal: flag(),
+  // The importer put the day together from the trails: to a goal of this height, or around a mapped climb.
+  isComposed: flag(),
+  goalAltM: orUnknown(whole),
 };
 
 /** What only a tour's page needs. Its photos and stages are joined to these. */
@@ -81,6 +84,10 @@ export const DETAIL_FIELDS = {
   description: column(orUnknown(z.string())),
   credit: column(orUnknown(z.string())),
   closedWhen: listOf(z.string()),
+  // The parts of a composed day around a climb.
+  times: orUnknown(
+    z.object({ approachMin: whole.nullable(), climbMin: whole.nullable(), descentMin: whole.nullable() })
+  ),
   // The named waypoints of a GPX file.
   landmarks: listOf(z.object({ name: z.string(), lon: lonSchema, lat: latSchema, altM: z.number().nullable() })),
   // It is made from the map when the tour is read, and never stored.

@@ -4,6 +4,7 @@ import { walkingHours } from "../tours/measure.js";
 import { UNITS_PER_DEGREE } from "./cellFormat.js";
 import { STEPS_PER_TURN } from "./front.js";
 import { NO_NODE, UNREAD } from "./network.js";
+import { spotOf } from "./sections.js";
 import { spotAt } from "./snap.js";
 
 // Of the trails round a goal, the one that comes closest wins, unless it is a long way round.
@@ -18,7 +19,7 @@ const approachesIn = (cell, isWanted) => {
     const node = cell.targets[arc ^ 1];
     byNode.set(node, [...(byNode.get(node) ?? []), { ...approach, arc }]);
   };
-  for (const { entrances, ...goal } of cell.readGoals().filter(isWanted)) {
+  for (const { entrances, ...goal } of cell.readGoals().filter(goal => isWanted(goal, cell))) {
     for (const [edge, segment, share, awayM] of entrances) {
       const spot = spotAt({ cell, edge, segment, share });
       add(2 * edge, { goal, spot, share: spot.share, awayM });
@@ -44,7 +45,7 @@ class GoalSearch {
   constructor(front, start, { kinds, costs, isGoal = () => true }) {
     Object.assign(this, { front, start, costs });
     this.wantsRoad = kinds.includes("road");
-    this.isWanted = goal => kinds.includes(goal.kind) && isGoal(goal);
+    this.isWanted = (goal, cell) => kinds.includes(goal.kind) && isGoal(goal, cell);
   }
 
   /** Goals on the start's own edge are reached without passing a node. */
@@ -91,21 +92,24 @@ class GoalSearch {
 
 /**
  * Steps that end with the cheapest way from a result of `snap` to a goal of each of some `kinds`: "hut", "shelter",
- * "road", "stop", "lift", "parking" and "water". `isGoal(goal)` narrows them. The search keeps `withinM` as the crow
+ * "road", "stop", "lift", "parking" and "water". `isGoal(goal, cell)` narrows them. The search keeps `withinM` as the crow
  * flies, and ends once those of `needed` (all by default) are found; other kinds count only if they are nearer.
+ * It gives up at a cost of `withinHours`, and keeps off the junctions whose `spotOf` is in the set `barred`.
  * Gives `found`, a list of `{ goal, spot, path, hours, isUnsure }`, and `isUnsure` if it ran into unknown ground.
  */
 export function* searchNearest(front, start, options) {
-  const { kinds, needed = kinds, costs, withinM } = options;
+  const { kinds, needed = kinds, costs, withinM, withinHours = Infinity, barred } = options;
   const metresTo = metresFrom(...start.position);
-  front.restart(costs, ({ lons, lats }, node) =>
-    metresTo({ lon: lons[node] / UNITS_PER_DEGREE, lat: lats[node] / UNITS_PER_DEGREE }) > withinM ? NaN : 0
-  );
+  front.restart(costs, ({ lons, lats }, node) => {
+    const lon = lons[node] / UNITS_PER_DEGREE;
+    const lat = lats[node] / UNITS_PER_DEGREE;
+    return metresTo({ lon, lat }) > withinM || barred?.has(spotOf([lon, lat])) ? NaN : 0;
+  });
   front.seed(start);
   const search = new GoalSearch(front, start, options);
   search.lookAlongStart();
 
-  const isOpenKind = kind => front.nextValue < (search.best.get(kind)?.hours ?? Infinity);
+  const isOpenKind = kind => front.nextValue < Math.min(withinHours, search.best.get(kind)?.hours ?? Infinity);
   for (let step = 1; needed.some(isOpenKind); step++) {
     const node = front.advance();
     if (node === UNREAD) yield* front.unblock();
@@ -114,7 +118,7 @@ export function* searchNearest(front, start, options) {
   }
 
   const found = [...search.best.values()]
-    .filter(({ goal }) => !isOpenKind(goal.kind))
+    .filter(({ goal, hours }) => hours <= withinHours && !isOpenKind(goal.kind))
     .map(({ goal, spot, arc, node, hours }) => ({
       goal,
       spot,

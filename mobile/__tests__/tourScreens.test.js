@@ -139,6 +139,20 @@ describe("Tour Detail", () => {
     expect(screen.getByTestId("equipment")).toHaveTextContent(/general list/);
   });
 
+  test("a composed day gives its height and start, says who made it, and a climb's times are apart", async () => {
+    const day = tours.find(({ title }) => title === "Raufußkopf");
+    const app = await openTour(day);
+    expect(await screen.findByTestId("caveat-composed")).toHaveTextContent(/nobody has walked this tour for us/);
+    expect(
+      screen.getByText(new RegExp(`${formatHeight(day.goalAltM)} · from Hintervelm`.replace(/\s/g, "\\s")))
+    ).toBeOnTheScreen();
+
+    await app.navigate("TourDetail", { id: tours.find(({ title }) => title === "Dohlenwand-Klettersteig").id });
+    expect(await screen.findByTestId("fact-approachMin")).toHaveTextContent(/Approach\d:\d\d/);
+    expect(screen.getByTestId("fact-descentMin")).toHaveTextContent(/Way down\d:\d\d/);
+    expect(screen.getByTestId("caveat-composedAround")).toBeOnTheScreen();
+  });
+
   test("the profile reads out the spot under the finger and marks it on the map", async () => {
     const end = (await http.get(`/tours/${tours[0].id}`)).data.profile.at(-1);
     await openTour(tours[0]);

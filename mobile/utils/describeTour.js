@@ -22,6 +22,13 @@ export const sportIcon = tour => (isWalkOnSnow(tour) ? "snowshoeing" : sportTrai
 /** "Loop", "There and back" or "One way"; null if that is unknown. */
 export const shapeName = ({ shape }) => (SHAPES.includes(shape) ? t(`shapes.${shape}`) : null);
 
+/** Where a tour starts: "from Malbun" for a composed day, whose title names only its goal. */
+export const startName = ({ placeName, isComposed }) =>
+  placeName && isComposed ? t("from", { place: placeName }) : placeName;
+
+/** The height of a composed day's goal, else null. */
+export const goalHeight = ({ goalAltM }) => (goalAltM ? formatHeight(goalAltM) : null);
+
 /** A tour's hardest grade in its own scale ("T4", "C/D"), or "Not graded". */
 export const gradeName = ({ grade, difficulty }) => {
   if (grade) return PISTE_GRADES.includes(grade) ? t(`grade.piste.${grade}`) : grade;
@@ -70,6 +77,7 @@ const spokenFact = (name, value, format) => `${t(`facts.${name}`)} ${value === n
 export const spokenTour = (tour, { awayM, reason, isDownloaded, isFavourite }) =>
   [
     tour.title,
+    goalHeight(tour),
     sportName(tour),
     ...marksOf(tour),
     reason,
@@ -80,7 +88,7 @@ export const spokenTour = (tour, { awayM, reason, isDownloaded, isFavourite }) =
     spokenFact("ascent", tour.ascentM, formatHeight),
     isMostlyDownhill(tour) && spokenFact("descent", tour.descentM, formatHeight),
     spokenFact("duration", tour.durationMin, spokenDuration),
-    tour.placeName,
+    startName(tour),
     awayM !== null && t("away", { distance: formatLength(awayM) }),
     qualityName(tour.quality),
     isDownloaded && t("downloaded"),

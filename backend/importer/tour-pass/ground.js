@@ -30,8 +30,8 @@ const placeFinder = (places, isWanted) => {
   };
 };
 
-// `placesNear` gives landmarks, and `namedNear` also farms, inns, signposts and the like.
-const placeFinders = places => ({
+/** `placesNear` gives landmarks, and `namedNear` also farms, inns, signposts and the like. */
+export const placeFinders = places => ({
   placesNear: placeFinder(places, isLandmark),
   namedNear: placeFinder(places, place => !isLinePlace(place)),
 });

@@ -93,8 +93,8 @@ export default ({
 
     for (const tour of buildTours(given)) {
       encoded.push(encodeTour(tour));
-      const { id, title, isPartial, lengthM } = tour;
-      tours.push({ id, title, isPartial, lengthM, twinKey: twinKey(tour) });
+      const { id, title, isPartial, isClimbOnly, lengthM } = tour;
+      tours.push({ id, title, isPartial, isClimbOnly, lengthM, twinKey: twinKey(tour) });
     }
     const slices = writeSpillAll(spill, encoded);
     return { routedWays, bareIds, tours: tours.map((tour, index) => ({ ...tour, slice: slices[index] })) };

@@ -21,7 +21,8 @@ const MIN_SCRAP_M = 1000;
 const isScrap = ({ sport, tags, isPartial, parentTourId }, lengthM) =>
   sport === "hike" && lengthM < MIN_SCRAP_M && !parentTourId && (isPartial || !givenName(tags));
 
-const finishTour = (draft, region) => {
+/** The tour of a draft: measured, graded, named and rated. Null if it is none. */
+export const finishTour = (draft, region) => {
   const { id, tags, isPartial, stages = [], parentTourId = null, stageIndex = null } = draft;
   const title = titleOf(draft, region, ends => runsAgainst(draft.main, ends, region));
   if (title === null) return null;

@@ -51,6 +51,21 @@ describe("the sample", () => {
 describeWithRealData("Liechtenstein", () => {
   useRegion("liechtenstein");
 
+  test.each([
+    ["Naafkopf", 2571, "Malbun", "T3", ["Tälihöhi", "Pfälzerhütte"], 14.7],
+    ["Naafkopf (Steg)", 2571, "Steg", "T3", ["Valüna", "Pfälzerhütte"], 18.4],
+    ["Schönberg", 2104, "Malbun", "T2", ["Sassförkle"], 10.2],
+    ["Augstenberg", 2359, "Malbun", "T2", ["Sareiserjoch", "Fürstin-Gina-Weg"], 9.2],
+    ["Rappastein", 2222, "Sücka", "T3", ["Kolm", "Goldlochspitz"], 12],
+    ["Drei Schwestern", 2051, "Gaflei", "T4", ["Fürstensteig", "Kuhgrat", "Garsellikopf"], 13.2],
+    ["Drei Schwestern (Planken)", 2051, "Planken", "T4", ["Gafadurahütte", "Sarojasattel"], 9.2],
+  ])("has the usual whole day for %s", async (title, goalAltM, placeName, grade, places, lengthKm) => {
+    const day = (await list(`q=${places.join(" ")}`)).find(tour => tour.title === title);
+    expect(day).toMatchObject({ isComposed: true, shape: "there_and_back", goalAltM, placeName, grade });
+    expect(day.lengthM / 1000).toBeCloseTo(lengthKm, 0);
+    expect(day.maxAltM).toBeGreaterThanOrEqual(goalAltM);
+  });
+
   test("goes up the Naafkopf from its hut, though its mapped name has the summit first", async () => {
     expect(await list("q=Naafkopf Pfälzerhütte&sort=length")).toContainEqual(
       expect.objectContaining({ id: "r3975157", placeName: "Pfälzerhütte", grade: "T3", descentM: 0, maxAltM: 2571 })

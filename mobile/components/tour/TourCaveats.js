@@ -1,4 +1,4 @@
-import { isWinterSport } from "@alpine-tours/core/tours/sports.js";
+import { isWinterSport, sportTraits } from "@alpine-tours/core/tours/sports.js";
 import { useTranslation } from "react-i18next";
 import { gradeName, isGradedInParts } from "../../utils/describeTour";
 import Notice from "../common/Notice";
@@ -7,13 +7,17 @@ import ClosureNotice from "./ClosureNotice";
 /** What a tour's figures leave out. `warningsOnly` keeps to those that make the tour unfit to go by as it is. */
 const TourCaveats = ({ tour, warningsOnly = false }) => {
   const { t } = useTranslation("tours");
+  const isAroundClimb = tour.isComposed && sportTraits(tour.sport).isClimb;
   const warnings = {
     sample: tour.isSample,
     partial: tour.isPartial,
+    noDescent: isAroundClimb && tour.shape === "one_way",
     summerTrails: tour.source === "planned" && isWinterSport(tour.sport),
   };
   const remarks = {
     ungraded: isGradedInParts(tour),
+    composed: tour.isComposed && !isAroundClimb,
+    composedAround: isAroundClimb,
     branches: tour.hasBranches,
     climbOnly: tour.isClimbOnly,
   };

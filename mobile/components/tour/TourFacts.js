@@ -29,6 +29,14 @@ const TourFacts = ({ tour }) => {
       {Object.entries(facts).map(([name, value]) => (
         <FactTile key={name} testID={`fact-${name}`} label={t(`facts.${name}`)} value={value} note={notes[name]} />
       ))}
+      {Object.entries(tour.times ?? {}).map(([part, minutes]) => (
+        <FactTile
+          key={part}
+          testID={`fact-${part}`}
+          label={t(`times.${part}`)}
+          value={known(minutes, formatDuration)}
+        />
+      ))}
     </View>
   );
 };

@@ -1,7 +1,7 @@
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
 import { colors, MAX_TIGHT_SCALE, sizes, spacing, type } from "../../styles/theme";
-import { qualityName, sportIcon, sportName, stagesName } from "../../utils/describeTour";
+import { goalHeight, qualityName, sportIcon, sportName, stagesName, startName } from "../../utils/describeTour";
 import Icon from "../common/Icon";
 import Stars from "./Stars";
 
@@ -23,7 +23,7 @@ const TourHeading = ({ tour, titleLines }) => {
         <View style={styles.part}>
           <Icon name={sportIcon(tour)} size={sizes.smallIcon} color={colors.accent} />
           <Text maxFontSizeMultiplier={MAX_TIGHT_SCALE} style={styles.subtitle}>
-            {[sportName(tour), stagesName(tour), tour.placeName].filter(Boolean).join(" · ")}
+            {[sportName(tour), stagesName(tour), goalHeight(tour), startName(tour)].filter(Boolean).join(" · ")}
           </Text>
         </View>
         <View accessible role="img" aria-label={qualityName(tour.quality)} testID="tour-quality" style={styles.part}>

@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next";
 import { Platform, StyleSheet, View } from "react-native";
 import { colors, sizes, spacing, type } from "../../styles/theme";
 import {
+  goalHeight,
   isMostlyDownhill,
   isShared,
   marksOf,
@@ -10,6 +11,7 @@ import {
   spokenTour,
   sportIcon,
   stagesName,
+  startName,
 } from "../../utils/describeTour";
 import { formatBareHeight, formatDuration, formatHeight, formatLength } from "../../utils/format";
 import Icon from "../common/Icon";
@@ -68,7 +70,9 @@ const TourRow = ({
   const [warning] = marksOf(tour);
   const reason = reasons?.length > 0 && t("via", { places: reasons.join(", ") });
   const away = awayM !== null && t("away", { distance: formatLength(awayM) });
-  const where = [reason, stagesName(tour) ?? shapeName(tour), away, tour.placeName].filter(Boolean);
+  const [start, height] = [startName(tour), goalHeight(tour)];
+  const course = [stagesName(tour) ?? shapeName(tour), away];
+  const where = [reason, ...(tour.isComposed ? [start, ...course] : [...course, start])].filter(Boolean);
   const spoken = { "aria-label": spokenTour(tour, { awayM, reason, isDownloaded, isFavourite }) };
   return (
     <Tappable
@@ -92,6 +96,7 @@ const TourRow = ({
           <RowText testID={`${testID}-title`} numberOfLines={metrics.titleLines} style={styles.title}>
             <MatchedText text={tour.title} query={query} />
           </RowText>
+          {height && <RowText style={styles.height}>{height}</RowText>}
           {isShared(tour) && <Icon name="account" size={sizes.smallIcon} color={colors.warning} />}
           {isFavourite && <Icon name="heart" size={sizes.smallIcon} color={colors.accent} />}
           {isDownloaded && <Icon name="download-circle" size={sizes.smallIcon} color={colors.success} />}
@@ -113,7 +118,7 @@ const TourRow = ({
             {where.map((part, index) => (
               <Fragment key={index}>
                 {index > 0 && " · "}
-                <MatchedText text={part} query={part === reason || part === tour.placeName ? query : null} />
+                <MatchedText text={part} query={part === reason || part === start ? query : null} />
               </Fragment>
             ))}
           </RowText>
@@ -142,6 +147,7 @@ const styles = StyleSheet.create({
   },
   texts: { flex: 1 },
   title: { ...type.heading, flexShrink: 1, lineHeight: TITLE_LINE },
+  height: { flexShrink: 0 },
   line: { flexDirection: "row", alignItems: "center", columnGap: 6, overflow: "hidden" },
   wrapping: { flexWrap: "wrap" },
   figures: { marginVertical: 2, columnGap: spacing.md },
