@@ -255,7 +255,7 @@ describe("offline", () => {
     (await renderTourList()).unmount();
     await backend.stop();
     await renderTourList();
-    fireEvent.changeText(screen.getByTestId("tour-search"), "schmuggler");
+    fireEvent.changeText(screen.getByTestId("tour-search"), "schmugglerpfad");
     await waitFor(() => expect(shownTitles()).toEqual(["Alter Schmugglerpfad"]));
     await press("tour-row");
     expect(await screen.findByTestId("detail-offline")).toHaveTextContent(/Not downloaded.*elevation profile/);
