@@ -49,26 +49,20 @@ const fetchTiles = async ({ storage, server, wait, signal, onProgress }, id, map
     onProgress({ id, doneTiles, totalTiles, secondsLeft: timeLeft(totalTiles - doneTiles, Date.now()) });
   report();
 
-  let outcome = "done";
-  for (const [tileset, tiles] of Object.entries(wanted)) {
-    const partOutcome = await fetchInBatches({
-      wanted: tiles,
-      version: mapInfo.version,
-      request: batch => server.fetchTiles(tileset, batch, signal),
-      isReachable: () => server.fetchMapInfo(signal).then(Boolean, () => false),
-      store: arrived =>
-        whileWanted(async () => {
-          await storeBatch(storage, { areaId: id, tileset, edition: editionOf(mapInfo), tiles: arrived });
-          doneTiles += arrived.length;
-          report();
-        }),
-      wait,
-      signal,
-    });
-    if (partOutcome === "interrupted") return partOutcome;
-    if (partOutcome === "incomplete") outcome = partOutcome;
-  }
-  return outcome;
+  return fetchInBatches({
+    wanted,
+    version: mapInfo.version,
+    request: (tileset, batch) => server.fetchTiles(tileset, batch, signal),
+    isReachable: () => server.fetchMapInfo(signal).then(Boolean, () => false),
+    store: (tileset, arrived) =>
+      whileWanted(async () => {
+        await storeBatch(storage, { areaId: id, tileset, edition: editionOf(mapInfo), tiles: arrived });
+        doneTiles += arrived.length;
+        report();
+      }),
+    wait,
+    signal,
+  });
 };
 
 const keepExtras = async ({ storage, extras }, area) => {

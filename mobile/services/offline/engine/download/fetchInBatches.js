@@ -6,6 +6,9 @@ const LANES = 4;
 const LARGEST_BATCH_TILES = 16;
 // Progress moves only as a reply ends, so batches start with one tile and grow while replies take less than this.
 const WANTED_REPLY_MS = 5000;
+const TYPICAL_TILE_BYTES = 45_000;
+// A reply this quick says little about the link, so the next may be twice as large in any case.
+const QUICK_REPLY_MS = 1000;
 // A tile that failed travels in ever smaller company, so that one bad tile cannot take others with it.
 const BATCH_TILES_AFTER_STRIKES = [Infinity, 6, 1, 1];
 const MAX_FRUITLESS_REQUESTS = 12;
@@ -17,13 +20,23 @@ const keyOf = ({ z, x, y }) => `${z}/${x}/${y}`;
 /** Whether a call failed for a reason that says nothing about what it asked for, and is likely to pass. */
 export const isServerTrouble = error => error.status === 429 || error.status >= 500;
 
+// By bytes, since the first tiles, those of the overview, are much smaller than the rest.
+const tilesAfter = (reply, askedTiles, tookMs) => {
+  const bytes = reply.tiles.reduce((sum, tile) => sum + (tile.bytes?.length ?? 0), 0);
+  const fitting = (bytes / TYPICAL_TILE_BYTES) * (WANTED_REPLY_MS / (1 + tookMs));
+  return Math.max(fitting, tookMs < QUICK_REPLY_MS ? 2 * askedTiles : 0);
+};
+
 /**
- * Fetches `wanted` tiles `{ z, x, y, crc32? }` a few batches at a time, and hands each reply's tiles to `store`.
- * `request(tiles)` answers a decoded batch; `isReachable()` tells a lost connection from a tile that fails.
+ * Fetches the `wanted` tiles `{ z, x, y, crc32? }` of each tileset a few batches at a time, and hands each reply's to
+ * `store(tileset, tiles)`. `request(tileset, tiles)` answers a decoded batch;
+ * `isReachable()` tells a lost connection from a tile that fails.
  * @returns {Promise<"done" | "incomplete" | "interrupted">} "interrupted" is worth another try later.
  */
 export const fetchInBatches = async ({ wanted, version, request, store, isReachable, wait, signal }) => {
-  const queue = wanted.map(tile => ({ tile, strikes: 0 }));
+  const queue = Object.entries(wanted).flatMap(([tileset, tiles]) =>
+    tiles.map(tile => ({ tileset, tile, strikes: 0 }))
+  );
   let batchTiles = 1;
   let fruitless = 0;
   let hasGivenUpTiles = false;
@@ -36,15 +49,15 @@ export const fetchInBatches = async ({ wanted, version, request, store, isReacha
   };
 
   const nextBatch = () => {
-    const { strikes } = queue[0];
+    const { tileset, strikes } = queue[0];
     const most = Math.min(queue.length, batchTiles, BATCH_TILES_AFTER_STRIKES[strikes]);
     let count = 1;
-    while (count < most && queue[count].strikes === strikes) count++;
+    while (count < most && queue[count].strikes === strikes && queue[count].tileset === tileset) count++;
     return queue.splice(0, count);
   };
 
-  const strike = ({ tile, strikes }) => {
-    if (strikes + 1 < BATCH_TILES_AFTER_STRIKES.length) queue.push({ tile, strikes: strikes + 1 });
+  const strike = ({ strikes, ...item }) => {
+    if (strikes + 1 < BATCH_TILES_AFTER_STRIKES.length) queue.push({ ...item, strikes: strikes + 1 });
     else hasGivenUpTiles = true;
   };
 
@@ -80,25 +93,30 @@ export const fetchInBatches = async ({ wanted, version, request, store, isReacha
     }
     fruitless = 0;
     queue.unshift(...leftOut);
-    return keep(arrived);
+    return keep(batch[0].tileset, arrived);
   };
 
   const runLane = async () => {
     // The next request travels while this batch is written. A slow disk still holds the lane back.
     let storing = null;
-    const keep = async tiles => {
+    const keep = async (tileset, tiles) => {
       await storing;
-      storing = Promise.resolve(tiles).then(store).catch(fail);
+      storing = Promise.resolve()
+        .then(() => store(tileset, tiles))
+        .catch(fail);
     };
     while (queue.length > 0 && !stop && !signal.aborted) {
       const batch = nextBatch();
       const startedAt = Date.now();
-      const { reply, error } = await request(batch.map(item => item.tile)).then(
+      const { reply, error } = await request(
+        batch[0].tileset,
+        batch.map(item => item.tile)
+      ).then(
         reply => ({ reply }),
         error => ({ error })
       );
-      const fitting = error ? batchTiles / 2 : (batch.length * WANTED_REPLY_MS) / (1 + Date.now() - startedAt);
-      batchTiles = clamp(Math.floor(fitting), 1, Math.min(LARGEST_BATCH_TILES, 2 * batchTiles));
+      const fitting = error ? batchTiles / 2 : tilesAfter(reply, batch.length, Date.now() - startedAt);
+      batchTiles = clamp(Math.floor(fitting), 1, LARGEST_BATCH_TILES);
       await (error ? handleFailure(batch, error) : handleReply(batch, reply, keep)).catch(fail);
     }
     await storing;
