@@ -1,17 +1,17 @@
 import { asciiText } from "../asciiJson.js";
 import { readColumns, UNITS_PER_DEGREE } from "./cellFormat.js";
+import { deriveColumns } from "./deriveColumns.js";
 import { unpackGround } from "./ground.js";
 
 const NOTHING = {};
 
-/** A cell of trails, with the columns of cellFormat.js as its fields. Opening one decodes nothing. */
+/** A cell of trails, with the columns of cellFormat.js and of deriveColumns.js as its fields. */
 export class TrailCell {
   /** Where its nodes start among those of its network. */
   firstNode = 0;
   /** A phone has not downloaded this ground, so nothing is known of it. */
   isMissing = false;
   #texts = null;
-  #goals = null;
   #costs = null;
   #extras = null;
 
@@ -19,6 +19,7 @@ export class TrailCell {
     this.x = x;
     this.y = y;
     Object.assign(this, readColumns(bytes));
+    Object.assign(this, deriveColumns(this));
   }
 
   groundOf(edge) {
@@ -35,9 +36,16 @@ export class TrailCell {
     return this.#readTexts().marks[node] ?? NOTHING;
   }
 
-  /** The huts, stops and the like that this cell's trails lead to. */
+  /** The huts, stops and the like that this cell's trails lead to, as `{ kind, name, lon, lat, altM, entrances }`. */
   readGoals() {
-    return (this.#goals ??= this.goals.length > 0 ? JSON.parse(asciiText(this.goals)) : []);
+    const rows = this.goals.length > 0 ? JSON.parse(asciiText(this.goals)) : [];
+    return rows.map(([kind, name, lon, lat, altM, ...entrances]) => ({ kind, name, lon, lat, altM, entrances }));
+  }
+
+  /** The metres that an arc climbs; NaN without its heights. */
+  ascentOf(arc) {
+    const riseM = this.altsM[this.targets[arc]] - this.altsM[this.targets[arc ^ 1]];
+    return this.groundOf(arc >> 1).lacksHeights ? NaN : Math.max(0, riseM) + this.humpsDm[arc >> 1] / 10;
   }
 
   /** By kind, the hours that `costs` adds for each metre. */

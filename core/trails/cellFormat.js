@@ -17,97 +17,98 @@ export const SIDES = [
 
 // "ATC", and the format's version.
 const SIGNATURE = 0x01435441;
-// Whole numbers take 16 bits, unless one in the cell needs more.
+// Whole numbers take as few bytes as the largest in their column needs.
 const WHOLE = null;
+const WHOLE_TYPES = [Uint8Array, Uint16Array, Uint32Array];
+const ALIGNMENT = 8;
 
-// The widest come first, so that each is aligned.
+/** A stored height is in decimetres above this; 0 is unknown. */
+export const LOWEST_ALT_M = -500;
+
 const COLUMNS = Object.entries({
-  /** By kind: a number of `packGround`. */
-  kinds: Float64Array,
   /** West, south, east and north. */
   bounds: Int32Array,
-  // By node. An unknown height is NaN.
+  /** By kind: a number of `packGround`. */
+  kinds: Float64Array,
+  // By node.
   lons: Int32Array,
   lats: Int32Array,
-  altsM: Float32Array,
-  /** By arc: the walking time, and Infinity where walking is forbidden. */
-  hours: Float32Array,
-  /** By edge. */
-  lengthsM: Float32Array,
-  /** By node, and one more: where its open arcs start in `arcs`. */
-  firstArcs: WHOLE,
-  arcs: WHOLE,
-  // By arc: the node that it leads to, and its ascent.
+  altsDm: WHOLE,
+  /** By port: its index in `SIDES`. */
+  portSides: WHOLE,
+  /** By arc: the node that it leads to. */
   targets: WHOLE,
-  climbsDm: WHOLE,
-  // By edge: its index in `kinds` and in the notes of `texts`, and (with one more) where its `bends` start.
+  // By edge: its length, what it climbs only to descend again, its index in `kinds` and in the notes of `texts`, and
+  // the number of its `bends`.
+  lengthsM: Float32Array,
+  humpsDm: WHOLE,
   edgeKinds: WHOLE,
   edgeNotes: WHOLE,
-  firstBends: WHOLE,
+  bendCounts: WHOLE,
+  /** The vertices between nodes, each as a step east and north from the one before. */
+  bends: Int16Array,
   // See zones.js.
   glacier: WHOLE,
   wildlife: WHOLE,
-  /** The vertices between nodes, each as a step east and north from the one before. */
-  bends: Int16Array,
-  /** By port: its index in `SIDES`. */
-  portSides: Uint8Array,
   /** JSON `{ notes: [{ name, closedWhen }], marks: { [node]: { isClosed, closedWhen, hasFord, hasLadder } } }`. */
   texts: Uint8Array,
-  /** JSON `[{ kind, name, lon, lat, altM, entrances: [[edge, segment, share of the segment, metres away]] }]`. */
+  /** JSON `[[kind, name, lon, lat, altM, ...entrances]]`, each `[edge, segment, share of the segment, metres away]`. */
   goals: Uint8Array,
 });
 const JSON_COLUMNS = ["texts", "goals"];
-// The signature, the bytes of a whole number, and each column's length.
-const HEADER_WORDS = 2 * Math.ceil((2 + COLUMNS.length) / 2);
+// The signature, then a word for each column: four times its length, plus its index in `WHOLE_TYPES`.
+const HEADER_BYTES = 4 * (1 + COLUMNS.length);
 
-const typeOf = (Type, wholeBytes) => Type ?? (wholeBytes === 2 ? Uint16Array : Uint32Array);
+const aligned = offset => Math.ceil(offset / ALIGNMENT) * ALIGNMENT;
 
-const bytesFor = header =>
-  COLUMNS.reduce(
-    (sum, [, Type], index) => sum + header[2 + index] * typeOf(Type, header[1]).BYTES_PER_ELEMENT,
-    4 * HEADER_WORDS
-  );
+/** Each column's `{ name, Type, offset, length }`, and the bytes that all take. */
+const layOut = words => {
+  let byteLength = HEADER_BYTES;
+  const columns = COLUMNS.map(([name, given], index) => {
+    const [Type, offset, length] = [given ?? WHOLE_TYPES[words[index] & 3], aligned(byteLength), words[index] >>> 2];
+    byteLength = offset + length * Type?.BYTES_PER_ELEMENT;
+    return { name, Type, offset, length };
+  });
+  return { columns, byteLength };
+};
 
-const headerOf = bytes => {
+const layoutIn = bytes => {
   const view = new DataView(bytes.buffer, bytes.byteOffset, bytes.length);
-  const header = [];
-  for (let word = 0; word < HEADER_WORDS; word++) header.push(view.getUint32(4 * word, true));
-  return header;
+  if (bytes.length < HEADER_BYTES || view.getUint32(0, true) !== SIGNATURE) return null;
+  const layout = layOut(COLUMNS.map((_, index) => view.getUint32(4 + 4 * index, true)));
+  return layout.byteLength === bytes.length ? layout : null;
 };
 
 /** Whether some bytes are a cell of this format, at its full length. */
-export const isWholeTrailCell = bytes => {
-  if (bytes.length < 4 * HEADER_WORDS) return false;
-  const header = headerOf(bytes);
-  return header[0] === SIGNATURE && bytesFor(header) === bytes.length;
-};
-
-const viewColumns = (bytes, header) => {
-  const columns = {};
-  let at = bytes.byteOffset + 4 * HEADER_WORDS;
-  COLUMNS.forEach(([name, Type], index) => {
-    columns[name] = new (typeOf(Type, header[1]))(bytes.buffer, at, header[2 + index]);
-    at += columns[name].byteLength;
-  });
-  return columns;
-};
+export const isWholeTrailCell = bytes => layoutIn(bytes) !== null;
 
 /** A cell's columns, as views of its bytes. */
 export const readColumns = bytes => {
-  if (!isWholeTrailCell(bytes)) throw new Error("A cell of trails is damaged, or of another format.");
-  return viewColumns(bytes.byteOffset % 8 === 0 ? bytes : new Uint8Array(bytes), headerOf(bytes));
+  const layout = layoutIn(bytes);
+  if (!layout) throw new Error("A cell of trails is damaged, or of another format.");
+  const { buffer, byteOffset } = bytes.byteOffset % ALIGNMENT === 0 ? bytes : new Uint8Array(bytes);
+  const views = {};
+  for (const { name, Type, offset, length } of layout.columns)
+    views[name] = new Type(buffer, byteOffset + offset, length);
+  return views;
+};
+
+const narrowestFor = values => {
+  const largest = values.reduce((most, value) => Math.max(most, value), 0);
+  return WHOLE_TYPES.findIndex(({ BYTES_PER_ELEMENT }) => largest < 256 ** BYTES_PER_ELEMENT);
 };
 
 /** The bytes of a cell, from arrays of numbers and, for the JSON columns, values. A column left out is empty. */
 export const encodeTrailCell = given => {
   const valuesOf = name => (JSON_COLUMNS.includes(name) ? asciiBytes(toAsciiJson(given[name])) : given[name]);
   const values = COLUMNS.map(([name]) => (given[name] ? valuesOf(name) : []));
-  const isWide = COLUMNS.some(([, Type], index) => Type === WHOLE && values[index].some(value => value > 0xffff));
-  const header = [SIGNATURE, isWide ? 4 : 2, ...values.map(({ length }) => length)];
-  const bytes = new Uint8Array(bytesFor(header));
-  new Uint32Array(bytes.buffer, 0, HEADER_WORDS).set(header);
-  const columns = viewColumns(bytes, header);
-  COLUMNS.forEach(([name], index) => columns[name].set(values[index]));
+  const words = COLUMNS.map(
+    ([, Type], index) => 4 * values[index].length + (Type === WHOLE ? narrowestFor(values[index]) : 0)
+  );
+  const { columns, byteLength } = layOut(words);
+  const bytes = new Uint8Array(byteLength);
+  new Uint32Array(bytes.buffer, 0, 1 + words.length).set([SIGNATURE, ...words]);
+  columns.forEach(({ Type, offset, length }, index) => new Type(bytes.buffer, offset, length).set(values[index]));
   return bytes;
 };
 

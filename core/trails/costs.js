@@ -1,6 +1,5 @@
 // "Costs" are a function from an edge's ground to the hours that each metre of it adds to the walking time.
 // Infinity forbids the ground.
-import { walkingHours } from "../tours/measure.js";
 import { sportTraits } from "../tours/sports.js";
 import { isFaint, lacksGrade } from "./ground.js";
 
@@ -8,8 +7,6 @@ import { isFaint, lacksGrade } from "./ground.js";
 // there, and then as little and as easy as possible.
 const HOURS_PER_AVOIDED_M = 100;
 const FIRST_ALPINE_GRADE = 5;
-// Ground without heights must not pass for level.
-const UNKNOWN_GROUND_FACTOR = 2;
 const UNGRADED_FERRATA_LEVEL = 4;
 // A metre of glacier weighs as much as one of T5.
 const GLACIER_WEIGHT = 3;
@@ -47,13 +44,3 @@ export const isAvoided = ground => avoidingAll(ground) > 0;
 /** The costs of the easiest ground. */
 export const easiestGround = ground =>
   RELUCTANCE.reduce((sum, [applies, hours]) => sum + (applies(ground) ? hours / 1000 : 0), avoidingAll(ground));
-
-/** The walking time along an edge and against it; Infinity where that is forbidden. */
-export const hoursOn = ({ isClosed, isOneWay, isOneWayBack, lacksHeights }, lengthM, ascentM, descentM) => {
-  const hours = (upM, downM) =>
-    lacksHeights ? UNKNOWN_GROUND_FACTOR * walkingHours(lengthM, 0, 0) : walkingHours(lengthM, upM, downM);
-  return [
-    isClosed || isOneWayBack ? Infinity : hours(ascentM, descentM),
-    isClosed || isOneWay ? Infinity : hours(descentM, ascentM),
-  ];
-};

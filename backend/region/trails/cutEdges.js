@@ -27,7 +27,7 @@ export const cutEdges = (pieces, marks) => {
     const [side, lon, lat] = [sideAt(piece, vertex), piece.lons[vertex], piece.lats[vertex]];
     const key = side === NOT_CUT ? piece.ids[vertex] : `${side} ${lon} ${lat}`;
     if (byKey.has(key)) return byKey.get(key);
-    const node = { lon, lat, side, mark: marks.get(key), index: 0, altM: undefined, arcs: [] };
+    const node = { lon, lat, side, mark: marks.get(key), index: 0, altM: undefined };
     (side === NOT_CUT ? inner : ports).push(node);
     // At a closed gate each edge gets a node of its own, so that it leads up to the gate and no further.
     if (!node.mark?.isClosed) byKey.set(key, node);

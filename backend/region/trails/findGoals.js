@@ -67,16 +67,11 @@ export const findGoals = (cell, { features, altitudeAt }) => {
       [...new Set([0, coords.length - 2])].map(at => {
         const [lon, lat] = [rounded(worldLon(coords[at]), 6), rounded(worldLat(coords[at + 1]), 6)];
         const altM = props.eleM ?? altitudeAt(lon, lat);
-        const goal = {
-          kind: GOAL_KINDS[kind],
-          name: props.name ?? props.goalName ?? null,
-          lon,
-          lat,
-          altM: altM && Math.round(altM),
-        };
         // A goal in the next cell may have a nearer way there.
-        return { ...goal, entrances: entrancesOf(cell, goal, bboxContains(bbox, lon, lat) ? REACH_M : FURTHER_M) };
+        const entrances = entrancesOf(cell, { lon, lat }, bboxContains(bbox, lon, lat) ? REACH_M : FURTHER_M);
+        const name = props.name ?? props.goalName ?? null;
+        return entrances.length > 0 && [GOAL_KINDS[kind], name, lon, lat, altM && Math.round(altM), ...entrances];
       })
     )
-    .filter(({ entrances }) => entrances.length > 0);
+    .filter(Boolean);
 };

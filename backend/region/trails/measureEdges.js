@@ -25,7 +25,8 @@ const samplesOf = ({ piece: { lons, lats }, first, last }) => {
   return sampleLine(positions);
 };
 
-const climbOn = ({ from, to }, samples, altitudeAt) => {
+/** What an edge climbs only to descend again; NaN without its heights. */
+const humpOn = ({ from, to }, samples, altitudeAt) => {
   let [ascentM, descentM, lastM] = [0, 0, from.altM];
   for (let index = 1; index < Math.max(2, samples.length); index++) {
     const altM = index < samples.length - 1 ? (altitudeAt(samples[index].lon, samples[index].lat) ?? NaN) : to.altM;
@@ -33,24 +34,24 @@ const climbOn = ({ from, to }, samples, altitudeAt) => {
     descentM += Math.max(0, lastM - altM);
     lastM = altM;
   }
-  return [ascentM, descentM];
+  return Math.min(ascentM, descentM);
 };
 
-/** Gives each node its `altM`, and returns each edge's `{ lengthM, ascentM, descentM, ground }`. */
+/** Gives each node its `altM`, and returns each edge's `{ lengthM, humpM, ground }`. */
 export const measureEdges = ({ nodes, edges }, { bounds, glacier, wildlife }, altitudeAt) => {
   for (const { piece, from, to } of edges) {
     if (isOffGround(piece.ground))
       for (const node of [from, to]) node.altM ??= heightInSpan(node, piece.wayEnds, altitudeAt);
   }
-  for (const node of nodes) node.altM = Math.fround(heightOf(node, altitudeAt));
+  for (const node of nodes) node.altM = heightOf(node, altitudeAt);
 
   return edges.map(edge => {
     const { ground } = edge.piece;
     const along = samplesOf(edge);
     const lengthM = along.at(-1).distanceM;
     const samples = isOffGround(ground) ? [] : along;
-    const [ascentM, descentM] = climbOn(edge, samples, altitudeAt);
-    const lacksHeights = Number.isNaN(ascentM);
+    const humpM = humpOn(edge, samples, altitudeAt);
+    const lacksHeights = Number.isNaN(humpM);
     const glacierShare = storedShare(metresInZone(glacier, bounds, samples) / lengthM || 0);
     const isInWildlifeZone = metresInZone(wildlife, bounds, samples) > 0;
     const isAsTagged =
@@ -59,8 +60,7 @@ export const measureEdges = ({ nodes, edges }, { bounds, glacier, wildlife }, al
       isInWildlifeZone === ground.isInWildlifeZone;
     return {
       lengthM,
-      ascentM: ascentM || 0,
-      descentM: descentM || 0,
+      humpM: humpM || 0,
       ground: isAsTagged ? ground : { ...ground, lacksHeights, glacierShare, isInWildlifeZone },
     };
   });

@@ -1,6 +1,5 @@
 import { TrailCell } from "#core/trails/cell.js";
-import { encodeTrailCell } from "#core/trails/cellFormat.js";
-import { hoursOn } from "#core/trails/costs.js";
+import { encodeTrailCell, LOWEST_ALT_M } from "#core/trails/cellFormat.js";
 import { packGround } from "#core/trails/ground.js";
 import { cellBounds, NOT_CUT } from "./cellGrid.js";
 import { cutEdges } from "./cutEdges.js";
@@ -27,45 +26,34 @@ const createTable = keyOf => {
 const edgeColumns = (edges, measures) => {
   const [kinds, notes] = [createTable(packGround), createTable(JSON.stringify)];
   notes.indexOf({});
-  const columns = {
-    targets: [],
-    hours: [],
-    climbsDm: [],
-    lengthsM: [],
-    edgeKinds: [],
-    edgeNotes: [],
-    firstBends: [0],
-    bends: [],
+  const bends = [];
+  for (const {
+    piece: { lons, lats },
+    first,
+    last,
+  } of edges) {
+    for (let at = first + 1; at < last; at++) bends.push(lons[at] - lons[at - 1], lats[at] - lats[at - 1]);
+  }
+  return {
+    targets: edges.flatMap(({ from, to }) => [to.index, from.index]),
+    lengthsM: measures.map(({ lengthM }) => lengthM),
+    humpsDm: measures.map(({ humpM }) => Math.round(10 * humpM)),
+    edgeKinds: measures.map(({ ground }) => kinds.indexOf(ground)),
+    edgeNotes: edges.map(({ piece }) => notes.indexOf(piece.note)),
+    bendCounts: edges.map(({ first, last }) => last - first - 1),
+    bends,
+    kinds: kinds.keys(),
+    notes: notes.keys().map(json => JSON.parse(json)),
   };
-  edges.forEach(({ piece: { lons, lats, note }, first, last, from, to }, edge) => {
-    const { lengthM, ascentM, descentM, ground } = measures[edge];
-    columns.targets.push(to.index, from.index);
-    columns.hours.push(...hoursOn(ground, lengthM, ascentM, descentM));
-    columns.climbsDm.push(Math.round(10 * ascentM), Math.round(10 * descentM));
-    columns.lengthsM.push(lengthM);
-    columns.edgeKinds.push(kinds.indexOf(ground));
-    columns.edgeNotes.push(notes.indexOf(note));
-    for (let at = first + 1; at < last; at++) columns.bends.push(lons[at] - lons[at - 1], lats[at] - lats[at - 1]);
-    columns.firstBends.push(columns.bends.length / 2);
-    if (ground.isClosed) return;
-    from.arcs.push(2 * edge);
-    to.arcs.push(2 * edge + 1);
-  });
-  return { ...columns, kinds: kinds.keys(), notes: notes.keys().map(json => JSON.parse(json)) };
 };
 
-const nodeColumns = nodes => {
-  let arcCount = 0;
-  return {
-    lons: nodes.map(({ lon }) => lon),
-    lats: nodes.map(({ lat }) => lat),
-    altsM: nodes.map(({ altM }) => altM),
-    firstArcs: [0, ...nodes.map(({ arcs }) => (arcCount += arcs.length))],
-    arcs: nodes.flatMap(({ arcs }) => arcs),
-    portSides: nodes.filter(({ side }) => side !== NOT_CUT).map(({ side }) => side),
-    marks: Object.fromEntries(nodes.filter(({ mark }) => mark).map(({ index, mark }) => [index, mark])),
-  };
-};
+const nodeColumns = nodes => ({
+  lons: nodes.map(({ lon }) => lon),
+  lats: nodes.map(({ lat }) => lat),
+  altsDm: nodes.map(({ altM }) => (altM > LOWEST_ALT_M ? Math.round(10 * (altM - LOWEST_ALT_M)) : 0)),
+  portSides: nodes.filter(({ side }) => side !== NOT_CUT).map(({ side }) => side),
+  marks: Object.fromEntries(nodes.filter(({ mark }) => mark).map(({ index, mark }) => [index, mark])),
+});
 
 /**
  * The bytes of the cell of trails at `x, y`, or null if it would hold nothing. `map` has `features` and `altitudeAt`.

@@ -8,7 +8,7 @@ const edgesOf = cell =>
       const [lon, lat] = [cell.lons[node], cell.lats[node]].map(units => units / UNITS_PER_DEGREE);
       return { id: `${lon} ${lat}`, lon, lat };
     });
-    const [ascentM, descentM] = [cell.climbsDm[2 * edge] / 10, cell.climbsDm[2 * edge + 1] / 10];
+    const [ascentM, descentM] = [cell.ascentOf(2 * edge), cell.ascentOf(2 * edge + 1)];
     const coordinates = cell.positionsOf(edge);
     return { from, to, coordinates, lengthM, ascentM, descentM, ...cell.groundOf(edge), ...cell.noteOf(edge) };
   });
