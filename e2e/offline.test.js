@@ -3,6 +3,7 @@ import { execFileSync } from "node:child_process";
 import { fileURLToPath } from "node:url";
 import { SAMPLE_SPOTS } from "../backend/sample/extent.js";
 import { accessibilityFindings, PHONE, registerOnPage, screenshot } from "./support/browser.js";
+import { pixelOf } from "./support/planner.js";
 import { describeInBrowser } from "./support/suite.js";
 
 const UP_THE_VALLEY = [11.33, 47.06];
@@ -139,6 +140,43 @@ describeInBrowser("offline areas in the browser", ({ server, openPage }) => {
     await page.getByTestId("fallback-way-out").filter({ hasText: "Zoom out" }).click();
     await seeLayer("stored");
     await screenshot(page, "offline-overview");
+    await server.start();
+  });
+
+  test("with the server gone, a spot has its slope, and the way down, Route here and the planner follow the trails", async () => {
+    const [lon, lat] = SAMPLE_SPOTS.village;
+    const ask = async (path, data) => (await page.request.post(`/api/${path}`, { data })).json();
+    const { path: start, ways } = await ask("way-down", { lon: lon + 0.002, lat: lat + 0.001 });
+    const route = await ask("route", { waypoints: [start, { lon, lat }] });
+    await server.stop();
+    await context.grantPermissions(["geolocation"]);
+    await context.setGeolocation({ longitude: start.lon, latitude: start.lat, accuracy: 8 });
+
+    await openMapAt(SAMPLE_SPOTS.village, 15);
+    await page.getByTestId("map-way-down").click();
+    await seeText("way-stop", ways.find(({ goal }) => goal.kind === "stop").goal.name);
+    expect(await accessibilityFindings(page)).toEqual([]);
+    await screenshot(page, "offline-way-down");
+
+    await page.goto(`/route-here?lon=${lon}&lat=${lat}`);
+    await seeText("way-spot-length", `${route.lengthM} m`);
+    await page.getByTestId("way-spot-start").click();
+    await seeText("navigate-length", `${route.lengthM} m`);
+    await page.getByTestId("navigate-end").click();
+
+    const view = { center: SAMPLE_SPOTS.village, zoom: 14 };
+    await openMapAt(view.center, view.zoom);
+    await seeLayer("stored");
+    await page.mouse.click(PHONE.viewport.width / 2, PHONE.viewport.height / 2, { button: "right" });
+    await seeText("spot-slope", "° slope");
+    await page.getByTestId("panel-close").click();
+    await page.getByTestId("map-plan").click();
+    await page.getByTestId("next-mode-routed").waitFor();
+    for (const position of [[start.lon, start.lat], view.center])
+      await page.mouse.click(...(await pixelOf(page, view, position)));
+    await seeText("total-ascent", /\d/);
+    await page.getByTestId("profile").waitFor();
+    await context.clearPermissions();
     await server.start();
   });
 

@@ -17,9 +17,9 @@ const phoneProject = platform => {
         { caller: { ...caller, engine: "hermes" }, configFile: require.resolve("./__tests__/support/babel.config.js") },
       ],
     },
-    // The GPX reader's decoder comes only as ES modules.
+    // The GPX reader's decoder and the router's queue come only as ES modules.
     transformIgnorePatterns: require(`jest-expo/${platform}/jest-preset`).transformIgnorePatterns.map(pattern =>
-      pattern.replace("(?!(", "(?!(encoding-sniffer|@exodus|")
+      pattern.replace("(?!(", "(?!(encoding-sniffer|@exodus|flatqueue|")
     ),
     // There is no XMLHttpRequest here, so axios reaches the real backend through Node.
     moduleNameMapper: {

@@ -19,12 +19,12 @@ const placeOf = (map, [lon, lat]) => {
 // A device's file may hold any waypoint, such as home. Only the owner sees those that are not on the tour.
 const isBeside = (profile, { lon, lat }) => profile.map(metresFrom(lon, lat)).some(offM => offM <= LANDMARK_REACH_M);
 
-/** The `toRecords` of a member's tour, measured on the map, and its `ownerFields`. */
-export const memberTourRecords = (id, content, atlas) => {
+/** The `toRecords` of a member's tour, measured on the map, and its `ownerFields`. `ground` is from `checkGround`. */
+export const memberTourRecords = (id, content, atlas, ground) => {
   const isSampleMap = atlas.regions.some(region => region.sample);
   // A track is real, so the invented valley lends it no heights or names.
   const map = isSampleMap && content.track ? NO_MAP : atlas;
-  const tour = describeTour(content, measureContent(content, { altitudeAt: map.altitudeAt }));
+  const tour = describeTour(content, measureContent(content, { altitudeAt: map.altitudeAt, ground }));
   if (tour.lengthM > MAX_TOUR_LENGTH_M) {
     throw new ApiError(400, "too_long", `The tour is longer than ${MAX_TOUR_LENGTH_M / 1000} km.`);
   }
@@ -52,6 +52,7 @@ export const memberTourRecords = (id, content, atlas) => {
       waypoints: content.waypoints?.map(waypoint => ({ ...waypoint, altM: heightAt(waypoint) })),
       landmarks: content.landmarks,
       heights: content.heights,
+      legGround: content.legGround,
       track: content.track,
       isDurationEdited: content.durationMin !== null,
     },

@@ -2,6 +2,7 @@ import { createHash, randomUUID } from "node:crypto";
 import { fingerprintOf } from "#core/own-tours/describeTour.js";
 import { nextRevision, upsert } from "../tours/saveCatalogueTours.js";
 import { withinAccountRoom } from "./accountRoom.js";
+import { checkGround } from "./checkGround.js";
 import { memberTourRecords } from "./memberTourRecords.js";
 import { changeAsMember, isBasedOn, nextVersion, notYours, ownTourState, tourAccess } from "./ownership.js";
 import { readTour } from "./readTour.js";
@@ -30,7 +31,8 @@ export const saveOwnTour = async (
   { updatedAt: base, editId = randomUUID(), ...content }
 ) => {
   const fingerprint = createHash("sha256").update(fingerprintOf(content)).digest("base64url");
-  const { record, content: stored, ownerFields } = memberTourRecords(id, content, atlas);
+  const ground = await checkGround(content, atlas);
+  const { record, content: stored, ownerFields } = memberTourRecords(id, content, atlas, ground);
 
   return changeAsMember(db, userId, async transaction => {
     const reply = async isConflict => ({ isConflict, tour: await readTour(transaction, id, userId) });

@@ -1,7 +1,7 @@
 import { Piscina } from "piscina";
 import { MAX_ELEVATION_LENGTH_M } from "#core/elevation/schemas.js";
-import { distanceM, lineLengthM } from "#core/geo/distance.js";
-import { MAX_LEG_M, MAX_ROUTE_M } from "#core/routing/schemas.js";
+import { lineLengthM } from "#core/geo/distance.js";
+import { crowFliesM } from "#core/routing/crowFlies.js";
 import { ApiError } from "../apiError.js";
 
 const SHORT_ROUTE_M = 25_000;
@@ -21,18 +21,12 @@ const createLane = () =>
 
 const tooLong = message => new ApiError(400, "too_long", message);
 
-const crowFliesM = waypoints => {
-  const positions = waypoints.map(({ lon, lat }) => [lon, lat]);
-  const legsM = positions.slice(1).map((position, index) => distanceM(positions[index], position));
-  const longLeg = legsM.findIndex(legM => legM > MAX_LEG_M) + 1;
-  if (longLeg > 0) {
-    throw tooLong(
-      `Waypoints ${longLeg} and ${longLeg + 1} are over ${MAX_LEG_M / 1000} km apart. Add one between them.`
-    );
+const spanOf = ({ waypoints }) => {
+  try {
+    return crowFliesM(waypoints);
+  } catch (refusal) {
+    throw tooLong(refusal.message);
   }
-  const totalM = legsM.reduce((sum, legM) => sum + legM);
-  if (totalM > MAX_ROUTE_M) throw tooLong(`The waypoints span more than ${MAX_ROUTE_M / 1000} km. Split the tour.`);
-  return totalM;
 };
 
 /**
@@ -53,7 +47,7 @@ export const createRouteService = (dataDir, regions) => {
   };
 
   return {
-    route: async request => run("route", request, crowFliesM(request.waypoints)),
+    route: async request => run("route", request, spanOf(request)),
     wayDown: position => run("wayDown", position, 0),
     elevation: async ({ points }) => {
       const line = points.map(({ lon, lat }) => [lon, lat]);

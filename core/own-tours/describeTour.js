@@ -3,6 +3,7 @@ import { tourDurationMin } from "../tours/duration.js";
 import { measureLines, thinProfile } from "../tours/profile.js";
 import { shapeOf } from "../tours/shape.js";
 import { MAX_TOUR_LENGTH_M } from "./limits.js";
+import { carriedGround, fieldsOfGround, joinLegs } from "./lineGround.js";
 import { carriedHeights } from "./lineHeights.js";
 import { measureTrack } from "./measureTrack.js";
 
@@ -26,9 +27,10 @@ const measureWalked = ({ lines, heights, maxAltM }, altitudeAt) => {
 
 /**
  * Totals, `geometry` and `profile` of a tour's content: the one way in which plans, tracks and GPX files are measured.
- * Heights that it lacks come from `altitudeAt(lon, lat)`. Past `MAX_TOUR_LENGTH_M` it gets only a length.
+ * Heights that it lacks come from `altitudeAt(lon, lat)`, and `ground` replaces what a plan carries.
+ * Past `MAX_TOUR_LENGTH_M` it gets only a length.
  */
-export const measureContent = (content, { altitudeAt } = {}) => {
+export const measureContent = (content, { altitudeAt, ground } = {}) => {
   const walked = walkedOf(content);
   const { lines, lengthM } = walked;
   const { profile, ...totals } =
@@ -37,6 +39,7 @@ export const measureContent = (content, { altitudeAt } = {}) => {
     ...totals,
     ...(content.track && { durationMin: walked.recordedMin ?? tourDurationMin({ sport: content.sport }, totals) }),
     shape: profile.length > 0 ? shapeOf(lines) : null,
+    ...(content.waypoints && fieldsOfGround(ground ?? joinLegs(carriedGround(content)))),
     startLon: lines[0][0][0],
     startLat: lines[0][0][1],
     geometry:
@@ -85,7 +88,7 @@ export const contentOf = ({ title, sport, description, visibility, source, diffi
   landmarks: tour.landmarks ?? [],
   ...(tour.track
     ? { track: tour.track }
-    : { waypoints: tour.waypoints, geometry: tour.geometry, heights: tour.heights }),
+    : { waypoints: tour.waypoints, geometry: tour.geometry, heights: tour.heights, legGround: tour.legGround }),
 });
 
 /** A text that two contents share exactly when they are the same tour. The server sets waypoints' heights itself. */

@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { PROFILE_STEP_M } from "../elevation/sampleLine.js";
 import { latSchema, lonSchema, positionSchema } from "../geo/position.js";
+import { savedGroundSchema } from "../routing/groundSchema.js";
 import { sportSchema, tourDetailSchema, tourIdSchema } from "../tours/schemas.js";
 import {
   MAX_DESCRIPTION_LENGTH,
@@ -40,6 +41,9 @@ const trackPointSchema = positionSchema.extend({
 const heightsSchema = z.object({ lineHash: z.int(), altM: z.array(altM).max(MAX_TOUR_LENGTH_M / PROFILE_STEP_M + 1) });
 
 const landmarkSchema = positionSchema.extend({ name: text.max(MAX_TITLE_LENGTH), altM });
+
+// See lineGround.js.
+const legGroundSchema = z.object({ lineHash: z.int(), legs: z.array(savedGroundSchema.nullable()).max(MAX_WAYPOINTS) });
 
 const linePoint = z.tuple([lonSchema, latSchema], z.number().nullable());
 
@@ -82,6 +86,7 @@ const contentSchema = ({ maxWaypoints, maxPoints }, more = {}) =>
         .nullish(),
       landmarks: z.array(landmarkSchema).max(MAX_LANDMARKS).default([]),
       heights: heightsSchema.nullish(),
+      legGround: legGroundSchema.nullish(),
       track: trackOf(listOf(trackPointSchema, maxPoints)).nullish(),
       ...more,
     })
@@ -92,7 +97,7 @@ const contentSchema = ({ maxWaypoints, maxPoints }, more = {}) =>
       else if (!waypoints && (source === "planned" || !track)) refuse("waypoints", TOO_FEW);
       else if (waypoints && geometry?.type === "MultiLineString") refuse("geometry", "must be a LineString");
     })
-    .transform(({ waypoints, geometry, heights, track, isDurationEdited, ...given }) => {
+    .transform(({ waypoints, geometry, heights, legGround, track, isDurationEdited, ...given }) => {
       const tour = isDurationEdited === false ? { ...given, durationMin: null } : given;
       if (track) return { ...tour, source: "recorded", track };
       const coordinates =
@@ -103,6 +108,7 @@ const contentSchema = ({ maxWaypoints, maxPoints }, more = {}) =>
         waypoints,
         geometry: { type: "LineString", coordinates },
         ...(heights && { heights }),
+        ...(legGround && { legGround }),
       };
     });
 
@@ -122,6 +128,7 @@ export const tourUploadSchema = contentSchema(
 export const ownerFieldsSchema = z.object({
   waypoints: z.array(waypointSchema).optional(),
   heights: heightsSchema.optional(),
+  legGround: legGroundSchema.optional(),
   track: trackOf(z.array(trackPointSchema)).optional(),
   photos: z.array(tourDetailSchema.shape.photos.element.extend({ lat: latSchema.nullish(), lon: lonSchema.nullish() })),
   isDurationEdited: z.boolean(),

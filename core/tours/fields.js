@@ -1,6 +1,7 @@
 // The one list of a tour's fields. The API's schemas, the database's rows and the catalogue file follow from it.
 import { z } from "zod";
 import { latSchema, lonSchema } from "../geo/position.js";
+import { savedGroundSchema } from "../routing/groundSchema.js";
 import { SHAPES } from "./shape.js";
 import { SPORTS } from "./sports.js";
 import { routeCardSchema } from "../route-card/schemas.js";
@@ -74,12 +75,15 @@ export const ROW_FIELDS = {
   // The importer put the day together from the trails: to a goal of this height, or around a mapped climb.
   isComposed: flag(),
   goalAltM: orUnknown(whole),
+  crossesGlacier: flag(),
 };
 
 /** What only a tour's page needs. Its photos and stages are joined to these. */
 export const DETAIL_FIELDS = {
   geometry: column(required(geometrySchema)),
   profile: column(required(z.array(profileSampleSchema))),
+  // What a planned line leads over.
+  ground: orUnknown(savedGroundSchema),
   hasBranches: column(flag()),
   description: column(orUnknown(z.string())),
   credit: column(orUnknown(z.string())),

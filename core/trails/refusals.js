@@ -14,6 +14,8 @@ export const offTrail = number =>
 export const noRoute = number =>
   new RoutingRefusal("no_route", `No open trail joins waypoints ${number} and ${number + 1}.`);
 
+export const tooLong = message => new RoutingRefusal("too_long", message);
+
 export const overBudget = () =>
   new RoutingRefusal("search_limit", "The search was too long. Try again, or route a shorter stretch.");
 

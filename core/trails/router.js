@@ -1,4 +1,5 @@
 import { describeLine } from "../elevation/describeLine.js";
+import { crowFliesM } from "../routing/crowFlies.js";
 import { MAX_SNAP_M } from "../routing/schemas.js";
 import { sectionBeside, stepsOf } from "./beside.js";
 import { costsOf } from "./costs.js";
@@ -41,6 +42,7 @@ export class Router {
 
   /** The `reply` of `POST /api/route`. `costs` replace those of the sport. */
   *route({ waypoints, sport, costs = costsOf(sport) }) {
+    crowFliesM(waypoints);
     const { sections, spots, isUnsure } = yield* this.walk(waypoints, costs);
     return { reply: yield* this.describe(sections, spots), isUnsure };
   }

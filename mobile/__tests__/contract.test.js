@@ -96,7 +96,7 @@ describe.each([
 
   test("heights come every 25 m, and a route joins its waypoints", async () => {
     const ends = [VILLAGE, { ...VILLAGE, lat: VILLAGE.lat + 0.0006 }];
-    const samples = await getElevation(ends);
+    const { samples } = await getElevation(ends);
     expect(samples.map(({ distanceM }) => Math.round(distanceM))).toEqual([0, 25, 50, 67]);
     expect(samples.every(({ altM }) => altM > 0)).toBe(true);
 

@@ -2,11 +2,13 @@ import { METRES_PER_LAT, metresPerLon } from "@alpine-tours/core/geo/plane.js";
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { activateKeepAwakeAsync, deactivateKeepAwake } from "expo-keep-awake";
 import { Vibration } from "react-native";
+import http from "../api/http";
 import { register } from "../services/account/account";
 import { readKeptTour } from "../services/catalogue/keptTours";
+import { checkConnection } from "../services/connection";
 import { saveOwnTour } from "../services/own-tours/ownTours";
 import { changeSettings } from "../services/settings/settings";
-import { formatHeight, formatLength } from "../utils/format";
+import { formatDuration, formatHeight, formatLength } from "../utils/format";
 import { newMember, startBackend } from "./support/backend";
 import { receiver } from "./support/expoLocation";
 import { showMap } from "./support/mapView";
@@ -116,4 +118,56 @@ test("at a tour's other end, Navigate offers to reverse it", async () => {
   await walkTo(0, 800);
   await expectLeft("length", formatLength(800));
   expect(screen.queryByTestId("navigate-turn")).toBeNull();
+});
+
+describe("the way down", () => {
+  const [lon, lat] = [11.3725, 47.0565];
+  const askServer = async position => (await http.post("/way-down", position)).data;
+  beforeAll(() => backend.start());
+
+  test("takes a visitor from the map to a hut, goes on after a restart, and replaces the walk under way", async () => {
+    const { path, ways } = await askServer({ lon, lat });
+    const routeTo = kind => ways.find(({ goal }) => goal.kind === kind).route;
+    const app = await renderApp();
+    await showMap();
+    await press("map-way-down");
+    await screen.findByText("Finding your position…");
+    await act(async () => receiver.report(path));
+    expect(await screen.findByTestId("way-hut-time")).toHaveTextContent(formatDuration(routeTo("hut").durationMin));
+    expect(screen.getByTestId("way-hut-descent")).toHaveTextContent(formatHeight(routeTo("hut").descentM));
+    expect(screen.getByTestId("way-hut-grade")).toHaveTextContent(new RegExp(routeTo("hut").hardest.grade));
+    expect(screen.queryByTestId("way-off-path")).toBeNull();
+    await press("way-hut-start");
+    await act(async () => receiver.report(path));
+    await expectLeft("length", formatLength(routeTo("hut").lengthM));
+    app.unmount();
+
+    await renderApp();
+    await showMap();
+    await press("walk-go-on");
+    await press("navigate-way-down");
+    await act(async () => receiver.report(path));
+    await press("way-road-start");
+    await expectLeft("length", formatLength(routeTo("road").lengthM));
+    expect(screen.getAllByTestId("navigate-length", { includeHiddenElements: true })).toHaveLength(1);
+    await press("navigate-end");
+  });
+
+  test("from Emergency and off the paths, gives the distance and direction to one, and says when it cannot tell", async () => {
+    const app = await renderApp();
+    await app.navigate("Emergency");
+    await press("emergency-way-down");
+    await act(async () => receiver.report({ lon: 11.302, lat: 47.098 }));
+    await waitFor(() =>
+      expect(screen.getByTestId("way-off-path")).toHaveTextContent(/The path is [\d.]+\sk?m to the (south|east)/)
+    );
+
+    await backend.stop();
+    await act(checkConnection);
+    expect(await screen.findByTestId("way-none")).toHaveTextContent(/not all downloaded/);
+    expect(screen.queryByTestId("way-hut")).toBeNull();
+    await backend.start();
+    await act(checkConnection);
+    await screen.findByTestId("way-hut");
+  });
 });

@@ -9,6 +9,7 @@ import { useTrackEditing } from "../components/track-editor-ui/useTrackEditing";
 import { fromLatLng, toLatLng } from "../platform/latLng";
 import { register, signIn, signOut } from "../services/account/account";
 import { checkConnection } from "../services/connection";
+import { ownToursStore } from "../services/own-tours/member";
 import { loadOwnTour, saveOwnTour } from "../services/own-tours/ownTours";
 import { changeSettings } from "../services/settings/settings";
 import { newMember, startBackend } from "./support/backend";
@@ -85,7 +86,9 @@ test("offline, straight lines are offered, dragged and kept as a draft, and thei
   await map.move({ center: FARM });
   await press("planner-add");
   expect(positionOf("marker-waypoint-2")).toEqual(FARM);
-  await screen.findByText("Following trails needs a connection.");
+  await screen.findByText(/not all downloaded. Following them needs a connection/);
+  expect(map.view.findAllByType(Polyline)).toEqual([]);
+  expect(screen.getByTestId("marker-no-route-2")).toBeOnTheScreen();
   await press("planner-straighten");
   await drag("marker-waypoint-2", LAKE);
   await screen.findByText(/Heights are filled in/);
@@ -111,18 +114,37 @@ test("offline, straight lines are offered, dragged and kept as a draft, and thei
   expect(await within(await screen.findByTestId("own-tours")).findByText("Synced")).toBeOnTheScreen();
 });
 
-test("a route over a glacier, a closed way and a via ferrata says so", async () => {
+test("a route over a glacier, a closed way and a via ferrata says so, also once saved, and is not saved as another sport unseen", async () => {
   const ground = { glacierM: 1200, seasonalM: 800, closedWhen: ["Dec 15-Apr 15"], ferrataM: 300 };
   const addGround = http.interceptors.response.use(reply =>
     reply.config.url === "/route" ? { ...reply, data: { ...reply.data, ...ground } } : reply
   );
-  await openAsNewMember("Planner");
+  const app = await openAsNewMember("Planner");
   const map = await showEditor();
+  await press("planner-sport-high_alpine");
   for (const position of [VILLAGE, FARM]) await map.press(position);
-  expect(await screen.findByTestId("planner-glacier")).toHaveTextContent(/1\.2\skm of glacier/);
-  expect(screen.getByTestId("planner-closed")).toHaveTextContent(/800\sm \(Dec 15-Apr 15\)/);
+  expect(await screen.findByTestId("ground-glacier")).toHaveTextContent(/1\.2\skm of glacier/);
+  expect(screen.getByTestId("ground-seasonal")).toHaveTextContent(/800\sm \(Dec 15-Apr 15\)/);
   expect(screen.getByText(/Allow .+ more for the via ferrata/)).toBeOnTheScreen();
+
+  await press("planner-save");
+  fireEvent.changeText(await screen.findByTestId("field-title"), "Over the ice");
+  await press("form-sport-hike");
+  await press("tour-form-submit");
+  await screen.findByText(/^Not saved yet/);
+  await settled();
+  await press("planner-save");
+  await press("tour-form-submit");
+  const list = within(await screen.findByTestId("own-tours"));
+  expect(await list.findByText("Synced")).toBeOnTheScreen();
   http.interceptors.response.eject(addGround);
+
+  app.navigate("TourDetail", { id: ownToursStore.getState().records[0].id });
+  expect(await screen.findByTestId("ground-glacier")).toHaveTextContent(/1\.2\skm of glacier/);
+  expect(screen.getByTestId("ferrata-time")).toBeOnTheScreen();
+  await press("navigate-start");
+  await showMap({ testID: "navigate-map", height: 520 });
+  expect(await screen.findByText("On the way: glacier, via ferrata.")).toBeOnTheScreen();
 });
 
 test("the map moves a selected point out from under its sheet, which has a close button", async () => {

@@ -1,10 +1,10 @@
 import { elevationSchema, spotSchema } from "@alpine-tours/core/elevation/schemas.js";
 import http from "./http";
 
-/** Altitudes along `points` (`{ lat, lon }`), every 25 m and at the end: `[{ distanceM, lat, lon, altM }]`. */
-export const getElevation = async (points, signal) =>
-  elevationSchema.parse((await http.post("/elevation", { points }, { anonymous: true, signal })).data).samples;
+/** The `samples` of altitude along `points` (`{ lat, lon }`), every 25 m and at the end, and the line's `ground`. */
+export const getElevation = async points =>
+  elevationSchema.parse((await http.post("/elevation", { points }, { anonymous: true })).data);
 
-/** The ground at `{ lat, lon }`: `{ altM, slopeDeg, aspectDeg, resolutionM }`, each null when unknown. */
-export const getSpot = async (params, signal) =>
-  spotSchema.parse((await http.get("/spot", { params, anonymous: true, signal })).data);
+/** The height, slope and aspect at a position. */
+export const getSpot = async ({ lat, lon }) =>
+  spotSchema.parse((await http.get("/spot", { params: { lat, lon }, anonymous: true })).data);

@@ -4,6 +4,7 @@ import { useMemo } from "react";
 import { getTour } from "../api/tours";
 import { readKeptTour } from "../services/catalogue/keptTours";
 import { useAccount } from "./useAccount";
+import { isFoundWay, readFoundWay } from "../services/trails/foundWay";
 import { useCatalogue, useCatalogueRow } from "./useCatalogue";
 import { useConnection } from "./useConnection";
 import { useOwnTour } from "./useOwnTour";
@@ -29,11 +30,15 @@ export const useTour = id => {
   // What one member was given must not show to the next.
   const { user } = useAccount();
 
-  const kept = useQuery({ queryKey: ["keptTour", id], queryFn: () => readKeptTour(id), gcTime: 0 });
+  const kept = useQuery({
+    queryKey: ["keptTour", id],
+    queryFn: () => (isFoundWay(id) ? readFoundWay : readKeptTour)(id),
+    gcTime: 0,
+  });
   const fetched = useQuery({
     queryKey: ["tour", id, user?.id],
     queryFn: ({ signal }) => getTour(id, signal),
-    enabled: !isOffline && !own.record && !own.isLoading,
+    enabled: !isOffline && !isFoundWay(id) && !own.record && !own.isLoading,
   });
 
   // What an earlier release stored lacks the later fields.

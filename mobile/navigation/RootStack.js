@@ -1,8 +1,9 @@
 import { DefaultTheme, NavigationContainer } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { useTranslation } from "react-i18next";
-import { Platform } from "react-native";
+import { Platform, StyleSheet, View } from "react-native";
 import SosButton from "../components/common/SosButton";
+import WayDownButton from "../components/common/WayDownButton";
 import EmergencyScreen from "../components/emergency-ui/EmergencyScreen";
 import { colors } from "../styles/theme";
 import BackButton from "./BackButton";
@@ -21,12 +22,27 @@ const PAGES = {
   AreaPicker: laterScreen("AreaPicker"),
   Recorder: laterScreen("Recorder"),
   Emergency: EmergencyScreen,
+  WayDown: laterScreen("WayDown"),
+  RouteHere: laterScreen("RouteHere"),
   Settings: laterScreen("Settings"),
   SignIn: laterScreen("SignIn"),
 };
 
 const WITH_SOS = { headerRight: () => <SosButton inHeader /> };
-const PAGE_OPTIONS = { Navigate: WITH_SOS, Recorder: WITH_SOS };
+const PAGE_OPTIONS = {
+  Navigate: {
+    headerRight: () => (
+      <View style={styles.headerButtons}>
+        <WayDownButton inHeader testID="navigate-way-down" />
+        <SosButton inHeader />
+      </View>
+    ),
+  },
+  Emergency: { headerRight: () => <WayDownButton inHeader testID="emergency-way-down" /> },
+  Recorder: WITH_SOS,
+  WayDown: WITH_SOS,
+  RouteHere: WITH_SOS,
+};
 
 // The web's header leaves room for one icon only, so a long title would run beneath wider buttons.
 const HEADER_LAYOUT = {
@@ -67,5 +83,9 @@ const RootStack = ({ navigationRef }) => {
     </NavigationContainer>
   );
 };
+
+const styles = StyleSheet.create({
+  headerButtons: { flexDirection: "row", alignItems: "center" },
+});
 
 export default RootStack;

@@ -22,6 +22,8 @@ export const linking = {
       AreaPicker: "offline/new",
       Recorder: "record",
       Emergency: "sos",
+      WayDown: "way-down",
+      RouteHere: { path: "route-here", parse: { lon: Number, lat: Number } },
       Settings: "settings",
       SignIn: "sign-in",
     },

@@ -35,6 +35,12 @@ export const gradeName = ({ grade, difficulty }) => {
   return difficulty === null ? t("grade.none") : t("grade.level", { level: difficulty });
 };
 
+/** The name of a line's `hardest` ground: "T4", "via ferrata C/D". */
+export const hardestName = hardest => {
+  if (!hardest.isFerrata) return gradeName(hardest);
+  return t(hardest.grade ? "planner:grade.ferrata" : "planner:grade.ungradedFerrata", { grade: hardest.grade });
+};
+
 /** Whether the grade covers only a part of the tour. */
 export const isGradedInParts = tour => tour.hasUngradedSections && tour.difficulty !== null;
 
@@ -64,6 +70,7 @@ export const marksOf = tour =>
     tour.isWithdrawn && t("marks.withdrawn"),
     tour.isSample && t("marks.sample"),
     tour.isSeasonal && !tour.isClosed && t("marks.seasonal"),
+    tour.crossesGlacier && t("marks.glacier"),
     tour.isPartial && t("marks.partial"),
     isShared(tour) && t("marks.member"),
   ].filter(Boolean);

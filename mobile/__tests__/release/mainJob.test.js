@@ -3,6 +3,7 @@ import { distanceM, linesOf } from "@alpine-tours/core/geo/distance.js";
 import { startServerProcess } from "../../../scripts/serverProcess.cjs";
 import { newMember } from "../support/backend";
 import { runOnHermes } from "./hermes/onHermes";
+import groundSteps from "./groundSteps";
 import offlineSteps from "./offlineSteps";
 import { createPhone } from "./phone";
 
@@ -15,8 +16,13 @@ let phone;
 let catalogue;
 let tour;
 let home;
+let ground;
 
 const fromServer = async path => (await fetch(`${server.url}/api${path}`)).json();
+const askServer = async (path, body) => {
+  const request = { method: "POST", headers: { "content-type": "application/json" }, body: JSON.stringify(body) };
+  return (await fetch(`${server.url}/api${path}`, request)).json();
+};
 const expectTiles = shown => phone.eventually(async () => expect(await phone.tiles()).toEqual([shown]));
 
 beforeAll(async () => {
@@ -29,6 +35,10 @@ beforeAll(async () => {
   const { items } = await fromServer(`/tours?sort=distance&lon=${lon}&lat=${lat}&limit=500`);
   const { id } = items.findLast(({ lengthM, isWinter }) => lengthM < 6000 && !isWinter);
   tour = await fromServer(`/tours/${id}`);
+
+  const { path: start, ways } = await askServer("/way-down", { lon: lon + 0.004, lat: lat - 0.003 });
+  const route = await askServer("/route", { waypoints: [start, { lon, lat }] });
+  ground = { start, ways, route, spot: await fromServer(`/spot?lon=${lon}&lat=${lat}`) };
 });
 
 afterAll(async () => {
@@ -99,6 +109,27 @@ test("without the server and after a restart, the map, the tour and the list fro
   await phone.findText("Not downloaded");
 
   expectAllOfIt(await offlineSteps(phone, { tour }));
+});
+
+const expectGround = seen => {
+  const lineOf = ({ geometry }) => geometry.coordinates;
+  expect(JSON.parse(JSON.stringify(seen))).toEqual({
+    altM: expect.closeTo(ground.spot.altM, -0.7),
+    slope: expect.stringMatching(/^\d+° slope/),
+    routeHere: lineOf(ground.route),
+    wayDown: lineOf(ground.ways.find(({ goal }) => goal.kind === "road").route),
+    planned: lineOf(ground.route),
+  });
+};
+const groundInput = () => ({ start: [ground.start.lon, ground.start.lat], home });
+
+test("so are a spot's height, the route there, the way down and the planner's trails", async () => {
+  await phone.moveTo(ground.start);
+  phone.kill();
+  // Before the steps leave a draft of their plan behind.
+  if (process.env.HERMES_VM) expectGround(await runOnHermes(phone, "groundSteps.js", groundInput()));
+  await phone.launch();
+  expectGround(await groundSteps(phone, groundInput()));
 });
 
 if (process.env.HERMES_VM) {

@@ -23,6 +23,7 @@ const KINDS = {
   },
   start: { ...PIN, zIndex: 3, draw: () => <Pin icon="flag-variant" color={colors.accent} /> },
   place: { ...PIN, zIndex: 4, draw: () => <Pin icon="circle-medium" color={colors.text} /> },
+  noRoute: { ...PIN, zIndex: 2, draw: () => <Pin icon="sign-direction-remove" color={colors.danger} /> },
   waypoint: {
     ...PIN,
     zIndex: 3,

@@ -1,3 +1,4 @@
+import { positionBetween } from "@alpine-tours/core/geo/plane.js";
 import { handlesInView, MAX_HANDLES } from "../../services/planner/engine/handles";
 import { moveWaypoint } from "../../services/planner/engine/plan";
 import { useMemo } from "react";
@@ -6,16 +7,14 @@ import { colors } from "../../styles/theme";
 
 const geometryOf = parts => ({ type: "MultiLineString", coordinates: parts });
 
+// A segment without a route gets no line, since even a thin or dashed one reads as a path.
 const linesOfLegs = legs => {
   const linesWhere = isWanted => geometryOf(legs.filter(isWanted).map(({ line }) => line));
   const straight = linesWhere(leg => leg.mode === "straight");
   straight.coordinates.push(...legs.flatMap(({ link }) => (link ? [link] : [])));
-  const standIn = { width: 2, dashed: true };
   return [
     { id: "routed", color: colors.route, geometry: linesWhere(leg => leg.mode === "routed" && leg.course) },
     { id: "straight", color: colors.route, dashed: true, geometry: straight },
-    { id: "asked", ...standIn, color: colors.textMuted, geometry: linesWhere(leg => leg.isUnrouted && !leg.failure) },
-    { id: "failed", ...standIn, color: colors.danger, geometry: linesWhere(leg => leg.isUnrouted && leg.failure) },
   ];
 };
 
@@ -39,6 +38,19 @@ export const usePlanShapes = ({ anchors, legs }, { view, selected, spot, onSelec
     }));
   }, [anchors, view, selected, onSelect, edit, t]);
 
-  const markers = spot ? [...waypoints, { id: "spot", kind: "spot", position: [spot.lon, spot.lat] }] : waypoints;
+  const gaps = legs
+    .filter(leg => leg.isUnrouted && leg.failure)
+    .slice(0, MAX_HANDLES)
+    .map(({ index, line }) => ({
+      id: `no-route-${index + 1}`,
+      kind: "noRoute",
+      position: positionBetween(...line, 0.5),
+      label: t("waypoint.unrouted"),
+    }));
+  const markers = [
+    ...waypoints,
+    ...gaps,
+    ...(spot ? [{ id: "spot", kind: "spot", position: [spot.lon, spot.lat] }] : []),
+  ];
   return { lines, markers };
 };

@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next";
 import { gradeName, isGradedInParts } from "../../utils/describeTour";
 import Notice from "../common/Notice";
 import ClosureNotice from "./ClosureNotice";
+import GroundWarnings from "./GroundWarnings";
 
 /** What a tour's figures leave out. `warningsOnly` keeps to those that make the tour unfit to go by as it is. */
 const TourCaveats = ({ tour, warningsOnly = false }) => {
@@ -14,6 +15,9 @@ const TourCaveats = ({ tour, warningsOnly = false }) => {
     noDescent: isAroundClimb && tour.shape === "one_way",
     summerTrails: tour.source === "planned" && isWinterSport(tour.sport),
   };
+  // A row has no ground, and neither has a plan from before lines carried theirs.
+  const isUnchecked =
+    !warningsOnly && tour.source === "planned" && Boolean(tour.geometry) && (tour.ground?.isUnchecked ?? true);
   const remarks = {
     ungraded: isGradedInParts(tour),
     composed: tour.isComposed && !isAroundClimb,
@@ -33,7 +37,8 @@ const TourCaveats = ({ tour, warningsOnly = false }) => {
     ));
   return (
     <>
-      <ClosureNotice tour={tour} />
+      {tour.ground ? <GroundWarnings ground={tour.ground} /> : <ClosureNotice tour={tour} />}
+      {isUnchecked && <Notice testID="caveat-unchecked" tone="warning" text={t("ground:unchecked")} />}
       {notices}
     </>
   );

@@ -2,6 +2,7 @@ import account from "./account.json";
 import avalanche from "./avalanche.json";
 import common from "./common.json";
 import emergency from "./emergency.json";
+import ground from "./ground.json";
 import legend from "./legend.json";
 import map from "./map.json";
 import myTours from "./myTours.json";
@@ -12,6 +13,7 @@ import print from "./print.json";
 import recorder from "./recorder.json";
 import settings from "./settings.json";
 import tours from "./tours.json";
+import wayDown from "./wayDown.json";
 import weather from "./weather.json";
 
 export default {
@@ -19,6 +21,7 @@ export default {
   avalanche,
   common,
   emergency,
+  ground,
   legend,
   map,
   myTours,
@@ -29,5 +32,6 @@ export default {
   recorder,
   settings,
   tours,
+  wayDown,
   weather,
 };

@@ -8,6 +8,7 @@ import { reportError } from "../../storage/errors";
 import { holdTours, updateKeptTours } from "../catalogue/tourDetails";
 import { createPersistedStore } from "../../storage/persistedStore";
 import { followPosition, positionStore, requestPosition } from "../position/position";
+import { isFoundWay } from "../trails/foundWay";
 
 const RESUMABLE_MS = 12 * 3_600_000;
 const HOLDER_ID = "navigation";
@@ -85,7 +86,7 @@ export const createGuide = tour => {
   const start = () => {
     const stops = [positionStore.subscribe(update), followPosition()];
     if (positionStore.getState().status !== "fixed") requestPosition();
-    keepTour(tour);
+    if (!isFoundWay(tour.id)) keepTour(tour);
     update();
     return () => stops.forEach(stop => stop());
   };

@@ -2,24 +2,13 @@ import { copiedTour } from "./engine/copiedTour";
 import { openPlanner } from "./engine/openPlanner";
 import { emptyPlan } from "./engine/plan";
 import { planOfTour, tourOfPlan } from "./engine/savedTour";
-import { getElevation } from "../../api/elevation";
-import { RequestError } from "../../api/requestError";
-import { getRoute } from "../../api/route";
 import { connectionStore } from "../connection";
 import { lastViewStore } from "../map/lastView";
 import { openOwnEdit } from "../own-tours/ownTours";
+import { pathfinder } from "../trails/pathfinder";
 import { createEditorStore } from "./editorStore";
 
 const RETRY_MS = 10_000;
-
-// On a dead signal a request would hang until its time-out.
-const unlessOffline =
-  call =>
-  async (...parameters) => {
-    if (connectionStore.getState().status !== "offline") return call(...parameters);
-    throw new RequestError({ code: "unreachable", message: "There is no connection." });
-  };
-const server = { getRoute: unlessOffline(getRoute), getElevation: unlessOffline(getElevation) };
 
 const createPlanning = (opened, sport) => {
   const saved = opened.tour ? planOfTour(opened.tour) : { plan: emptyPlan(sport), courses: [] };
@@ -34,7 +23,7 @@ const createPlanning = (opened, sport) => {
       // The later choice of a sport counts, whether in the Save form or here.
       picked && plan && plan.sport !== next.plan.sport ? { ...next, details: texts } : next
     );
-  const planner = openPlanner({ ...(opened.course ?? saved), server, onChange });
+  const planner = openPlanner({ ...(opened.course ?? saved), pathfinder, onChange });
 
   /** Routes, retries and keeps the draft until the returned function is called. */
   const run = () => {

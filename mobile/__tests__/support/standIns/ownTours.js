@@ -51,6 +51,7 @@ export const ownTourRoutes = (tours, switches) => {
       photos: stored?.photos ?? [],
       waypoints: content.waypoints,
       heights: content.heights,
+      legGround: content.legGround,
       track: content.track,
       isDurationEdited: content.durationMin !== null,
       editIds: [...(stored?.editIds ?? []), editId],

@@ -1,6 +1,6 @@
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
-import { useEmergencyPosition } from "../useEmergencyPosition";
+import { useBestPosition } from "../../../hooks/useBestPosition";
 import { spacing, type } from "../../../styles/theme";
 import { formatAge } from "../../../utils/format";
 import Notice from "../../common/Notice";
@@ -10,7 +10,7 @@ import FixFacts from "../elements/FixFacts";
 /** The current position, or why there is none and the last known one with its age. */
 const PositionCard = () => {
   const { t } = useTranslation("emergency");
-  const { status, fix, isCurrent, isApproximate, now } = useEmergencyPosition();
+  const { status, fix, isCurrent, isApproximate, now } = useBestPosition();
   const hasNoAccess = status === "denied" || status === "off";
   const lastKnown = fix && !isCurrent && t("position.last", { age: formatAge(fix.time, Math.max(now, fix.time + 1)) });
   return (

@@ -2,6 +2,7 @@ import { StyleSheet, View } from "react-native";
 import { spacing } from "../../../styles/theme";
 import { CREDIT_STRIP } from "../../map/MapFooter";
 import SosButton from "../../common/SosButton";
+import WayDownButton from "../../common/WayDownButton";
 import PlanButton from "../elements/PlanButton";
 import RecordButton from "../elements/RecordButton";
 
@@ -12,6 +13,7 @@ const MapActions = ({ isHidden = false }) => (
   <View style={[styles.column, isHidden && styles.hidden]}>
     <RecordButton />
     <PlanButton />
+    <WayDownButton testID="map-way-down" />
     <SosButton />
   </View>
 );

@@ -1,10 +1,13 @@
 import { formatDecimalDegrees, formatDms } from "@alpine-tours/core/geo/coordinates.js";
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
+import { useNavigation } from "@react-navigation/native";
 import { setStringAsync } from "expo-clipboard";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
+import { StyleSheet, View } from "react-native";
 import { useGround } from "../../../hooks/useGround";
 import { usePosition } from "../../../hooks/usePosition";
+import { spacing } from "../../../styles/theme";
 import { formatHeight, formatLength } from "../../../utils/format";
 import ActionButton from "../../common/ActionButton";
 import IconRow from "../elements/IconRow";
@@ -13,11 +16,10 @@ import SlopeRow from "../elements/SlopeRow";
 import HutFacts from "./HutFacts";
 import ToursPassing from "./ToursPassing";
 
-const COPY_ICONS = { copy: "content-copy", copied: "check", notCopied: "alert-circle-outline" };
-
 /** The altitude, slope and coordinates of a pressed spot, or of a `place` from the search. */
 const SpotCard = ({ position, place, panel }) => {
   const { t } = useTranslation("map");
+  const navigation = useNavigation();
   const { status, fix } = usePosition(false);
   const [copyState, setCopyState] = useState("copy");
   // A surveyed height is truer than the terrain model, which rounds summits off.
@@ -34,7 +36,21 @@ const SpotCard = ({ position, place, panel }) => {
       title={place?.name ?? t("spot.title")}
       subtitle={place && t([`places.${place.kind}`, "places.other"])}
       footer={
-        <ActionButton testID="spot-copy" icon={COPY_ICONS[copyState]} label={t(`spot.${copyState}`)} onPress={copy} />
+        <View style={styles.buttons}>
+          <ActionButton
+            testID="spot-copy"
+            variant="outline"
+            label={t(`spot.${copyState}`)}
+            style={styles.button}
+            onPress={copy}
+          />
+          <ActionButton
+            testID="spot-route"
+            label={t("screens.RouteHere", { ns: "common" })}
+            style={styles.button}
+            onPress={() => navigation.navigate("RouteHere", { lon: position[0], lat: position[1], name: place?.name })}
+          />
+        </View>
       }
       onClose={panel.close}
     >
@@ -59,5 +75,10 @@ const SpotCard = ({ position, place, panel }) => {
     </PanelCard>
   );
 };
+
+const styles = StyleSheet.create({
+  buttons: { flexDirection: "row", flexWrap: "wrap", gap: spacing.sm },
+  button: { flexGrow: 1, paddingHorizontal: spacing.md },
+});
 
 export default SpotCard;

@@ -11,11 +11,13 @@ import TopoMap from "../../map/TopoMap";
 import MapControls from "../../map/MapControls";
 import PositionNotice from "../../map/PositionNotice";
 import ClosureNotice from "../../tour/ClosureNotice";
+import GroundWarnings from "../../tour/GroundWarnings";
 import SituationNotice from "../elements/SituationNotice";
 import { useCourseShapes } from "../useCourseShapes";
 
 // Keeps the line and its pins clear of the map's own notice, the buttons and the scale bar.
 const CLEARANCE = { top: 96, right: 72, bottom: 56, left: 28 };
+const SAID_AS_CLOSURE = ["closed", "seasonal"];
 
 /** Follows the position by itself while the tour is near, until the user moves the map. */
 const CourseMap = ({ tour, course, alongM, situation, reverse }) => {
@@ -64,6 +66,7 @@ const CourseMap = ({ tour, course, alongM, situation, reverse }) => {
         >
           <PositionNotice isLocating={!isNoticeDismissed} onDismiss={() => setNoticeDismissed(true)} />
           <ClosureNotice tour={tour} />
+          {tour.ground && <GroundWarnings isBrief ground={tour.ground} without={SAID_AS_CLOSURE} />}
           <SituationNotice situation={situation} onReverse={reverse} />
         </View>
       }

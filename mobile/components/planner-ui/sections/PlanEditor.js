@@ -1,5 +1,5 @@
-import { setSegmentMode } from "../../../services/planner/engine/plan";
-import { obstacleToSaving } from "../../../services/planner/engine/savedTour";
+import { setSegmentMode, setSport } from "../../../services/planner/engine/plan";
+import { needsNewRoutes, obstacleToSaving } from "../../../services/planner/engine/savedTour";
 import { useNavigation } from "@react-navigation/native";
 import { useCallback, useState } from "react";
 import { useTranslation } from "react-i18next";
@@ -26,6 +26,7 @@ const PlanEditor = ({ planning, onReopen }) => {
   const [dialog, setDialog] = useState(null);
   const [nextMode, setNextMode] = useState("routed");
   const [refusedPlan, setRefusedPlan] = useState(null);
+  const [reroutedPlan, setReroutedPlan] = useState(null);
   const [reading, setReading] = useState(null);
   const spot = reading?.figures === figures ? reading.spot : null;
   const onSpot = useCallback(sample => setReading({ figures, spot: sample }), [figures]);
@@ -41,12 +42,18 @@ const PlanEditor = ({ planning, onReopen }) => {
   const allowLeaving = useLeaveGuard(isDraftLost, t("discard.warning"));
 
   const straighten = ({ index, failure }) => {
-    const isOffline = failure === "unreachable";
+    const isOffline = failure === "beyond_download";
     const indexes = isOffline ? legs.filter(leg => leg.isUnrouted).map(leg => leg.index) : [index];
     planning.edit(setSegmentMode(indexes, "straight"));
     if (isOffline) setNextMode("straight");
   };
   const save = async values => {
+    // A route over a glacier must not be passed off as a hike.
+    if (needsNewRoutes(planning.store.getState(), values.sport)) {
+      planning.edit(setSport(values.sport));
+      setReroutedPlan(planning.store.getState().plan);
+      return closeDialog();
+    }
     await planning.save(values);
     allowLeaving();
     closeDialog();
@@ -63,7 +70,12 @@ const PlanEditor = ({ planning, onReopen }) => {
     <EditorFrame
       panel={
         <>
-          <PlanNotice state={state} wasSaveRefused={refusedPlan === plan} onStraighten={straighten} />
+          <PlanNotice
+            state={state}
+            wasSaveRefused={refusedPlan === plan}
+            wasRerouted={reroutedPlan === plan}
+            onStraighten={straighten}
+          />
           <PlanPanel
             state={state}
             edit={planning.edit}

@@ -1,15 +1,14 @@
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text } from "react-native";
 import { type } from "../../../styles/theme";
-import { gradeName } from "../../../utils/describeTour";
+import { hardestName } from "../../../utils/describeTour";
 import { formatLength } from "../../../utils/format";
 
 /** The plan's hardest ground, and how much of it is via ferrata or has no grade. */
 const PlanGrade = ({ figures: { hardest, ferrataM, ungradedM, straightM } }) => {
   const { t } = useTranslation("planner");
   const nameHardest = () => {
-    const ferrata = hardest.grade ? t("grade.ferrata", { grade: hardest.grade }) : t("grade.ungradedFerrata");
-    const grade = hardest.isFerrata ? ferrata : gradeName(hardest);
+    const grade = hardestName(hardest);
     if (hardest.lengthM === null) return t("grade.asSaved", { grade });
     return t("grade.hardest", { grade, length: formatLength(hardest.lengthM) });
   };

@@ -8,7 +8,7 @@ import { formatLength } from "../../../utils/format";
 import Notice from "../../common/Notice";
 
 /** The most pressing thing that is wrong with a plan. A segment without a route is offered to `onStraighten`. */
-const PlanNotice = ({ state, wasSaveRefused, onStraighten }) => {
+const PlanNotice = ({ state, wasSaveRefused, wasRerouted, onStraighten }) => {
   const { t } = useTranslation("planner");
   const notice = props => (
     <ScrollView style={styles.frame}>
@@ -32,6 +32,13 @@ const PlanNotice = ({ state, wasSaveRefused, onStraighten }) => {
   }
   const obstacle = wasSaveRefused && obstacleToSaving(state);
   if (obstacle) return notice({ tone: "danger", text: t(`obstacles.${obstacle}`) });
+  if (wasRerouted) return notice({ text: t("rerouted") });
+  const doubtful = state.legs.find(({ course }) => course?.mayBeDetour);
+  if (doubtful)
+    return notice({
+      icon: "cloud-off-outline",
+      text: t("mayBeDetour", { from: doubtful.index, to: doubtful.index + 1 }),
+    });
   if (state.isDraftLost) return notice({ text: t("draft.notKept") });
   if (state.anchors.length >= MAX_WAYPOINTS) return notice({ text: t("full", { max: MAX_WAYPOINTS }) });
   return null;

@@ -10,13 +10,15 @@ import Notice from "../../common/Notice";
 import SportChoice from "../../tour/SportChoice";
 import ElevationProfile from "../../tour/ElevationProfile";
 import FerrataTime from "../../tour/FerrataTime";
+import GroundWarnings from "../../tour/GroundWarnings";
 import Totals from "../../map/editor/Totals";
 import WaypointRow from "../elements/WaypointRow";
 import { waypointRows } from "../waypointRows";
 import PlanGrade from "./PlanGrade";
-import PlanHazards from "./PlanHazards";
 import PlanPrint from "./PlanPrint";
 import PlanRemarks from "./PlanRemarks";
+
+const SAID_BY_GRADE = ["ferrata"];
 
 /** A plan's totals, profile, waypoints and sport. */
 const PlanPanel = ({ state, edit, spot, onSpot, isDraft, onEditDuration, onDiscard }) => {
@@ -39,7 +41,7 @@ const PlanPanel = ({ state, edit, spot, onSpot, isDraft, onEditDuration, onDisca
           {plan.durationMin === null && <FerrataTime figures={figures} ferrataM={figures.ferrataM} />}
           {isBusy && profile.length === 0 && <Text style={type.subtitle}>{t("routing")}</Text>}
           <PlanGrade figures={figures} />
-          <PlanHazards figures={figures} />
+          <GroundWarnings ground={figures} without={SAID_BY_GRADE} />
           {profile.length > 0 && <ElevationProfile profile={profile} spot={spot} onSpot={onSpot} />}
           <PlanRemarks state={state} />
         </>

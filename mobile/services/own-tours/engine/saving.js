@@ -1,5 +1,6 @@
 import { contentOf, describeTour, fingerprintOf, measureContent } from "@alpine-tours/core/own-tours/describeTour.js";
 import { MAX_PHOTOS } from "@alpine-tours/core/own-tours/limits.js";
+import { fieldsOfGround } from "@alpine-tours/core/own-tours/lineGround.js";
 import { planHeights } from "@alpine-tours/core/own-tours/lineHeights.js";
 import { tourContentSchema } from "@alpine-tours/core/own-tours/schemas.js";
 import { estimateDurationMin } from "@alpine-tours/core/tours/measure.js";
@@ -28,7 +29,8 @@ const measured = (content, former) => {
   if (!hasSameLine(content, former)) return fresh;
   const { ascentM, descentM, maxAltM, profile, placeName, isSample } = former;
   const heights = { ascentM, descentM, maxAltM, profile, durationMin: estimateDurationMin(former) };
-  return { ...fresh, ...(fresh.ascentM === null && heights), placeName, isSample };
+  const ground = fresh.ground.isUnchecked && former.ground && fieldsOfGround(former.ground);
+  return { ...fresh, ...(fresh.ascentM === null && heights), ...ground, placeName, isSample };
 };
 
 const isSameContent = (content, tour) => fingerprintOf(contentOf(tour)) === fingerprintOf(content);
@@ -78,6 +80,7 @@ export const createSaving = (storage, { userId, newId, now }) => {
       stages: [],
       waypoints: content.waypoints,
       heights: content.heights,
+      legGround: content.legGround,
       track: content.track,
       isDurationEdited: content.durationMin !== null,
     });

@@ -1,5 +1,4 @@
-// The server's answer for one segment is its "course": `{ line, samples }`, and what a route says of its ground.
-// Courses are filed under a key that holds the whole question, so an answer can never land on another segment.
+// Courses (see courses.js) are filed under a key that holds the whole question, so an answer can never land on another segment.
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
 
 const SAME_SPOT_M = 1;

@@ -1,29 +1,21 @@
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
-import { rankOf } from "@alpine-tours/core/routing/rank.js";
-import { ferrataGradeText } from "@alpine-tours/core/tours/grades.js";
+import { joinLegs } from "@alpine-tours/core/own-tours/lineGround.js";
+import { rankOfHardest } from "@alpine-tours/core/routing/joinGround.js";
 import { heightReader, measureLines } from "@alpine-tours/core/tours/profile.js";
+import { isChecked } from "./courses.js";
 import { legLengthM } from "./legs.js";
 
-const FERRATA_LEVELS = Array.from({ length: 13 }, (_, step) => 1 + step / 2);
 const NO_HEIGHTS = { ascentM: null, descentM: null, maxAltM: null, durationMin: null };
 
 const sum = values => values.reduce((total, value) => total + value, 0);
 const linkLengthM = ({ link }) => (link ? distanceM(...link) : 0);
 
-const rankOfHardest = ({ difficulty, grade, isFerrata }) =>
-  rankOf({
-    grade: difficulty,
-    isFerrata,
-    ferrataLevel: FERRATA_LEVELS.find(level => ferrataGradeText(level) === grade) ?? difficulty,
-  });
-
-const hardestOf = courses => {
-  const graded = courses.flatMap(({ hardest }) => (hardest ? { hardest, rank: rankOfHardest(hardest) } : []));
-  const topRank = Math.max(...graded.map(({ rank }) => rank));
-  const tops = graded.filter(({ rank }) => rank === topRank).map(({ hardest }) => hardest);
-  if (tops.length === 0) return null;
-  const lengths = tops.map(({ lengthM }) => lengthM);
-  return { ...tops[0], lengthM: lengths.includes(null) ? null : sum(lengths) };
+// A tour that was saved without its segments' ground has only a grade, which lies on some of those segments. Once one
+// of them is gone, nobody knows whether it still holds, and the known segments must not make the rest look easy.
+const hardestWith = (known, courses) => {
+  const { hardest, legCount } = courses.find(course => course.savedGrade && !isChecked(course))?.savedGrade ?? {};
+  if (rankOfHardest(known) >= rankOfHardest(hardest)) return known;
+  return courses.filter(({ savedGrade }) => savedGrade).length >= legCount ? hardest : null;
 };
 
 const withoutHeights = leg => [0, legLengthM(leg)].map(alongM => ({ distanceM: alongM, altM: null }));
@@ -61,22 +53,18 @@ const measureLegs = legs => {
 };
 
 /**
- * Totals, profile and grades of a plan's legs. A leg without heights makes the heights and the time unknown, and one
+ * Totals, profile and ground of a plan's legs. A leg without heights makes the heights and the time unknown, and one
  * without its route the length too. `straightM` is the length that follows no trail.
  */
 export const measurePlan = legs => {
   const courses = legs.flatMap(({ course }) => course ?? []);
-  const total = field => sum(courses.map(course => course[field] ?? 0));
+  const ground = joinLegs(legs.map(({ course }) => course?.ground));
   return {
     ...measureLegs(legs),
-    ...(courses.length < legs.length && NO_HEIGHTS),
+    ...(legs.some(({ course }) => !course || course.lacksHeights) && NO_HEIGHTS),
     ...(legs.some(leg => leg.isUnrouted) && { lengthM: null }),
-    hardest: hardestOf(courses),
-    ferrataM: total("ferrataM"),
-    ungradedM: total("ungradedM"),
-    glacierM: total("glacierM"),
-    seasonalM: total("seasonalM"),
-    closedWhen: [...new Set(courses.flatMap(({ closedWhen = [] }) => closedWhen))],
+    ...ground,
+    hardest: hardestWith(ground.hardest, courses),
     straightM: sum(legs.map(leg => (leg.mode === "straight" ? legLengthM(leg) : linkLengthM(leg)))),
   };
 };

@@ -1,8 +1,12 @@
 // Between a plan and the planned tour that is stored.
 import { sampleLine } from "@alpine-tours/core/elevation/sampleLine.js";
 import { lineLengthM } from "@alpine-tours/core/geo/distance.js";
+import { carriedGround, groundOfLine, joinLegs } from "@alpine-tours/core/own-tours/lineGround.js";
 import { heightsOfLine, planHeights } from "@alpine-tours/core/own-tours/lineHeights.js";
+import { rankOfHardest } from "@alpine-tours/core/routing/joinGround.js";
 import { heightReader } from "@alpine-tours/core/tours/profile.js";
+import { sportTraits } from "@alpine-tours/core/tours/sports.js";
+import { isChecked } from "./courses.js";
 import { routeKey, straightKey } from "./legs.js";
 import { lineOfLegs, measurePlan } from "./measurePlan.js";
 import { nearestIndex } from "./nearest.js";
@@ -15,7 +19,7 @@ export const obstacleToSaving = ({ legs }) => {
   return unrouted.some(leg => leg.failure) ? "unrouted" : "routing";
 };
 
-/** The line, waypoints, grade and heights of a planner's state, as a member's tour is saved with. */
+/** The line, waypoints, grade, ground and heights of a planner's state, as a member's tour is saved with. */
 export const tourOfPlan = ({ plan, anchors, legs }) => {
   const { line: coordinates, ends } = lineOfLegs(legs);
   const { profile, ascentM, hardest } = measurePlan(legs);
@@ -32,6 +36,7 @@ export const tourOfPlan = ({ plan, anchors, legs }) => {
     difficulty: hardest?.difficulty ?? null,
     grade: hardest?.grade ?? null,
     heights: ascentM === null ? undefined : heightsOfLine(coordinates, profile),
+    legGround: groundOfLine(coordinates, legs.map(({ course }) => course?.ground ?? null)),
   };
 };
 
@@ -65,28 +70,50 @@ const pieceSampler = tour => {
   };
 };
 
+// A grade that no segment's ground explains lies on any of the unchecked routes; without routes, on any such line.
+const withSavedGrade = (legs, { difficulty, grade }) => {
+  const hardest = difficulty && { difficulty, grade, isFerrata: /^[A-F]/.test(grade ?? ""), lengthM: null };
+  if (rankOfHardest(hardest) <= rankOfHardest(joinLegs(legs.map(({ course }) => course.ground)).hardest)) return legs;
+  const unchecked = legs.filter(({ course }) => !isChecked(course));
+  const routes = unchecked.filter(({ segmentMode }) => segmentMode === "routed");
+  const holders = routes.length > 0 ? routes : unchecked;
+  const savedGrade = { hardest, legCount: holders.length };
+  return legs.map(leg => (holders.includes(leg) ? { ...leg, course: { ...leg.course, savedGrade } } : leg));
+};
+
 /** The `plan` of a saved tour, and the `courses` that let it be edited as it is, without a connection. */
-export const planOfTour = ({ sport, durationMin, difficulty, grade, waypoints, geometry, heights, detail }) => {
+export const planOfTour = tour => {
+  const { sport, durationMin, waypoints, geometry, heights, detail } = tour;
   const whole = geometry.coordinates;
   const cuts = cutsOf(waypoints, whole);
   const samplesOf = pieceSampler({ geometry, heights, profile: detail.profile });
-  // Until the server says where the tour's grade applies, any of its routes may hold it; without routes, any line.
-  const hardest = difficulty && { difficulty, grade, isFerrata: /^[A-F]/.test(grade ?? ""), lengthM: null };
-  const hasRoutes = waypoints.slice(1).some(({ segmentMode }) => segmentMode === "routed");
-  const courses = [];
-
-  const planned = cuts.map((cut, index) => {
-    const position = whole[cut];
-    if (index === 0) return { position, segmentMode: waypoints[0].segmentMode };
-    const line = [whole[cuts[index - 1]], ...whole.slice(cuts[index - 1] + 1, cut), position];
+  const legs = carriedGround(tour).map((ground, before) => {
+    const line = [whole[cuts[before]], ...whole.slice(cuts[before] + 1, cuts[before + 1]), whole[cuts[before + 1]]];
     const samples = samplesOf(line);
-    const segmentMode = line.length > 2 ? "routed" : waypoints[index].segmentMode;
-    if (segmentMode === "routed") {
-      courses.push([routeKey(line[0], position, sport), { line, samples, hardest, isUnconfirmed: true }]);
-    } else if (samples.every(({ altM }) => altM !== null)) {
-      courses.push([straightKey(...line), { line, samples, hardest: hasRoutes ? null : hardest }]);
-    }
-    return { position, segmentMode };
+    const segmentMode = line.length > 2 ? "routed" : waypoints[before + 1].segmentMode;
+    return { segmentMode, course: { line, samples, ground, lacksHeights: samples.some(({ altM }) => altM === null) } };
   });
+
+  const keyOf = ({ segmentMode, course: { line } }) =>
+    segmentMode === "routed" ? routeKey(line[0], line.at(-1), sport) : straightKey(...line);
+  const planned = cuts.map((cut, index) => ({
+    position: whole[cut],
+    segmentMode: (legs[index - 1] ?? waypoints[0]).segmentMode,
+  }));
+  const courses = withSavedGrade(legs, tour).map(leg => [keyOf(leg), leg.course]);
   return { plan: { sport, durationMin, waypoints: planned }, courses };
+};
+
+const HOLDS = {
+  ferrata: ({ ferrataM }) => ferrataM > 0,
+  // A ferrata may hide a T5 beside it.
+  alpine: ({ hardest }) => rankOfHardest(hardest) >= 5,
+  glacier: ({ glacierM }) => glacierM > 0,
+};
+
+/** Whether a plan's routes lead over ground that its own sport takes and `sport` avoids, so that they must be found anew. */
+export const needsNewRoutes = ({ plan, legs }, sport) => {
+  const ground = joinLegs(legs.filter(({ mode }) => mode === "routed").map(({ course }) => course?.ground));
+  const avoidedNow = sportTraits(plan.sport).avoids;
+  return sportTraits(sport).avoids.some(kind => !avoidedNow.includes(kind) && (ground.isUnchecked || HOLDS[kind](ground)));
 };

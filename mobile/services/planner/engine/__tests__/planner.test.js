@@ -5,7 +5,7 @@ import { applyEdit, redo, startHistory, undo } from "../history.js";
 import { layOut, routeKey } from "../legs.js";
 import { measurePlan } from "../measurePlan.js";
 import { addWaypoint, durationFrom, emptyPlan, removeWaypoint } from "../plan.js";
-import { tourOfPlan } from "../savedTour.js";
+import { needsNewRoutes, tourOfPlan } from "../savedTour.js";
 import * as track from "../trackEdits.js";
 
 const north = metres => [11, 47 + metres / 111_195];
@@ -13,10 +13,10 @@ const planOf = modes => modes.reduce((plan, mode, at) => addWaypoint(north(1000 
 
 const layOutRoutes = (...routes) => {
   const plan = planOf(Array(routes.length + 1).fill("routed"));
-  const courses = routes.map(({ fromM = 0, ...more }, at) => {
+  const courses = routes.map(({ fromM = 0, ...ground }, at) => {
     const line = [north(1000 * at + fromM), north(1000 * at + 1000)];
     const samples = line.map(([lon, lat], end) => ({ distanceM: end * (1000 - fromM), lon, lat, altM: 1000 }));
-    return [routeKey(north(1000 * at), line[1], "hike"), { line, samples, ...more }];
+    return [routeKey(north(1000 * at), line[1], "hike"), { line, samples, ground }];
   });
   return { plan, ...layOut(plan, new Map(courses)) };
 };
@@ -40,6 +40,18 @@ describe("a plan", () => {
     const closed = { seasonalM: 300, closedWhen: ["Dec 15-Apr 15"] };
     const { legs } = layOutRoutes({ glacierM: 700, ...closed }, {}, { glacierM: 500, ...closed });
     expect(measurePlan(legs)).toMatchObject({ glacierM: 1200, seasonalM: 600, closedWhen: ["Dec 15-Apr 15"] });
+  });
+
+  test.each([
+    ["high_alpine", { glacierM: 300 }, "hike", true],
+    ["high_alpine", { glacierM: 300 }, "ski_tour", false],
+    ["high_alpine", { hardest: trail(5) }, "via_ferrata", true],
+    ["via_ferrata", { ferrataM: 80 }, "hike", true],
+    ["hike", { ferrataM: 80 }, "via_ferrata", false],
+    ["high_alpine", { hardest: trail(3) }, "hike", false],
+  ])("for %s over %j needs new routes as a %s: %s", (sport, ground, savedAs, expected) => {
+    const { plan, legs } = layOutRoutes(ground);
+    expect(needsNewRoutes({ plan: { ...plan, sport }, legs }, savedAs)).toBe(expected);
   });
 
   test("shows and counts the straight piece between two routes that do not meet", () => {

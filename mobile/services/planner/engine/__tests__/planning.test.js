@@ -9,12 +9,15 @@ import { openPlanner } from "../openPlanner.js";
 import * as edits from "../plan.js";
 import { obstacleToSaving, planOfTour, tourOfPlan } from "../savedTour.js";
 import { registerMember, startTestServer } from "../../../../../backend/__tests__/support/testServer.js";
+import { createPathfinder } from "../../../trails/engine/pathfinder.js";
+import { createStoredGround } from "../../../trails/engine/storedGround.js";
 import { createDevice, unreachable } from "../../../own-tours/engine/__tests__/support/device.js";
 import { SAMPLE_SPOTS } from "../../../../../backend/sample/extent.js";
 
 const { village: VILLAGE, lake: LAKE, glacier: GLACIER } = SAMPLE_SPOTS;
 const FARM = [11.38, 47.075];
 const PATHLESS = [11.302, 47.098];
+const NO_DOWNLOAD = { readCell: async () => null, isOnMap: () => true, edition: () => "", later: setImmediate };
 
 let app, stop;
 beforeAll(async () => ({ app, stop } = await startTestServer()));
@@ -30,17 +33,23 @@ const post = async (url, payload) => {
 const startPlanning = (origin = { plan: edits.emptyPlan("hike") }, beforeReply = () => {}) => {
   const planning = { asked: [], beforeReply };
   const replies = [];
-  const ask = (name, request) => {
+  const ask = async (name, request) => {
     planning.asked.push(name);
-    const reply = (async () => (await planning.beforeReply(), request()))();
-    replies.push(reply);
-    return reply;
+    await planning.beforeReply();
+    return request();
   };
   const server = {
-    getRoute: (waypoints, sport) => ask("route", () => post("/api/route", { waypoints, sport })),
-    getElevation: points => ask("elevation", async () => (await post("/api/elevation", { points })).samples),
+    route: (waypoints, sport) => ask("route", () => post("/api/route", { waypoints, sport })),
+    survey: points => ask("elevation", () => post("/api/elevation", { points })),
   };
-  Object.assign(planning, openPlanner({ ...origin, server, onChange: state => (planning.state = state) }));
+  const finder = createPathfinder({ stored: createStoredGround(NO_DOWNLOAD), server, isOffline: () => false });
+  const track = reply => (replies.push(reply), reply);
+  const pathfinder = { route: (...given) => track(finder.route(...given)), survey: line => track(finder.survey(line)) };
+  const onChange = state => {
+    planning.state = state;
+    if (!state.isBusy) planning.onIdle?.();
+  };
+  Object.assign(planning, openPlanner({ ...origin, pathfinder, onChange }));
   planning.settle = async () => {
     while (replies.length > 0) {
       await Promise.allSettled(replies.splice(0));
@@ -85,14 +94,16 @@ test("only changed segments are asked for, and undoing asks for nothing", async 
 
 test("a late reply does not overwrite a newer edit", async () => {
   const expected = await startPlanning().add([VILLAGE, LAKE]);
-  let release;
-  const planning = startPlanning(undefined, () => new Promise(resolve => (release = resolve)));
+  let hold;
+  const held = new Promise(resolve => (hold = () => new Promise(resolve)));
+  const planning = startPlanning(undefined, hold);
   planning.edit(edits.addWaypoint(VILLAGE, "routed"));
   planning.edit(edits.addWaypoint(GLACIER, "routed"));
   expect(obstacleToSaving(planning.state)).toBe("routing");
+  const release = await held;
   planning.beforeReply = () => {};
   planning.edit(edits.moveWaypoint(1, LAKE));
-  while (planning.state.isBusy) await new Promise(resolve => setTimeout(resolve, 10));
+  await new Promise(resolve => (planning.onIdle = resolve));
   release();
   expect((await planning.settle()).figures).toEqual(expected.figures);
 });
@@ -109,20 +120,22 @@ test("a segment without a route has no figures and cannot be saved until it is m
   expect(planning.asked).toEqual(["route", "elevation"]);
 });
 
-test("offline, a straight line has its length, and its heights follow in the planner and in a saved tour", async () => {
+test("offline, a straight line has its length, and its heights and its glacier follow in the planner and in a saved tour", async () => {
   const planning = startPlanning(undefined, goOffline);
   const state = await planning.add([VILLAGE, GLACIER], "straight");
   const lengthM = Math.round(lineLengthM([VILLAGE, GLACIER]));
   expect(state.figures).toMatchObject({ lengthM, ascentM: null, durationMin: null });
   const phone = createDevice(app, await registerMember(app));
   const id = await phone.save(savedAs(state));
-  expect((await phone.load(id)).detail.ascentM).toBeNull();
+  expect((await phone.load(id)).detail).toMatchObject({ ascentM: null, ground: { isUnchecked: true } });
 
   planning.beforeReply = () => {};
   planning.retry();
-  const { ascentM } = (await planning.settle()).figures;
+  const { ascentM, glacierM } = (await planning.settle()).figures;
   await phone.sync();
   expect(ascentM).toBeGreaterThan(1000);
+  expect(glacierM).toBeGreaterThan(0);
+  expect((await phone.load(id)).detail.ground).toMatchObject({ glacierM, isUnchecked: false });
   expect(Math.abs((await phone.load(id)).detail.ascentM - ascentM)).toBeLessThan(4);
 });
 
@@ -155,7 +168,7 @@ describe("a saved tour", () => {
     await phone.sync();
     tour = await phone.load(id);
   });
-  const withoutHeights = state => ({ ...tourOfPlan(state), heights: null });
+  const withoutHeights = state => ({ ...tourOfPlan(state), heights: null, legGround: null });
 
   test.each([
     ["online", undefined],
@@ -164,7 +177,40 @@ describe("a saved tour", () => {
     const state = await startPlanning(planOfTour(tour), beforeReply).settle();
     expect(withoutHeights(state)).toEqual(withoutHeights(original));
     expect(state.figures.ascentM / original.figures.ascentM).toBeCloseTo(1, 1);
-    expect(state.figures.hardest.lengthM).toBe(beforeReply ? null : original.figures.hardest.lengthM);
+    expect(state.figures.hardest).toEqual(original.figures.hardest);
+  });
+
+  test("carries its glacier to whoever reads it", () => {
+    expect(original.figures.glacierM).toBeGreaterThan(100);
+    expect(tour.detail).toMatchObject({
+      crossesGlacier: true,
+      ground: { glacierM: original.figures.glacierM, isUnchecked: false },
+    });
+  });
+
+  test("loses the grade and the warnings of the segments that an edit without a connection removes", async () => {
+    const planning = startPlanning(planOfTour(tour), goOffline);
+    for (const index of [3, 2]) planning.edit(edits.removeWaypoint(index));
+    const { hardest, glacierM } = (await planning.settle()).figures;
+    expect(hardest).toEqual(original.legs[0].course.ground.hardest);
+    expect(hardest.difficulty).toBeLessThan(original.figures.hardest.difficulty);
+    expect(glacierM).toBe(0);
+  });
+
+  test("of 0.1.0, which carries only a grade, keeps that until an edit may have removed it, and learns the rest online", async () => {
+    const former = planOfTour({ ...tour, legGround: undefined });
+    const planning = startPlanning(former, goOffline);
+    const { grade } = original.figures.hardest;
+    expect((await planning.settle()).figures).toMatchObject({ hardest: { grade, lengthM: null }, isUnchecked: true });
+    planning.edit(edits.removeWaypoint(0));
+    expect((await planning.settle()).figures.hardest).toBeNull();
+
+    const { figures } = await startPlanning(former).settle();
+    expect(figures).toMatchObject({
+      hardest: { grade, lengthM: expect.closeTo(original.figures.hardest.lengthM, -1) },
+      isUnchecked: false,
+    });
+    expect(figures.glacierM / original.figures.glacierM).toBeCloseTo(1, 1);
   });
 
   test("opens although its waypoints do not say where in the line they lie", async () => {

@@ -1,0 +1,30 @@
+import { isCovered } from "@alpine-tours/core/tiles/coverage.js";
+import { getElevation, getSpot } from "../../api/elevation";
+import { getRoute, getWaysDown } from "../../api/route";
+import { connectionStore } from "../connection";
+import { mapInfoStore } from "../map/mapInfo";
+import { offlineStore } from "../offline/store";
+import { readStoredCell } from "../offline/storedCells";
+import { createPathfinder } from "./engine/pathfinder";
+import { createStoredGround } from "./engine/storedGround";
+
+/** A text that changes whenever the downloaded terrain or trails do. */
+export const groundEditionOf = ({ revisions }) => `${revisions.terrain} ${revisions.trails}`;
+
+const stored = createStoredGround({
+  readCell: readStoredCell,
+  isOnMap: cell => {
+    const regions = mapInfoStore.getState().value?.regions;
+    return !regions || isCovered(regions, cell);
+  },
+  edition: () => `${groundEditionOf(offlineStore.getState())} ${mapInfoStore.getState().value?.version}`,
+  later: setTimeout,
+});
+
+/** Routes, heights, slopes and ways down: from the downloads, else from the server. */
+export const pathfinder = createPathfinder({
+  stored,
+  server: { route: getRoute, survey: getElevation, waysDown: getWaysDown, spot: getSpot },
+  // On a dead signal a request would hang until its time-out.
+  isOffline: () => connectionStore.getState().status === "offline",
+});
