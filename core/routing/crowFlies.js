@@ -8,7 +8,9 @@ export const crowFliesM = waypoints => {
   const legsM = positions.slice(1).map((position, index) => distanceM(positions[index], position));
   const longLeg = legsM.findIndex(legM => legM > MAX_LEG_M) + 1;
   if (longLeg > 0) {
-    throw tooLong(`Waypoints ${longLeg} and ${longLeg + 1} are over ${MAX_LEG_M / 1000} km apart. Add one between them.`);
+    throw tooLong(
+      `Waypoints ${longLeg} and ${longLeg + 1} are over ${MAX_LEG_M / 1000} km apart. Add one between them.`
+    );
   }
   const totalM = legsM.reduce((sum, legM) => sum + legM);
   if (totalM > MAX_ROUTE_M) throw tooLong(`The waypoints span more than ${MAX_ROUTE_M / 1000} km. Split the tour.`);

@@ -131,9 +131,10 @@ describe("the way down", () => {
     const app = await renderApp();
     await showMap();
     await press("map-way-down");
-    await screen.findByText("Finding your position…");
+    await screen.findByTestId("way-down");
     await act(async () => receiver.report(path));
-    expect(await screen.findByTestId("way-hut-time")).toHaveTextContent(formatDuration(routeTo("hut").durationMin));
+    const time = formatDuration(routeTo("hut").durationMin);
+    await waitFor(() => expect(screen.getByTestId("way-hut-time")).toHaveTextContent(time));
     expect(screen.getByTestId("way-hut-descent")).toHaveTextContent(formatHeight(routeTo("hut").descentM));
     expect(screen.getByTestId("way-hut-grade")).toHaveTextContent(new RegExp(routeTo("hut").hardest.grade));
     expect(screen.queryByTestId("way-off-path")).toBeNull();
@@ -147,6 +148,7 @@ describe("the way down", () => {
     await press("walk-go-on");
     await press("navigate-way-down");
     await act(async () => receiver.report(path));
+    await waitFor(() => expect(screen.queryByTestId("way-age")).toBeNull());
     await press("way-road-start");
     await expectLeft("length", formatLength(routeTo("road").lengthM));
     expect(screen.getAllByTestId("navigate-length", { includeHiddenElements: true })).toHaveLength(1);

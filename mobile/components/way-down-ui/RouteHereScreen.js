@@ -34,7 +34,11 @@ const RouteTo = ({ goal, name }) => {
 /** The walk from the walker's position to the route's `lat` and `lon`, which may have a `name`. */
 const RouteHereScreen = ({ route: { params } }) => {
   const goal = positionSchema.safeParse(params).data;
-  return goal ? <RouteTo key={`${goal.lon} ${goal.lat}`} goal={goal} name={params.name} /> : <StateMessage state="error" />;
+  return goal ? (
+    <RouteTo key={`${goal.lon} ${goal.lat}`} goal={goal} name={params.name} />
+  ) : (
+    <StateMessage state="error" />
+  );
 };
 
 export default RouteHereScreen;

@@ -41,7 +41,10 @@ const WayDownScreen = () => {
       {missing.length > 0 && (
         <Notice
           testID="way-missing"
-          text={t(isUnsure ? "missingInDownload" : "missing", { reach, goals: missing.map(group => t(`groups.${group}`)).join("; ") })}
+          text={t(isUnsure ? "missingInDownload" : "missing", {
+            reach,
+            goals: missing.map(group => t(`groups.${group}`)).join("; "),
+          })}
         />
       )}
     </WaysPage>

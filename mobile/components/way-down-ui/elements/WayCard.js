@@ -40,7 +40,9 @@ const WayCard = ({ icon, title, subtitle, remark, route, awayM, isUnsure, hasPre
       {!isThere && <WayFacts route={route} testID={testID} />}
       <GroundWarnings ground={tour.ground} />
       {isUnsure && <Notice testID={`${testID}-unsure`} tone="warning" icon="cloud-off-outline" text={t("unsure")} />}
-      {awayM > ON_PATH_M && <Notice testID={`${testID}-short`} text={t("endsShort", { distance: formatLength(awayM) })} />}
+      {awayM > ON_PATH_M && (
+        <Notice testID={`${testID}-short`} text={t("endsShort", { distance: formatLength(awayM) })} />
+      )}
       {Boolean(remark) && <Text style={type.subtitle}>{remark}</Text>}
       {!isThere && (
         <ActionButton

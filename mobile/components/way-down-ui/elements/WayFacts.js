@@ -32,7 +32,10 @@ const WayFacts = ({ route: { lengthM, ascentM, descentM, hardest, ungradedM }, t
           </View>
         ))}
       </View>
-      <Text testID={`${testID}-grade`} style={[type.label, rankOfHardest(hardest) >= FIRST_EXPOSED_RANK && styles.exposed]}>
+      <Text
+        testID={`${testID}-grade`}
+        style={[type.label, rankOfHardest(hardest) >= FIRST_EXPOSED_RANK && styles.exposed]}
+      >
         {grades.length > 0 ? grades.join(" · ") : t("wayDown:onRoads")}
       </Text>
     </View>

@@ -18,7 +18,12 @@ const StartNotices = ({ start: { fix, isCurrent, isApproximate, now }, path }) =
   return (
     <>
       {!isCurrent && (
-        <Notice testID="way-age" tone="warning" icon="history" text={t("lastKnown", { age: formatAge(fix.time, Math.max(now, fix.time + 1)) })} />
+        <Notice
+          testID="way-age"
+          tone="warning"
+          icon="history"
+          text={t("lastKnown", { age: formatAge(fix.time, Math.max(now, fix.time + 1)) })}
+        />
       )}
       {isApproximate && <AccessNotice status="approximate" />}
       {!isApproximate && fix.accuracyM > USABLE_ACCURACY_M && (

@@ -26,7 +26,15 @@ const WaysPage = ({ start, query, path, emptyCause, reach, testID, children }) =
       </View>
     );
   }
-  if (!start.from) return <StateMessage testID={testID} state="loading" title={t("locating")} text={t("position.sky", { ns: "emergency" })} />;
+  if (!start.from)
+    return (
+      <StateMessage
+        testID={testID}
+        state="loading"
+        title={t("locating")}
+        text={t("position.sky", { ns: "emergency" })}
+      />
+    );
   if (!query.data && !query.error) return <StateMessage testID={testID} state="loading" title={t("searching")} />;
 
   const cause = query.error ? query.error.code : emptyCause;

@@ -36,7 +36,10 @@ export const tourOfPlan = ({ plan, anchors, legs }) => {
     difficulty: hardest?.difficulty ?? null,
     grade: hardest?.grade ?? null,
     heights: ascentM === null ? undefined : heightsOfLine(coordinates, profile),
-    legGround: groundOfLine(coordinates, legs.map(({ course }) => course?.ground ?? null)),
+    legGround: groundOfLine(
+      coordinates,
+      legs.map(({ course }) => course?.ground ?? null)
+    ),
   };
 };
 
@@ -115,5 +118,7 @@ const HOLDS = {
 export const needsNewRoutes = ({ plan, legs }, sport) => {
   const ground = joinLegs(legs.filter(({ mode }) => mode === "routed").map(({ course }) => course?.ground));
   const avoidedNow = sportTraits(plan.sport).avoids;
-  return sportTraits(sport).avoids.some(kind => !avoidedNow.includes(kind) && (ground.isUnchecked || HOLDS[kind](ground)));
+  return sportTraits(sport).avoids.some(
+    kind => !avoidedNow.includes(kind) && (ground.isUnchecked || HOLDS[kind](ground))
+  );
 };
