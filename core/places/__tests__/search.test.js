@@ -1,5 +1,6 @@
 import fc from "fast-check";
 import { matchesQuery, parseQuery, searchText } from "../../search/match.js";
+import { forgiveSlips } from "../../search/slips.js";
 import { indexPlaces, searchEntry, searchPlaces } from "../search.js";
 
 const place = (names, kind = "peak", more = {}) => {
@@ -87,7 +88,7 @@ test("it finds what the tour search would, and the best few do not depend on the
   const names = fc.array(fc.array(text, { minLength: 1, maxLength: 3 }), { maxLength: 25 });
   const property = fc.property(names, text, (nameLists, typed) => {
     const places = nameLists.map((list, id) => place(list, "peak", { id: String(id) }));
-    const query = parseQuery(typed);
+    const query = forgiveSlips(parseQuery(typed), indexPlaces(places.map(searchEntry)).texts);
     const expected = places.filter(each => query.length > 0 && matchesQuery(searchText(each.names), query));
     const all = found(places, typed, { limit: 25 });
     expect(all.toSorted()).toEqual(expected.map(({ id }) => id).sort());
