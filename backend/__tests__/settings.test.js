@@ -23,6 +23,7 @@ test.each([
   ["TRUSTED_PROXIES", "my-proxy"],
   ["ALLOWED_ORIGINS", "club.example"],
   ["PORT", "eighty"],
+  ["REGISTRATION", "off"],
   ["ACCOUNT_MB", "5.000"],
   ["ACCOUNT_MB", "5,5"],
   ["TILE_CACHE_MB", "8.000"],

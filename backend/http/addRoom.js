@@ -13,10 +13,11 @@ const mustAlwaysWork = ({ method, url }) => method === "DELETE" || /^\/api\/(aut
  * `cannotWrite()`, for one on which even signing in fails, as `noteFullDisk()` tells it.
  */
 export const addRoom = app => {
-  const { dataDir, accountBytes, allAccountsBytes } = app.settings;
+  const { dataDir } = app.settings;
   let failedAt = -Infinity;
 
   const room = async () => {
+    const { accountBytes, allAccountsBytes } = app.settings;
     const { freeBytes, reserveBytes } = readDisk(app.settings);
     // Deleting frees no disk, yet must make room. Half of the reserve stays free all the same.
     const freedBytes = Math.min(await reusableBytes(app.db), reserveBytes / 2);
@@ -25,7 +26,7 @@ export const addRoom = app => {
 
   app.decorate("room", room);
   app.decorate("isFull", async () => {
-    const { diskBytes } = await room();
+    const { diskBytes, allAccountsBytes } = await room();
     return Math.min(diskBytes, allAccountsBytes - (await sizeOfAllAccounts(app.db))) < LEAST_ROOM_BYTES;
   });
   app.decorate("noteFullDisk", () => (failedAt = Date.now()));

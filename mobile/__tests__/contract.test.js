@@ -90,7 +90,7 @@ describe.each([
       [0, 1, 2].map(index => [tour.id, index])
     );
     expect(tour.lengthM).toBe(tour.stages.reduce((sum, { lengthM }) => sum + lengthM, 0));
-    expect(await postTourDetails([tour.id, "absent"])).toEqual([tour]);
+    expect(await postTourDetails([tour.id, "absent"])).toEqual({ items: [tour], remainingIds: [] });
     await refused(getTour("absent"), 404, "not_found");
   });
 

@@ -145,7 +145,7 @@ describe("tours kept with offline areas", () => {
   });
 
   test("include every tour that runs through the area, wherever it starts", async () => {
-    const details = await postTourDetails(idsOf(tours));
+    const { items: details } = await postTourDetails(idsOf(tours));
     const tileOf = position => String(Object.values(tileAt(...position, 15)));
     const lineOf = ({ geometry }) => sampleLine(linesOf(geometry).flat()).map(({ lon, lat }) => [lon, lat]);
     const longest = details.reduce((a, b) => (b.lengthM > a.lengthM ? b : a));
@@ -155,6 +155,17 @@ describe("tours kept with offline areas", () => {
     await keepToursFor({ id: "col", bbox: [lon, lat, lon + 1e-6, lat + 1e-6] });
     const crossing = details.filter(tour => lineOf(tour).some(position => tileOf(position) === tileOf([lon, lat])));
     expect(await keptIds()).toEqual(idsOf(crossing));
+  });
+
+  test("all arrive when the server gives only some in each reply", async () => {
+    const cutting = http.interceptors.response.use(reply => {
+      if (reply.config.url !== "/tours/details") return reply;
+      const { items } = reply.data;
+      return { ...reply, data: { items: items.slice(0, 4), remainingIds: items.slice(4).map(({ id }) => id) } };
+    });
+    await keepToursFor({ id: "valley", bbox: EVERYWHERE });
+    http.interceptors.response.eject(cutting);
+    expect(await keptIds()).toEqual(idsOf(tours));
   });
 
   test("leave nothing behind when the area is deleted while they are fetched", async () => {
@@ -206,6 +217,23 @@ describe("favourites", () => {
     expect(shown()).toEqual(idsOf([kept, added, elsewhere]));
     expect(await onServer()).toEqual(shown());
     await waitFor(async () => expect(await keptIds()).toEqual(shown()));
+  });
+
+  test("that find no room on the server stay, and hold no other change back", async () => {
+    const [waiting, dropped] = tours;
+    await setFavourite(dropped.id, true);
+    await syncFavourites();
+    const refusing = http.interceptors.request.use(config => {
+      if (config.method !== "put") return config;
+      throw Object.assign(new Error(), { config, response: { status: 507, data: { error: { code: "server_full" } } } });
+    });
+    await setFavourite(waiting.id, true);
+    await setFavourite(dropped.id, false);
+    await syncFavourites();
+    http.interceptors.request.eject(refusing);
+    expect([shown(), await onServer()]).toEqual([[waiting.id], []]);
+    await syncFavourites();
+    expect(await onServer()).toEqual([waiting.id]);
   });
 
   test("belong to their member, and an unsent one outlasts a sign-out", async () => {

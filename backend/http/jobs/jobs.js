@@ -15,12 +15,13 @@ import { saveOwnTour } from "../../own-tours/saveOwnTour.js";
 import * as versions from "../../own-tours/tourVersions.js";
 import * as favourites from "../../tours/favourites.js";
 import { photoLink } from "../../tours/photoLinks.js";
+import { withQuickRouteCard, withRouteCard } from "../../tours/routeCards.js";
 import { tourDetails } from "../../tours/tourDetails.js";
 import { createToursThrough } from "../../tours/toursThrough.js";
 import { parseTour } from "./parseTour.js";
 
-// More than fifty long tours of the catalogue take.
-const DETAILS_REPLY_BYTES = 8e6;
+// A reply of details ends with the tour that passes either. Route cards take their time by the kilometre.
+const DETAILS_REPLY = { characters: 8e6, lengthM: 2e6 };
 
 const NO_CONTENT = { status: 204 };
 
@@ -31,11 +32,11 @@ const text = (body, type, status = 200, headers = {}) => ({
 });
 const json = (value, status) => text(JSON.stringify(value), "application/json", status);
 
-const conflict = tour => {
+const conflict = (tour, atlas) => {
   const error = tour
     ? { code: "conflict", message: "The tour has changed since the version that this request started from." }
     : { code: "deleted", message: "The tour was deleted. Save it under a new id to keep it." };
-  return json({ error, tour }, 409);
+  return json({ error, tour: tour && withQuickRouteCard(tour, atlas) }, 409);
 };
 
 const askedTour = async ({ db, userId }, id) => {
@@ -47,16 +48,19 @@ const askedTour = async ({ db, userId }, id) => {
 
 export const warmUp = () => NO_CONTENT;
 
-export const readTour = async (context, { id }) => json(anyTourSchema.parse(await askedTour(context, id)));
+export const readTour = async (context, { id }) =>
+  json(anyTourSchema.parse(withRouteCard(await askedTour(context, id), context.atlas)));
 
-export const readTours = async ({ db, userId }, { ids }) => {
+export const readTours = async ({ db, atlas, userId }, { ids }) => {
   const remainingIds = [...new Set(ids)];
   const items = [];
-  for (let length = 0; remainingIds.length > 0 && length < DETAILS_REPLY_BYTES;) {
+  const left = { ...DETAILS_REPLY };
+  while (remainingIds.length > 0 && left.characters > 0 && left.lengthM > 0) {
     const [tour] = await tourDetails(db, [remainingIds.shift()], userId);
     if (!tour) continue;
-    items.push(JSON.stringify(tourDetailSchema.parse(tour)));
-    length += items.at(-1).length;
+    items.push(JSON.stringify(tourDetailSchema.parse(withRouteCard(tour, atlas))));
+    left.characters -= items.at(-1).length;
+    left.lengthM -= tour.lengthM;
   }
   return text(`{"items":[${items.join()}],"remainingIds":${JSON.stringify(remainingIds)}}`, "application/json");
 };
@@ -79,12 +83,12 @@ export const toursThrough = async ({ db }, { runs }) =>
 
 export const saveTour = async (context, { id, body }) => {
   const { isConflict, tour } = await saveOwnTour(context, context.userId, id, parseTour(body));
-  return isConflict ? conflict(tour) : json(tour);
+  return isConflict ? conflict(tour, context.atlas) : json(withQuickRouteCard(tour, context.atlas));
 };
 
-export const deleteTour = async ({ db, userId }, { id, ...base }) => {
+export const deleteTour = async ({ db, atlas, userId }, { id, ...base }) => {
   const { isConflict, tour } = await deleteOwnTour(db, userId, id, base);
-  return isConflict ? conflict(tour) : NO_CONTENT;
+  return isConflict ? conflict(tour, atlas) : NO_CONTENT;
 };
 
 export const addPhoto = async (context, { tourId, photo }) => {

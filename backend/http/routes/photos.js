@@ -11,7 +11,7 @@ import { readPhoto } from "../../own-tours/photos/photoStore.js";
 import { ApiError } from "../../apiError.js";
 
 const UPLOADS_PER_MINUTE = 300;
-const ROOM_FOR_FORM_BYTES = 100_000;
+const MAX_FORM_BYTES = MAX_PHOTO_BYTES + 100_000;
 const onePhoto = { params: z.object({ id: tourIdSchema, photoId: tourIdSchema }) };
 
 const formSchema = z.object({ file: z.file(), lat: latSchema.optional(), lon: lonSchema.optional() });
@@ -26,7 +26,7 @@ const takenAtSchema = z.union([
 const tooLarge = () => new ApiError(413, "too_large", `A photo has at most ${MAX_PHOTO_BYTES / 2 ** 20} MB.`);
 
 const readUpload = async request => {
-  if (Number(request.headers["content-length"]) > MAX_PHOTO_BYTES + ROOM_FOR_FORM_BYTES) throw tooLarge();
+  if (Number(request.headers["content-length"]) > MAX_FORM_BYTES) throw tooLarge();
   try {
     const upload = { lat: null, lon: null };
     for await (const part of request.parts()) {
@@ -57,6 +57,7 @@ export default async app => {
     "/api/tours/:id/photos",
     {
       onRequest: app.requireMember,
+      bodyLimit: MAX_FORM_BYTES,
       config: { rateLimit: { max: UPLOADS_PER_MINUTE }, form: formSchema, replies: { 201: addedSchema } },
       schema: { params: z.object({ id: tourIdSchema }), querystring: z.object({ id: tourIdSchema.optional() }) },
     },

@@ -88,6 +88,7 @@ describe("saving", () => {
   const at = (lon, lat) => ({ lon, lat });
   test.each([
     ["an oversized body", { description: "x".repeat(21e6) }, 413, /too large/],
+    ["a million empty landmarks", { landmarks: Array(1e6).fill({}) }, 413, /too large/],
     ["10,000 waypoints", { waypoints: Array(10_000).fill(at(11, 47)) }, 400, /^waypoints: has more than 1000/],
     ["latitude 100", { waypoints: [at(11, 47), at(11, 100)] }, 400, /^waypoints\.1\.lat: .*90/],
     ["one waypoint", { waypoints: [at(11, 47)] }, 400, /Add at least two points/],

@@ -52,6 +52,13 @@ test("a new import reports only what changed, and leaves a club's tours alone", 
   expect(await changesBy(atlasOf(second))).toEqual({ saved: ["r2", "r4"], removed: ["r3"] });
 });
 
+test("no tour is removed while a region is damaged", async () => {
+  await syncRegionTours(db, atlasOf([{ id: "r1" }, { id: "r2" }]));
+  const rest = atlasOf([{ id: "r1" }, { id: "r3" }]);
+  expect(await changesBy({ ...rest, damagedNames: ["other"] })).toEqual({ saved: ["r3"], removed: [] });
+  expect(await changesBy(rest)).toEqual({ saved: [], removed: ["r2"] });
+});
+
 test("a tour that comes back is no longer among the removed", async () => {
   await syncRegionTours(db, atlasOf([{ id: "r1" }]));
   const { revision } = await catalogueState(db);
