@@ -50,6 +50,7 @@ export class Network {
     const bytes = isOnEarth ? yield this.#source.readCell({ x, y }) : emptyTrailCell();
     const cell = new TrailCell(x, y, bytes ?? emptyTrailCell());
     cell.isMissing = !bytes;
+    this.#source.retime?.(cell);
     cell.firstNode = this.nodeCount;
     this.nodeCount += cell.lons.length;
     this.slots = withRoom(this.slots, this.nodeCount).fill(this.cells.length, cell.firstNode, this.nodeCount);

@@ -23,6 +23,7 @@ const MAX_WALKED_M = 1_000_000;
  *
  * `source.readCell({ x, y })` gives a cell's bytes, and `source.terrainAlong(line)` an `altitudeAt(lon, lat)` that is
  * good along a line; either may give a promise. A source that `isPartial` gives null for a cell that it does not hold.
+ * `source.retime(cell)`, if given, may change the `hours` of each cell that is read.
  */
 export class Router {
   #source;
