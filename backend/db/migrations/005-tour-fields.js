@@ -49,6 +49,8 @@ export const up = async db => {
   }
   await addShapeAndSeason(db);
   await rankByGradeShown(db);
+  // Marks members' tours to be measured anew, which takes the regions' terrain.
+  await db.updateTable("tours").set({ contentHash: "" }).where("ownerId", "is not", null).execute();
   // Tours have changed without a revision, so each phone needs a whole new copy.
   await db.updateTable("catalogueState").set({ epoch: randomUUID(), regionsVersion: null }).execute();
 };

@@ -10,6 +10,7 @@ import {
 } from "./photoQueue.js";
 import { pullTour } from "./pullTour.js";
 import { pushTour } from "./pushTour.js";
+import { remeasureTours } from "./remeasure.js";
 import { createSettling } from "./settling.js";
 import { openTourStorage } from "./tourStorage.js";
 
@@ -53,6 +54,7 @@ export const openOwnTours = ports => {
   const restore = async () => {
     await storage.load();
     await settleAll();
+    await remeasureTours(storage);
     await sweepDrafts();
   };
 

@@ -28,7 +28,8 @@ const fetchInto = async ({ storage, server, newId }, id) => {
     if (record?.state === "conflict") return inConflict(record, folder, tour);
     // An edit made during the download stays, and meets this version when it is sent.
     if (record && record.state !== "synced") return record;
-    const adopted = syncedRecord(record ?? newRecord(id), await folder.writeTour(tour), newId());
+    const editId = record?.updatedAt === tour.updatedAt ? record.editId : newId();
+    const adopted = syncedRecord(record ?? newRecord(id), await folder.writeTour(tour), editId);
     return { ...adopted, photos: withServerPhotos(adopted.photos, tour.photos) };
   });
 };
@@ -55,6 +56,7 @@ export const pullTour = async (context, id, known, entry) => {
     return update((record, folder) => sendAgain(record, folder, entry?.photoIds ?? []));
   }
   if (!entry || !followsServer(known)) return;
-  if (entry.updatedAt !== versionHeld(known)) return fetchInto(context, id);
+  const wantsFigures = known.wantsFigures && known.state === "synced";
+  if (wantsFigures || entry.updatedAt !== versionHeld(known)) return fetchInto(context, id);
   if (!known.isDeleted) await pullPhotos(context, known, entry.photoIds);
 };

@@ -4,6 +4,9 @@ import { unwrap, wrap } from "../../../storage/envelope.js";
 import { failure, reportError } from "../../../storage/errors.js";
 import { originalOf, withFormers } from "./settling.js";
 
+/** Rises when a release measures tours differently. */
+export const MEASURE_VERSION = 2;
+
 const ROW_FIELDS = Object.keys(tourRowSchema.shape);
 
 /** The name of a photo's file in its tour's folder. */
@@ -30,8 +33,8 @@ const filesOf = ({ copy, theirs, photos, unsettled }) => [
  * A tour's file is never changed. A new one is written first and counts once the record names it, so a crash
  * leaves the old tour or the new one. `exclusively(name, task)` keeps tasks apart, across browser tabs too.
  *
- * A record is `{ id, copy: { file, row }, editId, updatedAt, sentEditIds, state, isDeleted, refusal, theirs, photos }`,
- * and `unsettled`, which settling.js explains.
+ * A record is `{ id, copy: { file, measure, row }, editId, updatedAt, sentEditIds, state, isDeleted, refusal, theirs }`
+ * with its `photos`, and `unsettled`, which settling.js explains.
  * `updatedAt` is the server's version that `copy` is, or was edited from. `state` is the tour's syncState.
  */
 export const openTourStorage = ({ userId, items, files, exclusively, newId, now, onChange }) => {
@@ -82,7 +85,11 @@ export const openTourStorage = ({ userId, items, files, exclusively, newId, now,
       writeTour: async tour => {
         const file = `tour-${newId()}.json`;
         await files.writeAtomically(pathOf(file), JSON.stringify(tour));
-        return { file, row: Object.fromEntries(ROW_FIELDS.map(field => [field, tour[field]])) };
+        return {
+          file,
+          measure: MEASURE_VERSION,
+          row: Object.fromEntries(ROW_FIELDS.map(field => [field, tour[field]])),
+        };
       },
       of: folderOf,
       photoPath: photoId => pathOf(photoFile(photoId)),

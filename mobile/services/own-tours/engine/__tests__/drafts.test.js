@@ -1,4 +1,5 @@
 import { plannedTour, recordedTour } from "../../../../../backend/own-tours/__tests__/support/tours.js";
+import { remeasureOwnTours } from "../../../../../backend/own-tours/remeasureOwnTours.js";
 import { createDevice } from "./support/device.js";
 import {
   a,
@@ -81,6 +82,35 @@ describe("drafts", () => {
     await edit.keep({ details: { ...edit.details, title: "Renamed" }, photos: [] });
     await restartA().sync();
     expect((await a.openEdit(await keep(a, id, "mine"))).details.title).toBe("Renamed");
+  });
+
+  test("a tour of 0.1.0 is measured anew here and on the server, under a draft and with no conflict", async () => {
+    const id = await onBoth({ ...recordedTour(), visibility: "public" });
+    const { lengthM, updatedAt } = (await api.get(id)).json();
+    const { db, regions } = server.app;
+    await db.updateTable("tours").set({ lengthM: 4200, contentHash: "" }).where("id", "=", id).execute();
+    for (const { disk } of [a, b]) {
+      const age = text => text.replace(`"lengthM":${lengthM}`, '"lengthM":4200').replace(/"measure":\d+,/, "");
+      for (const texts of [disk.items, disk.contents]) texts.forEach((text, key) => texts.set(key, age(text)));
+    }
+    await (await draft(a, id, { title: "Renamed" })).close();
+    expect(a.record(id).copy.row.lengthM).toBe(4200);
+
+    await restartA().restore();
+    expect(a.record(id)).toMatchObject({ state: "synced", copy: { row: { lengthM } } });
+    await remeasureOwnTours(db, regions.atlas, error => Promise.reject(error));
+    expect((await api.get(id)).json()).toMatchObject({ lengthM, updatedAt, visibility: "public" });
+
+    await b.sync();
+    await a.sync();
+    expect(a.record(id).wantsFigures).toBeUndefined();
+    const edit = await a.openEdit(id);
+    await edit.save({ ...edit.tour, ...edit.details });
+    await a.sync();
+    await b.sync();
+    expect([...a.records, ...b.records]).toMatchObject(
+      Array(2).fill({ state: "synced", copy: { row: { title: "Renamed", lengthM } } })
+    );
   });
 
   describe("and a flat battery just after saving", () => {
