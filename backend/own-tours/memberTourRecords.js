@@ -55,6 +55,7 @@ export const memberTourRecords = (id, content, atlas, ground) => {
       legGround: content.legGround,
       track: content.track,
       isDurationEdited: content.durationMin !== null,
+      isOnSnow: content.isOnSnow,
     },
   };
 };

@@ -59,7 +59,7 @@ export function* readGpx(bytes, fileTitle) {
       title: name ?? `${wholeName ?? oneLine(fileTitle)}${lines.length > 1 ? ` (${index + 1})` : ""}`,
       isNamed: Boolean(name ?? wholeName),
       sport: sportOfType(first("type")),
-      ...(namesWinter(first("type")) && { isWinter: true }),
+      isOnSnow: own.isOnSnow === "true" || namesWinter(first("type")),
       description: descriptionOf(first("desc") ?? (file.desc || first("cmt")), file),
       durationMin: numberIn(own.durationMin),
       difficulty: numberIn(own.difficulty),

@@ -4,6 +4,7 @@ import { MAX_TITLE_LENGTH } from "../own-tours/limits.js";
 import { carriedHeights } from "../own-tours/lineHeights.js";
 import { measureTrack, segmentsOf } from "../own-tours/measureTrack.js";
 import { heightReader } from "../tours/profile.js";
+import { isOnSnowBesideSport } from "../tours/sports.js";
 import { OWN_NAMESPACE } from "./format.js";
 import { shorten } from "./labels.js";
 
@@ -43,6 +44,7 @@ const heading = ({ title, description, credit, sport, difficulty, grade, track, 
   element("type", sport) +
   extensions({
     durationMin: tour.isDurationEdited ? tour.durationMin : null,
+    isOnSnow: (tour.isOnSnow ?? isOnSnowBesideSport({ ...tour, title, sport })) || null,
     difficulty,
     grade,
     startedAt: track?.startedAt,

@@ -2,6 +2,7 @@ import { lineLengthM } from "../geo/distance.js";
 import { tourDurationMin } from "../tours/duration.js";
 import { measureLines, thinProfile } from "../tours/profile.js";
 import { shapeOf } from "../tours/shape.js";
+import { isWinterTour } from "../tours/sports.js";
 import { MAX_TOUR_LENGTH_M } from "./limits.js";
 import { carriedGround, fieldsOfGround, joinLegs } from "./lineGround.js";
 import { carriedHeights } from "./lineHeights.js";
@@ -54,6 +55,7 @@ export const measureContent = (content, { altitudeAt, ground } = {}) => {
 export const describeTour = (content, measured) => ({
   title: content.title,
   sport: content.sport,
+  isWinter: isWinterTour({ ...content, isWinter: content.isOnSnow }),
   description: content.description,
   source: content.source,
   visibility: content.visibility,
@@ -79,6 +81,7 @@ export const describeTour = (content, measured) => ({
 export const contentOf = ({ title, sport, description, visibility, source, difficulty, grade, ...tour }) => ({
   title,
   sport,
+  isOnSnow: tour.isOnSnow ?? false,
   description,
   visibility,
   source,
@@ -99,4 +102,5 @@ export const fingerprintOf = ({ title, sport, description, visibility, durationM
     content.track ? [content.track.startedAt, content.track.endedAt] : content.geometry.coordinates,
     content.track?.points.map(({ lat, lon, altM, accuracyM, t, segment }) => [lat, lon, altM, accuracyM, t, segment]),
     ...(content.landmarks ?? []).map(({ name, lat, lon, altM }) => [name, lat, lon, altM]),
+    ...(content.isOnSnow ? ["onSnow"] : []),
   ]);

@@ -63,6 +63,8 @@ const trackOf = points => z.object({ startedAt: orNull(time), endedAt: orNull(ti
 export const tourDetailsFormSchema = z.object({
   title: text.min(1).max(MAX_TITLE_LENGTH),
   sport: sportSchema,
+  // Snowshoeing and winter hiking have no sport of their own.
+  isOnSnow: z.boolean().default(false),
   description: orNull(text.max(MAX_DESCRIPTION_LENGTH)).transform(typed => typed || null),
 });
 
@@ -132,6 +134,7 @@ export const ownerFieldsSchema = z.object({
   track: trackOf(z.array(trackPointSchema)).optional(),
   photos: z.array(tourDetailSchema.shape.photos.element.extend({ lat: latSchema.nullish(), lon: lonSchema.nullish() })),
   isDurationEdited: z.boolean(),
+  isOnSnow: z.boolean().default(false),
   editIds: z.array(tourIdSchema),
 });
 

@@ -114,6 +114,9 @@ export const namesWinter = text => WINTER_WORDS.test(text ?? "");
 export const isWinterTour = ({ sport, isWinter, title }) =>
   Boolean(isWinter) || isWinterSport(sport) || namesWinter(title);
 
+/** Whether a tour is a winter tour although its sport is none. A copy or a file of it has to say so. */
+export const isOnSnowBesideSport = tour => isWinterTour(tour) && !isWinterSport(tour.sport);
+
 /** What a tour calls for in general, as keys of the `equipment` texts. */
 export const equipmentFor = tour => [
   ...(isWinterTour(tour) ? AVALANCHE_KIT : []),

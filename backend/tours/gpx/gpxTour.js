@@ -14,7 +14,7 @@ const MAX_TITLE_LENGTH = 200;
 
 /** The catalogue tour, as yet without an id, for a tour of `readGpx`. Throws a `refusal`. */
 export const gpxTour = (content, { altitudeAt, placesNear }) => {
-  const { title, sport, isWinter, description, landmarks } = content;
+  const { title, sport, isOnSnow, description, landmarks } = content;
   const { profile, geometry, ...figures } = measureContent(content, { altitudeAt });
   if (figures.lengthM > MAX_TOUR_LENGTH_M) {
     const [lengthKm, limitKm] = [figures.lengthM, MAX_TOUR_LENGTH_M].map(metres => Math.round(metres / 1000));
@@ -27,7 +27,7 @@ export const gpxTour = (content, { altitudeAt, placesNear }) => {
     origin: "gpx",
     title: shorten(title, MAX_TITLE_LENGTH),
     sport,
-    isWinter,
+    isWinter: isOnSnow,
     description,
     landmarks,
     ...figures,

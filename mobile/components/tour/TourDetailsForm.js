@@ -1,5 +1,6 @@
 import { MAX_DESCRIPTION_LENGTH, MAX_TITLE_LENGTH } from "@alpine-tours/core/own-tours/limits.js";
 import { tourDetailsFormSchema } from "@alpine-tours/core/own-tours/schemas.js";
+import { isWinterSport } from "@alpine-tours/core/tours/sports.js";
 import { zodResolver } from "@hookform/resolvers/zod";
 import { useEffect, useState } from "react";
 import { useController, useForm } from "react-hook-form";
@@ -12,6 +13,7 @@ import ActionButton from "../common/ActionButton";
 import Field from "../common/Field";
 import Notice from "../common/Notice";
 import PhotoPicker from "../common/PhotoPicker";
+import SwitchRow from "../common/SwitchRow";
 import SportChoice from "./SportChoice";
 
 const inputOf = ({ field: { ref, value, onChange } }) => ({ ref, value, onChangeText: onChange });
@@ -31,11 +33,13 @@ const TourDetailsForm = ({ initial, onSubmit, onChange, layOut }) => {
     defaultValues: {
       title: initial?.title ?? "",
       sport: initial?.sport ?? "hike",
+      isOnSnow: initial?.isOnSnow ?? false,
       description: initial?.description ?? "",
     },
   });
   const title = useController({ control, name: "title" });
   const { field: sport } = useController({ control, name: "sport" });
+  const { field: onSnow } = useController({ control, name: "isOnSnow" });
   const description = useController({ control, name: "description" });
 
   useEffect(
@@ -68,6 +72,9 @@ const TourDetailsForm = ({ initial, onSubmit, onChange, layOut }) => {
         returnKeyType="done"
       />
       <SportChoice testID="form-sport" label={t("form.sport")} value={sport.value} onChange={sport.onChange} />
+      {!isWinterSport(sport.value) && (
+        <SwitchRow testID="form-on-snow" label={t("form.onSnow")} isOn={onSnow.value} onChange={onSnow.onChange} />
+      )}
       <Field
         {...inputOf(description)}
         multiline

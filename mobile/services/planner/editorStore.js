@@ -11,6 +11,7 @@ const DRAFT_DELAY_MS = 400;
  */
 export const createEditorStore = (edit, { courseOf, sportOf }) => {
   const store = createStore(() => ({ details: edit.details, photos: edit.photos, isDraftLost: false }));
+  const wasOnSnow = edit.tour?.isOnSnow ?? false;
   let timer = null;
 
   const writeDraft = async () => {
@@ -37,13 +38,19 @@ export const createEditorStore = (edit, { courseOf, sportOf }) => {
     /** What the Save form starts from. */
     described: () => {
       const state = store.getState();
-      return { ...state.details, sport: state.details.sport ?? sportOf(state), photos: state.photos };
+      return {
+        isOnSnow: wasOnSnow,
+        ...state.details,
+        sport: state.details.sport ?? sportOf(state),
+        photos: state.photos,
+      };
     },
 
     /** Takes the Save form's values. */
-    describe: ({ title, description, sport, photos }) => {
+    describe: ({ title, description, sport, isOnSnow, photos }) => {
       const isOtherSport = sport !== sportOf(store.getState());
-      store.setState({ details: { title, description, ...(isOtherSport && { sport }) }, photos });
+      const changed = { ...(isOtherSport && { sport }), ...(isOnSnow !== wasOnSnow && { isOnSnow }) };
+      store.setState({ details: { title, description, ...changed }, photos });
     },
 
     /** Keeps the draft until the returned function is called. */

@@ -3,7 +3,7 @@ import { contentOf } from "@alpine-tours/core/own-tours/describeTour.js";
 const ASPECTS = {
   title: ({ title }) => title,
   line: ({ geometry, track }) => geometry?.coordinates ?? track.points.map(({ lon, lat }) => [lon, lat]),
-  sport: ({ sport }) => sport,
+  sport: ({ sport, isOnSnow }) => [sport, isOnSnow],
   description: ({ description }) => description,
   duration: ({ durationMin }) => durationMin,
   visibility: ({ visibility }) => visibility,

@@ -23,7 +23,7 @@ const resumed = ({ id, version, details, photos, ...edited }, tour) => {
   if (!tour) return { id, version: null, details, photos, course };
   const base = (version.editId === tour.version.editId ? tour.version.marks : version.marks) ?? {};
   const isChanged = name => markOf(details[name]?.trim()) !== base[name];
-  const changed = [...TEXTS.filter(isChanged), ...(course || details.sport ? ["course"] : [])];
+  const changed = [...TEXTS.filter(isChanged), ...(course || details.sport || "isOnSnow" in details ? ["course"] : [])];
   const isInDraft = photo => photos.some(kept => kept.id === photo.id);
   const added = photos.filter(photo => photo.bytes && !tour.version.photoIds.includes(photo.id));
   return {

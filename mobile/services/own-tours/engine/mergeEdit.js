@@ -4,8 +4,8 @@ import CRC32 from "crc-32";
 const TEXTS = ["title", "description", "visibility"];
 
 // Only what a member decides: the server rounds a plan's line, and works out the rest.
-const courseOf = ({ sport, durationMin, waypoints, geometry, track }) => [
-  [sport, durationMin, geometry?.coordinates.length],
+const courseOf = ({ sport, isOnSnow, durationMin, waypoints, geometry, track }) => [
+  [sport, Boolean(isOnSnow), durationMin, geometry?.coordinates.length],
   waypoints?.map(({ lon, lat, segmentMode }) => [lon, lat, segmentMode]),
   track?.points.map(({ lon, lat, altM, t, segment }) => [lon, lat, altM, t, segment]),
 ];

@@ -83,6 +83,7 @@ export const createSaving = (storage, { userId, newId, now }) => {
       legGround: content.legGround,
       track: content.track,
       isDurationEdited: content.durationMin !== null,
+      isOnSnow: content.isOnSnow,
     });
     const state = record.state === "conflict" ? "conflict" : "pending";
     return { ...record, copy, editId: newId(), state, isDeleted: false, refusal: null };

@@ -1,6 +1,7 @@
 import { distanceM } from "@alpine-tours/core/geo/distance.js";
 import { shorten } from "@alpine-tours/core/gpx/labels.js";
 import { MAX_TITLE_LENGTH } from "@alpine-tours/core/own-tours/limits.js";
+import { isOnSnowBesideSport } from "@alpine-tours/core/tours/sports.js";
 import { courseOf } from "../../navigate/engine/course.js";
 
 // Moving a waypoint routes its two segments anew, so they are short enough to leave the rest of the tour as it is.
@@ -45,6 +46,7 @@ export const copiedTour = detail => {
     title: shorten(title, MAX_TITLE_LENGTH),
     description,
     sport,
+    isOnSnow: isOnSnowBesideSport(detail),
     difficulty,
     grade,
     landmarks,

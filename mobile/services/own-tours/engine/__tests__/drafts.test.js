@@ -84,6 +84,16 @@ describe("drafts", () => {
     expect((await a.openEdit(await keep(a, id, "mine"))).details.title).toBe("Renamed");
   });
 
+  test("a hike on snow is a winter tour on every device, until its member says otherwise", async () => {
+    const id = await onBoth({ ...plannedTour(), isOnSnow: true });
+    await b.edit(id, { title: "Renamed" });
+    expect([a.record(id).copy.row.isWinter, b.record(id).copy.row.isWinter]).toEqual([true, true]);
+    await b.sync();
+    await b.edit(id, { isOnSnow: false });
+    await b.sync();
+    expect((await api.get(id)).json()).toMatchObject({ title: "Renamed", isWinter: false });
+  });
+
   test("a tour of 0.1.0 is measured anew here and on the server, under a draft and with no conflict", async () => {
     const id = await onBoth({ ...recordedTour(), visibility: "public" });
     const { lengthM, updatedAt } = (await api.get(id)).json();
