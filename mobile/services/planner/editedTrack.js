@@ -22,7 +22,8 @@ const trackSaver = opened => {
       track: trackOf(part, track),
     }));
     for (const [index, part] of others.entries()) {
-      await saveOwnTour({ ...part, id: (partIds[index] ??= uuid.v4()), title: numbered(part.title, index + 2) });
+      const id = (partIds[index] ??= uuid.v4());
+      await saveOwnTour({ ...part, id, partOf: opened.id, title: numbered(part.title, index + 2) });
     }
     await opened.save({ ...first, photos });
   };

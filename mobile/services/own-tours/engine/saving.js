@@ -104,7 +104,7 @@ export const createSaving = (storage, { userId, newId, now }) => {
       if (!former || !isSameContent(content, former)) record = await rewritten(record, folder, content, former);
       const seenIds = version === null ? [] : version?.photoIds;
       if (photos) record = { ...record, photos: await changePhotos(record, folder, photos, seenIds) };
-      if (original) record = { ...record, unsettled: { formers: [{ ...original, editId: record.editId }] } };
+      if (original) record = { ...record, unsettled: { formers: [{ editId: record.editId, ...original }] } };
       return withLossAccepted(record);
     });
     return second ? store(second) : id;
@@ -113,13 +113,15 @@ export const createSaving = (storage, { userId, newId, now }) => {
   /**
    * Stores a tour and resolves to its id. `version`, from `load`, says what an edit started from, and is null for a
    * new tour. What was saved since is kept too: merged if it can be, else as a conflict or as a second tour.
+   * A tour that is cut from another names it as `partOf`, and falls back to all of that if its own file is torn.
    */
-  const save = async draft => {
+  const save = async ({ partOf, ...draft }) => {
     // Two devices can together take a tour past the limit, which must not block its other edits.
     if (draft.photos?.length > MAX_PHOTOS && draft.photos.some(({ bytes }) => bytes)) {
       throw failure("too_many_photos", `A tour has at most ${MAX_PHOTOS} photos.`);
     }
-    return store(draft);
+    const whole = partOf && (await storage.read(partOf, record => record?.copy));
+    return store(whole ? { ...draft, original: { tourId: partOf, copy: whole, editId: newId() } } : draft);
   };
 
   /** Stores a tour again under a new id, with `changes` and all its photos. */

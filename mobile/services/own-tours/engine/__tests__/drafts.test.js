@@ -162,6 +162,17 @@ describe("drafts", () => {
       expect([...a.disk.contents.keys()].filter(path => path.includes(id))).toEqual([]);
     });
 
+    test("a part of a split track falls back to the whole track, and says so", async () => {
+      const id = await onBoth();
+      const { track } = recordedTour();
+      const part = points => ({ ...recordedTour(), track: { ...track, points } });
+      await cutPowerAfter(async () => {
+        await a.save({ ...part(track.points.slice(2)), id: "second", partOf: id });
+        await a.save({ ...part(track.points.slice(0, 2)), id });
+      });
+      expect([(await a.load("second")).track, await a.fateOf("second")]).toEqual([track, "lost"]);
+    });
+
     test("a synced tour still opens offline", async () => {
       const id = await a.save(recordedTour());
       await cutPowerAfter(a.sync);
