@@ -1,6 +1,7 @@
 import { mkdirSync } from "node:fs";
 import { holdBallast, makeWriteRoom } from "./diskReserve.js";
 import { buildApp } from "./http/app.js";
+import { remeasureOwnTours } from "./own-tours/remeasureOwnTours.js";
 import { regionNameOf, regionPaths, SAMPLE_NAME } from "./region/regionFolder.js";
 import { prepareSample } from "./sample/prepareSample.js";
 
@@ -19,6 +20,7 @@ export const startServer = async (settings, { webDir, onProgress }) => {
   );
   try {
     await app.ready();
+    await remeasureOwnTours(app.db, app.regions.atlas, error => app.log.warn(error));
     await Promise.all([app.warmUpTiles(), app.warmUpJobs()]);
     return { app, url: await app.listen({ host, port }) };
   } catch (error) {

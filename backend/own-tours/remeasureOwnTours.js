@@ -17,7 +17,7 @@ const remeasure = async (db, atlas, { id, ownerId }) => {
 
   await changeAsMember(db, ownerId, async transaction => {
     if (!(await outdated(transaction).select("id").where("id", "=", id).executeTakeFirst())) return;
-    await withinAccountRoom(transaction, { userId: ownerId, tourId: id, maxBytes: Infinity }, async () => {
+    await withinAccountRoom(transaction, { userId: ownerId, tourId: id }, async () => {
       const revision = former.visibility === "public" ? await nextRevision(transaction) : null;
       await upsert(transaction, "tours", "id", [{ ...record, ownerId, updatedAt: former.updatedAt, revision }]);
       await upsert(transaction, "tourContents", "tourId", [content]);

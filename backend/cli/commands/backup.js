@@ -20,10 +20,12 @@ const restore = file =>
   withData(async ({ db, dataDir, openRegions }) => {
     const { restoreBackup } = await import("../../db/backup.js");
     const { syncRegionTours } = await import("../../tours/syncRegionTours.js");
+    const { remeasureOwnTours } = await import("../../own-tours/remeasureOwnTours.js");
     const formerFile = await restoreBackup(db, file, { dataDir, onProgress: createProgress() });
     console.log(`Restored. What the database held before is in ${formerFile}.`);
     const atlas = openRegions();
     if (atlas.regions.length > 0) await syncRegionTours(db, atlas);
+    await remeasureOwnTours(db, atlas, error => console.error(error.message));
   });
 
 export default program => {
