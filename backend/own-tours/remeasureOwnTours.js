@@ -1,6 +1,7 @@
 import { contentOf } from "#core/own-tours/describeTour.js";
 import { nextRevision, upsert } from "../tours/saveCatalogueTours.js";
 import { withinAccountRoom } from "./accountRoom.js";
+import { checkGround } from "./checkGround.js";
 import { memberTourRecords } from "./memberTourRecords.js";
 import { changeAsMember } from "./ownership.js";
 import { readTour } from "./readTour.js";
@@ -11,7 +12,8 @@ const outdated = db => db.selectFrom("tours").where("ownerId", "is not", null).w
 const remeasure = async (db, atlas, { id, ownerId }) => {
   const former = await readTour(db, id, ownerId);
   if (!former) return;
-  const { record, content } = memberTourRecords(id, contentOf(former), atlas);
+  const given = contentOf(former);
+  const { record, content } = memberTourRecords(id, given, atlas, await checkGround(given, atlas));
   // Its region may be imported later.
   if (record.ascentM === null && former.ascentM !== null) return;
 

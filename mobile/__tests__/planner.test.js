@@ -124,7 +124,7 @@ test("a route over a glacier, a closed way and a via ferrata says so, also once 
   await press("planner-sport-high_alpine");
   for (const position of [VILLAGE, FARM]) await map.press(position);
   expect(await screen.findByTestId("ground-glacier")).toHaveTextContent(/1\.2\skm of glacier/);
-  expect(screen.getByTestId("ground-seasonal")).toHaveTextContent(/800\sm \(Dec 15-Apr 15\)/);
+  expect(screen.getByTestId("ground-seasonal")).toHaveTextContent(/800\sm \(15 December – 15 April\)/);
   expect(screen.getByText(/Allow .+ more for the via ferrata/)).toBeOnTheScreen();
 
   await press("planner-save");

@@ -217,14 +217,14 @@ test("a closed snowshoe tour says so on its page and in Navigate, and gets a bul
     return reply;
   });
   const app = await openTour(snowshoe);
-  expect(await screen.findByTestId("caveat-seasonal")).toHaveTextContent(/Closed at times.*Dec 15-Apr 15/);
+  expect(await screen.findByTestId("caveat-seasonal")).toHaveTextContent(/Closed at times.*15 December – 15 April/);
   expect(screen.getByTestId("tour-level")).toBeOnTheScreen();
   expect(screen.getByTestId("equipment")).toHaveTextContent(/transceiver/);
   expect(screen.getByTestId("fact-duration")).toHaveTextContent(/back \d:\d\d/);
 
   await app.navigate("Navigate", { id: snowshoe.id });
   await showMap({ testID: "navigate-map" });
-  expect(await screen.findByTestId("navigate-notices")).toHaveTextContent(/Dec 15-Apr 15/);
+  expect(await screen.findByTestId("navigate-notices")).toHaveTextContent(/15 December – 15 April/);
   http.interceptors.response.eject(closing);
 });
 

@@ -1,5 +1,6 @@
 import { useTranslation } from "react-i18next";
 import { formatLength } from "../../utils/format";
+import { formatSeason } from "../../utils/formatSeason";
 import Notice from "../common/Notice";
 
 // The gravest first.
@@ -21,7 +22,7 @@ const GroundWarnings = ({ ground, without = [], isBrief = false }) => {
   const list = things && <Notice testID="ground-hazards" tone="warning" text={t("list", { things })} />;
   if (isBrief) return list || null;
 
-  const when = ground.closedWhen.join("; ");
+  const when = formatSeason(ground.closedWhen.join("; "));
   return (
     <>
       {present.map(({ name, field, ...look }) => (

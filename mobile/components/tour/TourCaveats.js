@@ -1,4 +1,4 @@
-import { isWinterSport, sportTraits } from "@alpine-tours/core/tours/sports.js";
+import { isWinterTour, sportTraits } from "@alpine-tours/core/tours/sports.js";
 import { useTranslation } from "react-i18next";
 import { gradeName, isGradedInParts } from "../../utils/describeTour";
 import Notice from "../common/Notice";
@@ -13,7 +13,7 @@ const TourCaveats = ({ tour, warningsOnly = false }) => {
     sample: tour.isSample,
     partial: tour.isPartial,
     noDescent: isAroundClimb && tour.shape === "one_way",
-    summerTrails: tour.source === "planned" && isWinterSport(tour.sport),
+    summerTrails: tour.source === "planned" && isWinterTour(tour),
   };
   // A row has no ground, and neither has a plan from before lines carried theirs.
   const isUnchecked =

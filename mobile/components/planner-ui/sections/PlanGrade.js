@@ -9,7 +9,7 @@ const PlanGrade = ({ figures: { hardest, ferrataM, ungradedM, straightM } }) => 
   const { t } = useTranslation("planner");
   const nameHardest = () => {
     const grade = hardestName(hardest);
-    if (hardest.lengthM === null) return t("grade.asSaved", { grade });
+    if (hardest.lengthM === null) return t("grade.unchecked", { grade });
     return t("grade.hardest", { grade, length: formatLength(hardest.lengthM) });
   };
   const ferrataInAll = hardest?.isFerrata && ferrataM <= hardest.lengthM ? 0 : ferrataM;
