@@ -5,7 +5,7 @@ export const terrainStyle = (colors, isWinter) => ({
   relief: {
     shade: colors.reliefShade,
     light: colors.reliefLight,
-    shadeOpacity: isWinter ? 0.29 : 0.5,
+    shadeOpacity: isWinter ? 0.29 : 0.47,
     lightOpacity: isWinter ? 0 : 0.3,
     // Without slope classes on top, winter relief may be as strong as summer's.
     overviewShadeOpacity: 0.58,
@@ -31,6 +31,7 @@ export const terrainStyle = (colors, isWinter) => ({
     sizeByZoom: { 16: 1.4, 17: 2 },
     opacity: isWinter ? 0.45 : 0.78,
     screeOpacity: isWinter ? 0.4 : 0.62,
+    lightens: !isWinter,
     fromDegrees: 50,
   },
   slope: isWinter ? { fromZoom: 12, opacity: 0.46, classes: SLOPE_CLASSES } : null,

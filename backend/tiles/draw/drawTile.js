@@ -3,7 +3,7 @@ import { frameAt, groupByKind, regionBoxes } from "./frame.js";
 import { findUnmapped, markBeyondMap, markUnknownTerrain } from "./gaps.js";
 import { encloses, inFrame } from "./labels/boxes.js";
 import { mapClutter, TEXT_CLUTTER } from "./labels/clutter.js";
-import { paintLabels } from "./labels/paintLabels.js";
+import { haloOf, paintLabels } from "./labels/paintLabels.js";
 import { labelsIn } from "./labels/placement.js";
 import { drawAreas, drawLayers } from "./layers.js";
 import { placeNotices } from "./notices.js";
@@ -65,7 +65,7 @@ export const paintTile = (atlas, { style: styleName, z, x, y }) => {
   const isFree = box => clutter.within(box) === 0 && regions.some(region => encloses(region.box, box));
   const numbers = drawLandforms(terrain, style.terrain, frame, isFree);
   unmapped?.paint();
-  paintText(numbers, { left: 0, top: 0 }, null);
+  for (const run of numbers) paintText([run], { left: 0, top: 0 }, run.isOnRock ? haloOf(style) : null);
   drawLayers(style.layers, byKind, frame);
   markBeyondMap(regions, style, z);
   for (const notice of notices) notice.paint();

@@ -80,7 +80,7 @@ export const placeContourNumbers = (mesh, frame, { numbers, colors }, { indexM }
     if (!boxes.every(box => isInsideTile(box) && isFree(box))) continue;
     clearGroundUnder(spot, shaped.width / 2 + 3, font.size * 0.42);
     placed.push(spot);
-    runs.push(run);
+    runs.push({ ...run, isOnRock: material === GROUND.rock });
   }
   return runs;
 };

@@ -5,7 +5,8 @@ const STEP_M = 30;
 const RADIUS_SAMPLES = 3;
 const MARGIN_DEGREES = 0.001;
 // Coarse terrain includes trees and roofs, so there it takes more than a rise of a few metres.
-const MIN_DROP_PER_STEP = 0.12;
+const MIN_DROP_M = { fine: 3, coarse: 7 };
+const COARSE_FROM_M = 28;
 
 const isKnoll = (heights, width, at, dropM) => {
   for (let down = -RADIUS_SAMPLES; down <= RADIUS_SAMPLES; down++) {
@@ -22,7 +23,7 @@ export const findKnolls = (atlas, [west, south, east, north]) => {
   const box = [west - MARGIN_DEGREES, south - MARGIN_DEGREES, east + MARGIN_DEGREES, north + MARGIN_DEGREES];
   const grid = atlas.terrainGrid(box, STEP_M);
   const { heights, width, height, stepLon, stepLat } = grid;
-  const dropM = MIN_DROP_PER_STEP * stepLat * METRES_PER_DEGREE;
+  const dropM = stepLat * METRES_PER_DEGREE < COARSE_FROM_M ? MIN_DROP_M.fine : MIN_DROP_M.coarse;
   const knolls = [];
   for (let row = RADIUS_SAMPLES; row < height - RADIUS_SAMPLES; row++) {
     for (let column = RADIUS_SAMPLES, at = row * width + column; column < width - RADIUS_SAMPLES; column++, at++) {

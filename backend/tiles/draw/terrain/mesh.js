@@ -8,8 +8,8 @@ import { SIZE } from "../raster/surface.js";
 const REFERENCE_LAT = 47;
 const FINE_MESH_TO_ZOOM = 12;
 // How many nodes away relief looks for the ground around a spot.
-const REACH_NODES = { 13: 4, 14: 4, 15: 5, 16: 8, 17: 14 };
-const OVERVIEW_REACH_NODES = 7;
+const REACH_NODES = { 12: 7, 13: 4, 14: 4, 15: 5, 16: 8, 17: 14 };
+const OVERVIEW_REACH_NODES = 3;
 const SAMPLE_SPACING_STEPS = 1.5;
 // Samples further apart than this would show their grid unless smoothed; closer ones would only be blurred.
 const SHARP_TO_SAMPLE_PX = 8.5;
@@ -37,7 +37,7 @@ export const alpinePixelM = zoom => tileSpanM(zoom, REFERENCE_LAT) / SIZE;
 export const meshLayout = (step, margin) => ({ step, margin, side: SIZE / step + 1 + 2 * margin });
 
 /** The nodes of the largest height mesh. */
-export const MAX_NODES = meshLayout(2, OVERVIEW_REACH_NODES).side ** 2;
+export const MAX_NODES = meshLayout(2, REACH_NODES[FINE_MESH_TO_ZOOM]).side ** 2;
 /** The heights of the latest mesh. Loops over an array that never changes need fewer checks. */
 export const heights = new Float32Array(MAX_NODES);
 

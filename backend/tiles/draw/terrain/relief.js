@@ -17,7 +17,8 @@ const LOWLAND_M = 400;
 const HIGHLAND_M = 2400;
 
 // Closer in, a rib is measured against less ground, and needs more contrast to stay as clear.
-const DETAIL_GAIN = { 13: 1.1, 14: 1.25, 15: 1.6, 16: 2, 17: 2 };
+const DETAIL_GAIN = { 12: 1, 13: 1.1, 14: 1.25, 15: 1.6, 16: 2, 17: 2 };
+const OVERVIEW_DETAIL_GAIN = 0.55;
 const { east: LIGHT_EAST, south: LIGHT_SOUTH } = LIGHT;
 
 const [tones, turns, slopes] = [0, 1, 2].map(() => new Float32Array(MAX_NODES));
@@ -90,7 +91,7 @@ export const reliefOf = (mesh, frame) => {
     const [start, count] = [row * side + reach, side - 2 * reach];
     lightRow(start, count, side, perRise);
     detailRow(start, count, mesh, perRise / reach);
-    toneRow(start, count, DETAIL_GAIN[frame.zoom] ?? 1);
+    toneRow(start, count, DETAIL_GAIN[frame.zoom] ?? OVERVIEW_DETAIL_GAIN);
   }
   return { tones, turns, slopes };
 };

@@ -1,5 +1,5 @@
 // Rock is drawn from the terrain: a line along each rib and gully, and between them strokes down the fall line,
-// heavier where a face is steep or turned from the light. Scree is trails of stones. Both are anchored to the world.
+// heavier where a face is steep or on a rib's dark side. Scree is trails of stones. Both are anchored to the world.
 import { clamp } from "#core/geo/clamp.js";
 import * as surface from "../raster/surface.js";
 import { alpinePixelM } from "./mesh.js";
@@ -42,7 +42,7 @@ const texelAt = (u, v) =>
   ((u << (16 - TEXTURE_BITS)) >>> (32 - TEXTURE_BITS));
 
 // `EDGE` is the distance to the rib or gully, positive on its lit side. `WALL` is how surely the ground is rock.
-const paintRockCell = texture => {
+const paintRockCell = (texture, lift) => {
   const stepU = cell[COS];
   const stepV = cell[SIN];
   const edgeStep = cell[EDGE_X];
@@ -71,7 +71,8 @@ const paintRockCell = texture => {
         const line = imul(lineReach - (offLine ^ (offLine >> 31)), sure) >> 8;
         const wash = imul(excess(shade), sure) >> 10;
         const ink = atMost(atLeast(atLeast(stroke, line), wash), sure);
-        pixels[index] = blend(pixels[index], rgb, imul(ink, alpha) >> 8);
+        const paper = pixels[index] + (material === ROCK ? (~pixels[index] >> 2) & lift : 0);
+        pixels[index] = blend(paper, rgb, imul(ink, alpha) >> 8);
       }
       u = (u + stepU) | 0;
       v = (v - stepV) | 0;
@@ -84,7 +85,7 @@ const paintRockCell = texture => {
 const paintScreeCell = (texture, alpha) => {
   const stepU = cell[COS];
   const stepV = cell[SIN];
-  const stoneReach = (STONE_REACH + cell[SHADE]) | 0;
+  const stoneReach = (STONE_REACH + (cell[SHADE] >> 1)) | 0;
   for (let y = 0; y < CELL_PX; y++) {
     let u = (cell[U] + imul(y, stepV)) | 0;
     let v = (cell[V] + imul(y, stepU)) | 0;
@@ -165,13 +166,14 @@ const paintCellRow = (mesh, { tones, turns, slopes }, row, pen) => {
     cell[SIN] = DIRECTIONS[direction + 1] * texelUnit;
     cell[U] = imul(x, cell[COS]) + imul(y, cell[SIN]);
     cell[V] = imul(y, cell[COS]) - imul(x, cell[SIN]);
-    // Steepness counts for more than light, so that a sunny wall looks like a wall.
-    cell[SHADE] = (0.1 + (slope < 1.3 ? slope : 1.3) * 0.3 - (tones[at] + tones[at + side + 1]) * (0.11 / 255)) * ONE;
+    // The relief already darkens the shade, so strokes make up for the light: a sunny wall must look like a wall.
+    cell[SHADE] =
+      ((slope < 1.3 ? slope : 1.3) * 0.32 - 0.11 + (tones[at] + tones[at + side + 1]) * (0.085 / 255)) * ONE;
     if (hasScree) paintScreeCell(pen.textures.scree, pen.screeAlpha);
     if (!hasRock) continue;
     fitEdge(turns, at, side, direction, pen);
     fitWall(slopes, at, side, pen);
-    paintRockCell(pen.textures.rock);
+    paintRockCell(pen.textures.rock, pen.lift);
   }
 };
 
@@ -191,6 +193,8 @@ export const paintRock = (mesh, relief, { zoom, left, top }, style) => {
     turnGain: size * clamp(((2 * mesh.sampleM) / reachM) ** 2, 1, 8),
     wallFrom,
     perWall: ONE / (wallTo - wallFrom),
+    // Takes a quarter of the relief's shade out of mapped rock, whose strokes would drown in it.
+    lift: style.lightens ? 0x3f3f3f : 0,
     screeAlpha: round(style.screeOpacity * ONE),
   };
   cell[INK] = inkOf(style.ink).rgb;
