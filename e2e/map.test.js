@@ -130,6 +130,12 @@ describeInBrowser("the Map screen in Chromium", ({ openPage }) => {
 
   test("on a small phone in German, every state is within reach and accessible", async () => {
     await open(AT_GLACIER, { device: SMALL_PHONE, locale: "de-AT" });
+    await tap("map-bare");
+    await page.getByTestId("map-locate").waitFor({ state: "hidden" });
+    await page.getByTestId("map-sos").click({ trial: true });
+    await screenshot(page, "map-bare");
+    await tap("map-bare");
+
     await tap("map-locate");
     await waitForText("position-notice", "Der Standort ist gesperrt");
     expect(await accessibilityFindings(page)).toEqual([]);

@@ -227,6 +227,16 @@ describe("tours and places", () => {
     expect(screen.queryByTestId("spot-card")).not.toBeOnTheScreen();
   });
 
+  test("one tap clears all buttons but SOS off the map, and another brings them back", async () => {
+    const others = ["map-search", "map-layers", "map-legend", "map-locate", "map-plan"];
+    const shown = () => [...others, "map-sos"].filter(id => screen.queryByTestId(id));
+    await open();
+    await press("map-bare");
+    expect(shown()).toEqual(["map-sos"]);
+    await press("map-bare");
+    expect(shown()).toEqual([...others, "map-sos"]);
+  });
+
   test("each style has its legend, which names the terrain's resolution", async () => {
     await open();
     await press("map-style-winter");

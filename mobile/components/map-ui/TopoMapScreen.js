@@ -15,6 +15,7 @@ import StateMessage from "../common/StateMessage";
 import TopoMap from "../map/TopoMap";
 import InterruptedNotice from "../common/InterruptedNotice";
 import SampleNotice from "./elements/SampleNotice";
+import BareButton from "./elements/BareButton";
 import TourLine from "./elements/TourLine";
 import WalkNotice from "./elements/WalkNotice";
 import WhereAmI from "./elements/WhereAmI";
@@ -39,8 +40,10 @@ const TopoMapScreen = () => {
   const [view, setView] = useState(null);
   const [sports, setSports] = useState([]);
   const [isLocating, setLocating] = useState(false);
-  const [controlsBottom, setControlsBottom] = useState(insets.top + sizes.searchPill + sizes.target);
+  const [isBare, setBare] = useState(false);
+  const [shownBottom, setShownBottom] = useState(insets.top + sizes.searchPill + sizes.target);
 
+  const controlsBottom = isBare ? insets.top : shownBottom;
   const stopLocating = () => setLocating(false);
   const panel = useMapPanel({ map, view, coveredTop: controlsBottom, onLeavePosition: stopLocating });
   const tapPlace = useTappedPlace(panel.showPlace);
@@ -107,10 +110,11 @@ const TopoMapScreen = () => {
         onLongPress={panel.showSpot}
         buttons={
           <>
-            <MapActions isHidden={hasSheet} />
+            <MapActions isHidden={hasSheet} isBare={isBare} />
+            {!hasSheet && <BareButton isBare={isBare} onChange={setBare} />}
             <MapControls
               map={map}
-              isHidden={hasSheet}
+              isHidden={hasSheet || isBare}
               isLocating={isLocating && isFocused}
               onLocatingChange={setLocating}
               onLegend={() => panel.toggle("legend")}
@@ -119,15 +123,17 @@ const TopoMapScreen = () => {
         }
       >
         {hasSheet && <MapPanel panel={panel} />}
-        <TopControls
-          near={view?.center}
-          sports={layers.tours && !hasSheet ? sports : null}
-          onSportsChange={setSports}
-          onLayers={() => panel.toggle("layers")}
-          onSearch={panel.close}
-          onPlace={panel.goToPlace}
-          onBottomChange={setControlsBottom}
-        />
+        {!isBare && (
+          <TopControls
+            near={view?.center}
+            sports={layers.tours && !hasSheet ? sports : null}
+            onSportsChange={setSports}
+            onLayers={() => panel.toggle("layers")}
+            onSearch={panel.close}
+            onPlace={panel.goToPlace}
+            onBottomChange={setShownBottom}
+          />
+        )}
       </TopoMap>
       {missingMapSetting() && <MapActions />}
     </View>

@@ -8,12 +8,16 @@ import RecordButton from "../elements/RecordButton";
 
 const SCALE_BAR_ROOM = 44;
 
-/** The buttons at the lower left, which lead to other screens. SOS is lowest, where no stack of notices reaches. */
-const MapActions = ({ isHidden = false }) => (
+/** The buttons at the lower left. SOS is lowest, where no stack of notices reaches, and stays on a bare map. */
+const MapActions = ({ isHidden = false, isBare = false }) => (
   <View style={[styles.column, isHidden && styles.hidden]}>
-    <RecordButton />
-    <PlanButton />
-    <WayDownButton testID="map-way-down" />
+    {!isBare && (
+      <>
+        <RecordButton />
+        <PlanButton />
+        <WayDownButton testID="map-way-down" />
+      </>
+    )}
     <SosButton />
   </View>
 );
