@@ -334,8 +334,8 @@ test("a tour that crosses a downloaded one opens offline, and a damaged route is
   truncateSync(file, 0);
   const recover = failCalls(({ url }) => url === "/tours/details");
   await app.navigate("TourDetail", { id: tourId });
+  await eventually(() => expect(JSON.parse(readFileSync(file)).content.geometry).toBeDefined());
   await expectText("tour-offline-verdict", /^Yes/);
-  expect(JSON.parse(readFileSync(file)).content.geometry).toBeDefined();
   recover();
 
   await backend.stop();

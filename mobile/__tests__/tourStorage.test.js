@@ -6,7 +6,7 @@ import { CLI } from "../../scripts/serverProcess.cjs";
 import { sampleLine } from "@alpine-tours/core/elevation/sampleLine.js";
 import { linesOf } from "@alpine-tours/core/geo/distance.js";
 import { tileAt } from "@alpine-tours/core/tiles/grid.js";
-import { getTour, postTourDetails } from "../api/tours";
+import { getTour } from "../api/tours";
 import http from "../api/http";
 import { list, readBytes, readText, writeAtomically } from "../platform/files";
 import { register, signIn, signOut } from "../services/account/account";
@@ -145,7 +145,7 @@ describe("tours kept with offline areas", () => {
   });
 
   test("include every tour that runs through the area, wherever it starts", async () => {
-    const { items: details } = await postTourDetails(idsOf(tours));
+    const details = await Promise.all(tours.map(({ id }) => getTour(id)));
     const tileOf = position => String(Object.values(tileAt(...position, 15)));
     const lineOf = ({ geometry }) => sampleLine(linesOf(geometry).flat()).map(({ lon, lat }) => [lon, lat]);
     const longest = details.reduce((a, b) => (b.lengthM > a.lengthM ? b : a));

@@ -19,12 +19,15 @@ export const useKeptRoute = (tour, areaIds) => {
   const listed = useStore(keptToursStore, ({ tours }) =>
     [tour, ...stages].map(one => tours?.[one.id]?.updatedAt).join()
   );
-  const { data: isKept, refetch } = useQuery({
+  const { data, isFetchedAfterMount, refetch } = useQuery({
     queryKey: ["keptWhole", id, updatedAt, listed],
     queryFn: () => isKeptWhole(tour).catch(reportAndUse(false)),
     enabled: !isOwn,
     gcTime: 0,
   });
+
+  // What an earlier visit found may no longer hold.
+  const isKept = isFetchedAfterMount ? data : undefined;
 
   const { status } = useConnection();
   const isListed = useCatalogueRow(id) !== null;

@@ -50,7 +50,8 @@ export const useTourOffline = tour => {
   );
   const lacks = (hasRoute === false && "route") || (!hasRest && "extras") || null;
   // A check can only find more damage, so a No need not wait for it.
-  const isChecking = !coverage || (coverage.gaps.length === 0 && (!check.isSuccess || hasRoute === undefined));
+  const isChecking =
+    !coverage || (coverage.gaps.length === 0 && (!check.isFetchedAfterMount || hasRoute === undefined));
 
   const choice = useMemo(() => tourChoice(tour), [tour]);
   const isIdle = coverage !== null && !area?.task;
