@@ -29,14 +29,17 @@ const everywhere = (paths, size) =>
 
 const markPath =
   color =>
-  ([fromAlong, fromAcross, toAlong, toAcross, width, endWidth = width]) =>
-    fromAlong === toAlong && fromAcross === toAcross
-      ? filled(circle(width / 2, fromAlong, fromAcross), color)
-      : stroked(
-          `m${fromAlong} ${fromAcross}l${toAlong - fromAlong} ${toAcross - fromAcross}`,
-          color,
-          (width + endWidth) / 2
-        );
+  ([x0, y0, x1, y1, width, endWidth = width]) => {
+    const [dx, dy] = [x1 - x0, y1 - y0];
+    if (dx === 0 && dy === 0) return filled(circle(width / 2, x0, y0), color);
+    if (endWidth === width) return stroked(`m${x0} ${y0}l${dx} ${dy}`, color, width);
+    // A stroke that narrows is drawn as a wedge.
+    const [acrossX, acrossY] = [-dy, dx].map(part => (part * width) / 2 / Math.hypot(dx, dy));
+    return filled(
+      `m${x0 + acrossX} ${y0 + acrossY}l${dx - acrossX} ${dy - acrossY}l${-dx - acrossX} ${-dy - acrossY}z`,
+      color
+    );
+  };
 
 const lineSymbol = ({ strokes, marks }) => ({
   strokes,
