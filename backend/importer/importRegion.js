@@ -15,8 +15,8 @@ import { createRegionWriter } from "./regionWriter.js";
 import { createSpill } from "./scratch/spill.js";
 import { addTerrain, describeTerrain, fetchTerrain, gatherTiles } from "./terrain/addTerrain.js";
 import { findMissingTerrain } from "./terrain/missingTerrain.js";
-import { addTours } from "./tour-pass/addTours.js";
-import { addTrails } from "./trails/addTrails.js";
+import { buildRouteTours, writeTours } from "./tour-pass/addTours.js";
+import { prepareTrails, writeTrails } from "./trails/addTrails.js";
 import { createWorkers } from "./workers.js";
 import { swapIn, withWorkspace } from "./workspace.js";
 
@@ -45,14 +45,22 @@ const fillRegion = async (options, pbfs, dem, tools) => {
 
   const missing = findMissingTerrain(writer, wanted);
   // The points are ranked on this thread while the workers build tours.
-  const [{ tourCount, ...toursLost }] = await Promise.all([
-    addTours(osm, drawn, missing && wanted, tools),
+  const [addNamedWays] = await Promise.all([
+    buildRouteTours(osm, drawn, missing && wanted, tools),
     spillPoints(drawn, tools),
   ]);
-  await addTrails(await writeCells(drawn, tools), osm, drawn, tools);
-  const dayCount = await addDays(region, options.dataDir, tools);
+  const pieces = await writeCells(drawn, tools);
+  // The workers read the file, so nothing is written until both steps have ended.
   writer.commit();
-  return { ...region, tourCount: tourCount + dayCount, missingTerrain: missing && { ...missing, ...toursLost } };
+  const [{ tours, ...toursLost }, trails] = await Promise.all([
+    addNamedWays(),
+    prepareTrails(pieces, osm, drawn, tools),
+  ]);
+  writeTours(tours, tools);
+  writeTrails(trails, tools);
+  const dayCount = await addDays(region, options, tools);
+  writer.commit();
+  return { ...region, tourCount: tours.length + dayCount, missingTerrain: missing && { ...missing, ...toursLost } };
 };
 
 const buildFile = async (file, options, osmFiles, dem) => {

@@ -2,7 +2,8 @@ import { availableParallelism } from "node:os";
 import { Piscina } from "piscina";
 
 // Below 2 GB, V8 collects garbage well before a heap has grown to four times what is in use.
-const HEAP_LIMITS = { maxOldGenerationSizeMb: 1900 };
+// Most objects live no longer than a task, and in a larger young space they die before they are copied.
+const HEAP_LIMITS = { maxOldGenerationSizeMb: 1900, maxYoungGenerationSizeMb: 96 };
 
 /** A task's result whose large typed `arrays` move to the main thread, and are not copied. */
 export const handOver = (result, arrays) =>

@@ -48,3 +48,13 @@ export const decodeTour = bytes => {
   const geometry = { type: tour.geometry, coordinates: tour.geometry === "LineString" ? lines[0] : lines };
   return { ...tour, geometry, profile: readTable(pbf, SAMPLE_STEPS) };
 };
+
+/** A result of `encodeTour` without its lines and profile, which take far longer to read. */
+export const decodeTourFacts = bytes => JSON.parse(new PbfReader(bytes).readString());
+
+/** A result of `encodeTour` with other `facts`, as `decodeTourFacts` gives them. */
+export const withTourFacts = (bytes, facts) => {
+  const [before, after] = [new PbfReader(bytes), new PbfWriter()];
+  after.writeString(JSON.stringify(facts));
+  return Buffer.concat([after.finish(), bytes.subarray(before.readVarint() + before.pos)]);
+};

@@ -8,7 +8,8 @@ export const SHAPES = ["loop", "there_and_back", "one_way"];
 const BACK_AT_START = { metres: 400, shareOfLength: 0.1 };
 const SAME_WAY_M = 30;
 const MIN_RETRACED_SHARE = 0.7;
-const AROUND = [-1, 0, 1].flatMap(east => [-1, 0, 1].map(north => [east, north]));
+const CELLS_PER_SIDE = 2 ** 15;
+const AROUND = [0, -1, 1].flatMap(east => [0, -1, 1].map(north => [east, north]));
 
 /** How much of the way back from the farthest point runs beside the way there. */
 const retracedShare = (lines, start) => {
@@ -17,7 +18,9 @@ const retracedShare = (lines, start) => {
   const turn = away.reduce((farthest, metres, index) => (metres > away[farthest] ? index : farthest), 0);
   const [cellsPerLon, cellsPerLat] = [metresPerLon(start[1]) / SAME_WAY_M, METRES_PER_LAT / SAME_WAY_M];
   const cellOf = ({ lon, lat }, [east, north] = [0, 0]) =>
-    `${Math.round(lon * cellsPerLon) + east} ${Math.round(lat * cellsPerLat) + north}`;
+    (Math.round((lon - start[0]) * cellsPerLon) + east) * CELLS_PER_SIDE +
+    Math.round((lat - start[1]) * cellsPerLat) +
+    north;
   const there = new Set(samples.slice(0, turn + 1).map(sample => cellOf(sample)));
   const retraced = samples.slice(turn).filter(sample => AROUND.some(step => there.has(cellOf(sample, step))));
   return (2 * retraced.length) / samples.length;

@@ -4,12 +4,14 @@ import { sortKey } from "#core/search/sortKey.js";
 import { openAtlasOf } from "../../region/atlas.js";
 import { listRegions } from "../../region/listRegions.js";
 import { regionPath } from "../../region/regionFolder.js";
-import { decodeTour, encodeTour } from "../../region/tourFormat.js";
+import { decodeTourFacts, withTourFacts } from "../../region/tourFormat.js";
 import { byCell } from "../features/writeCells.js";
 import { readSpill } from "../scratch/spill.js";
 import { inBatches } from "../workers.js";
 import { bareClimbs, summitsAndHuts } from "./findGoals.js";
 import { REACH_M } from "./trailheadWays.js";
+
+export const COMPOSING_STEP = "Composing whole days";
 
 const DAYS_TASK = new URL("daysTask.js", import.meta.url);
 const BATCHES_PER_THREAD = 3;
@@ -37,16 +39,17 @@ const goalsIn = (files, bbox, spill) => {
 };
 
 const withStartInTitle = bytes => {
-  const day = decodeTour(bytes);
+  const day = decodeTourFacts(bytes);
   const isTold = !day.placeName || day.title.includes(day.placeName);
-  return isTold ? bytes : encodeTour({ ...day, title: `${day.title} (${day.placeName})` });
+  return isTold ? bytes : withTourFacts(bytes, { ...day, title: `${day.title} (${day.placeName})` });
 };
 
 /**
  * Composes whole days to the summits, huts and climbs in and around a region, on its finished map and its neighbours'.
  * Resolves to the number of tours that this adds.
  */
-export const addDays = async (region, dataDir, { workers, spill, writer }) => {
+export const addDays = async (region, { dataDir, onProgress }, { workers, spill, writer }) => {
+  onProgress(COMPOSING_STEP, 0);
   const neighbours = neighboursOf(region, dataDir);
   const files = [writer.db.name, ...neighbours.map(({ file }) => file)];
   const bbox = withReach(region.bbox);
@@ -57,7 +60,7 @@ export const addDays = async (region, dataDir, { workers, spill, writer }) => {
   const goals = goalsIn(files, bbox, spill);
   const batchGoals = Math.min(MAX_BATCH_GOALS, goals.length / (workers.threads * BATCHES_PER_THREAD));
   const tasks = inBatches(goals, () => 1, batchGoals).map(batch => ({ files, spill, goals: batch }));
-  const results = (await workers.map("Composing whole days", DAYS_TASK, tasks)).flat();
+  const results = (await workers.map(COMPOSING_STEP, DAYS_TASK, tasks)).flat();
   const shoulderIds = new Set(results.flatMap(result => result.shoulderIds));
   const days = goals.flatMap((goal, index) =>
     shoulderIds.has(goal.id) ? [] : results[index].days.map(day => ({ ...day, goal }))

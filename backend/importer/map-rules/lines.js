@@ -95,11 +95,11 @@ const winterWays = (tags, routes) => {
 const LINE_RULES = [classifyHighway, waterway, railway, lift, landform, structure, border, winterWays];
 
 /** The map features of a way; `routes` holds the tags of the route and boundary relations that it is part of. */
-export const classifyLine = (tags, routes = []) =>
-  withNames(
-    LINE_RULES.flatMap(rule => rule(tags, routes)),
-    tags
-  );
+export const classifyLine = (tags, routes = []) => {
+  const features = [];
+  for (const rule of LINE_RULES) for (const found of rule(tags, routes)) features.push(found);
+  return features.length > 0 ? withNames(features, tags) : features;
+};
 
 /** Whether `classifyLine` has a use for a route or boundary relation. */
 export const isDrawnRoute = tags => /\b(hiking|foot|piste|ski)\b/.test(tags.route) || border(tags, []).length > 0;

@@ -1,14 +1,16 @@
 // The one rule for which features carry a name. A feature with `props.name` has it printed on the map.
 const MAX_NAME_LENGTH = 80;
 const MAX_LINE_NAME_LENGTH = 60;
-const LOCAL_LANGUAGES = ["de", "it", "lld", "rm", "sl", "fur"];
+const LOCAL_NAME_KEYS = ["de", "it", "lld", "rm", "sl", "fur"].map(language => `name:${language}`);
 
 const tidy = text => text.normalize("NFC").replace(/\s+/g, " ").trim().slice(0, MAX_NAME_LENGTH);
 
 // Bilingual places carry all their names in `name` ("Bozen - Bolzano"); a translation that `name` does not hold is an
 // exonym and stays off the map.
 const stacked = tags => {
-  const local = [...new Set(LOCAL_LANGUAGES.map(language => tidy(tags[`name:${language}`] ?? "")).filter(Boolean))];
+  const translations = LOCAL_NAME_KEYS.filter(key => tags[key] !== undefined);
+  if (translations.length === 0) return { name: (tags.name && tidy(tags.name)) || undefined };
+  const local = [...new Set(translations.map(key => tidy(tags[key])).filter(Boolean))];
   const name = tidy(tags.name ?? "");
   const parts = name ? name.split(/ [-–/] |\s*[/;]\s*/) : local.slice(0, 2);
   const isBilingual = parts.length > 1 && parts.filter(part => local.includes(part)).length > 1;

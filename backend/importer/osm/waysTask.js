@@ -20,17 +20,32 @@ import { UNUSED_KEYS, asTags } from "./tags.js";
 const NONE = [];
 const NO_AREA = { asArea: NONE, place: null, isGlacier: false, isArea: false };
 
+const usesAsLine = (tags, routes) => {
+  const asLine = classifyLine(tags, routes);
+  const isNamed = asLine.some(({ props }) => props.name);
+  return {
+    asLine,
+    place: isNamed ? describeLinePlace(tags, asLine) : null,
+    trailTraits: trailTraitsOf(tags, routes.some(isWaymarkedRoute)),
+  };
+};
+
+const routeList = routes => ({ routes, longer: new Map(), lineUsesOf: memo(tags => usesAsLine(tags, routes)) });
+
+// Ways on the same routes get the same list, so that what follows from it and their tags is worked out once.
 const routeReader = (spill, links) => {
   const tagsAt = new Map();
+  const noRoutes = routeList(NONE);
   return first => {
-    const routes = [];
+    let list = noRoutes;
     for (let link = first; link !== 0; link = links[link + LINK.NEXT]) {
       const word = links[link + LINK.SPILL_AT];
       if (!tagsAt.has(word))
         tagsAt.set(word, asTags(JSON.parse(readSpill(spill, [fromSpillWord(word), links[link + LINK.LENGTH]]))));
-      routes.push(tagsAt.get(word));
+      if (!list.longer.has(word)) list.longer.set(word, routeList([...list.routes, tagsAt.get(word)]));
+      list = list.longer.get(word);
     }
-    return routes;
+    return list;
   };
 };
 
@@ -42,12 +57,7 @@ function* readWays(file, slice) {
   }
 }
 
-const usesOfTags = tags => ({
-  trailTraits: trailTraitsOf(tags),
-  isTour: isTourWay(tags),
-  asLine: null,
-  asRing: null,
-});
+const usesOfTags = tags => ({ isTour: isTourWay(tags), asRing: null });
 const tagsAsJson = tags => Buffer.from(JSON.stringify(tags));
 
 // A class, since V8 compiles a method once per thread, but a task's own loop and closures again and again.
@@ -71,10 +81,8 @@ class WayPass {
     if (!ways.seek(way.id) || ways.rank !== this.rank) return;
     const { tags, nodeIds } = way;
     const uses = this.#usesOf(tags);
-    const firstRoute = ways.rows[ways.at + WAY.ROUTES];
-    const routes = firstRoute === 0 ? NONE : this.routesOf(firstRoute);
-    const asLine = routes === NONE ? (uses.asLine ??= classifyLine(tags, NONE)) : classifyLine(tags, routes);
-    const isLine = asLine.length > 0 || uses.trailTraits !== null;
+    const { asLine, place, trailTraits } = this.routesOf(ways.rows[ways.at + WAY.ROUTES]).lineUsesOf(tags);
+    const isLine = asLine.length > 0 || trailTraits !== null;
     const isRing = nodeIds.length > 3 && nodeIds[0] === nodeIds[nodeIds.length - 1];
     const area = isRing ? (uses.asRing ??= describeArea(tags)) : NO_AREA;
     const flags = ways.rows[ways.at + WAY.FLAGS];
@@ -87,12 +95,8 @@ class WayPass {
     const id = objectId("way", way.id);
     const line = isLine ? lineOf(positions) : null;
     if (line && asLine.length > 0) writer.addLine(id, asLine, line);
-    const place = line && describeLinePlace(tags, asLine);
-    if (place) this.linePieces.push(linePiece(id, place, line));
-    if (line && uses.trailTraits !== null) {
-      const traits = routes.some(isWaymarkedRoute) ? trailTraitsOf(tags, true) : uses.trailTraits;
-      fileTrail(writer, way, traits, positions, line);
-    }
+    if (line && place) this.linePieces.push(linePiece(id, place, line));
+    if (line && trailTraits !== null) fileTrail(writer, way, trailTraits, positions, line);
     const outline = area.isArea ? wayArea(positions) : null;
     if (outline) writer.addArea(id, area, outline);
     // Some extracts complete their boundary relations too.

@@ -1,6 +1,6 @@
 import { serialize } from "node:v8";
 import { sortKey } from "#core/search/sortKey.js";
-import { decodeTour, encodeTour } from "../../region/tourFormat.js";
+import { decodeTourFacts, withTourFacts } from "../../region/tourFormat.js";
 import { readSpill, writeSpill } from "../scratch/spill.js";
 import { tellApart } from "../tours/namesakes.js";
 import { mergeTwins } from "../tours/twins.js";
@@ -37,22 +37,30 @@ const groupedBy = (items, keyOf) => {
   return [...groups.values()];
 };
 
-// Twins and namesakes may come from different workers, so they meet only here. Only they are decoded again.
-const writeTours = (tours, { spill, writer }) => {
-  const inFull = tour => (tour.slice ? decodeTour(readSpill(spill, tour.slice)) : tour);
+// Twins and namesakes may come from different workers, so they meet only here. Only their facts are decoded again.
+const settleTours = (tours, spill) => {
+  const withFacts = tour =>
+    tour.twinKey ? { ...decodeTourFacts(readSpill(spill, tour.slice)), slice: tour.slice } : tour;
   const settle = (some, keyOf, resolve) =>
-    groupedBy(some, keyOf).flatMap(group => (group.length === 1 ? group : resolve(group.map(inFull))));
+    groupedBy(some, keyOf).flatMap(group => (group.length === 1 ? group : resolve(group.map(withFacts))));
   const distinct = settle(tours, tour => tour.twinKey, mergeTwins);
-  const listed = settle(distinct, tour => sortKey(tour.title), tellApart);
-  for (const tour of listed) writer.addTour(tour, tour.slice ? readSpill(spill, tour.slice) : encodeTour(tour));
-  return listed.length;
+  return settle(distinct, tour => sortKey(tour.title), tellApart);
+};
+
+/** Writes the `tours` of `buildRouteTours`. One that still has its `twinKey` is as its worker left it. */
+export const writeTours = (tours, { spill, writer }) => {
+  for (const { slice, ...tour } of tours) {
+    const bytes = readSpill(spill, slice);
+    writer.addTour(tour, tour.twinKey ? bytes : withTourFacts(bytes, tour));
+  }
 };
 
 /**
- * Builds the region's tours, first of relations and then of the named ways that none of those holds. With `wantedBox`,
- * it also counts the tours of that box which are left out or incomplete for want of terrain.
+ * Builds the tours of relations, and resolves to a function that adds those of the named ways which none of them holds.
+ * That is one task, so it is left to run beside other work. It resolves to all `tours`, and with `wantedBox` counts
+ * those of that box which are left out or incomplete for want of terrain.
  */
-export const addTours = async (
+export const buildRouteTours = async (
   { ways, nodes, relations },
   { glaciers, tourWayIds },
   wantedBox,
@@ -77,16 +85,14 @@ export const addTours = async (
   writer.commit();
   const results = await workers.map("Building tours from routes", TOURS_TASK, tasks);
   const routedWays = new Set(results.flatMap(result => [...result.routedWays]));
-  results.push(
-    ...(await workers.map("Building tours from named ways", TOURS_TASK, [{ ...shared, tourWayIds, routedWays }]))
-  );
-  const tours = results.flatMap(result => result.tours);
-  const builtIds = new Set(tours.map(({ id }) => id));
-  const bareIds = results.flatMap(result => result.bareIds);
-  const incompleteCount = bareIds.filter(id => builtIds.has(id)).length;
-  return {
-    tourCount: writeTours(tours, { spill, writer }),
-    incompleteCount,
-    leftOutCount: bareIds.length - incompleteCount,
+
+  return async () => {
+    const input = { ...shared, tourWayIds, routedWays };
+    results.push(...(await workers.map("Building tours from named ways", TOURS_TASK, [input])));
+    const tours = results.flatMap(result => result.tours);
+    const builtIds = new Set(tours.map(({ id }) => id));
+    const bareIds = results.flatMap(result => result.bareIds);
+    const incompleteCount = bareIds.filter(id => builtIds.has(id)).length;
+    return { tours: settleTours(tours, spill), incompleteCount, leftOutCount: bareIds.length - incompleteCount };
   };
 };

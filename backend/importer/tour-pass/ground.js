@@ -16,8 +16,8 @@ const placeFinder = (places, isWanted) => {
     memo(column =>
       memo(row => {
         const [lon, lat] = [column * SQUARE_DEGREES, row * SQUARE_DEGREES];
-        const reachLat = SQUARE_DEGREES + radiusM / METRES_PER_LAT;
-        const reachLon = SQUARE_DEGREES + radiusM / metresPerLon(lat);
+        const reachLat = SQUARE_DEGREES / 2 + radiusM / METRES_PER_LAT;
+        const reachLon = SQUARE_DEGREES / 2 + radiusM / metresPerLon(Math.abs(lat) + SQUARE_DEGREES);
         const box = [lon - reachLon, lat - reachLat, lon + reachLon, lat + reachLat];
         return [...places(box)].filter(isWanted);
       })

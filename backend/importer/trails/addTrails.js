@@ -9,8 +9,8 @@ const MAX_BATCH_BYTES = 2e6;
 // A cell without trails still has its glaciers and wildlife zones looked up.
 const BYTES_OF_EMPTY_CELL = 500;
 
-/** Prepares and writes the cells of trails, from their spilled `pieces` and the map and terrain already in the file. */
-export const addTrails = async (pieces, { nodes }, { job: { spill, bounds } }, { workers, writer }) => {
+/** Prepares and spills the cells of trails, from their spilled `pieces` and the map and terrain already in the file. */
+export const prepareTrails = (pieces, { nodes }, { job: { spill, bounds } }, { workers, writer }) => {
   const slices = new Map(pieces.map(({ key, slice }) => [key, slice]));
   const marked = nodes.filter(({ uses }) => uses.trailMark);
   const marks = new Map(byCell(marked, TRAIL_LAYER));
@@ -23,10 +23,11 @@ export const addTrails = async (pieces, { nodes }, { job: { spill, bounds } }, {
   const evenShare = cells.reduce((sum, cell) => sum + weightOf(cell), 0) / (workers.threads * BATCHES_PER_THREAD);
   const tasks = inBatches(cells, weightOf, Math.min(MAX_BATCH_BYTES, evenShare));
 
-  // The workers read the file, so the cells wait in the spill until all are prepared.
-  writer.commit();
   const inputs = tasks.map(batch => ({ file: writer.db.name, spill, cells: batch }));
-  for (const prepared of await workers.map("Preparing the trails", TRAILS_TASK, inputs)) {
-    writer.addCells(prepared.map(({ key, slice }) => ({ key, data: readSpill(spill, slice) })));
-  }
+  return workers.map("Preparing the trails", TRAILS_TASK, inputs);
+};
+
+/** Writes the result of `prepareTrails`. */
+export const writeTrails = (batches, { spill, writer }) => {
+  for (const batch of batches) writer.addCells(batch.map(({ key, slice }) => ({ key, data: readSpill(spill, slice) })));
 };
