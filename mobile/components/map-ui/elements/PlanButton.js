@@ -15,7 +15,7 @@ const PlanButton = () => {
       icon="map-marker-path"
       color={colors.accent}
       label={t("plan")}
-      caption={t("actions.plan", { ns: "map" })}
+      caption={t("planShort")}
       onPress={() => asMember(() => navigation.navigate("Planner"))}
     />
   );

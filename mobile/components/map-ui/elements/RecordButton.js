@@ -21,7 +21,7 @@ const RecordButton = () => {
       color={colors.accent}
       active={Boolean(state)}
       label={t(state ? "open" : "record")}
-      caption={t("actions.record", { ns: "map" })}
+      caption={t(state ? "underWay" : "record")}
       onPress={state ? open : () => asMember(open)}
     />
   );
