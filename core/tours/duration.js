@@ -37,6 +37,12 @@ export const ferrataExtraMin = (figures, ferrataM) => {
   return Math.ceil(cableExtraMin(Math.min(1, ferrataM / figures.lengthM), { ...figures, durationMin }));
 };
 
+/** The minutes to reckon with on the way: a plan's with those on its via ferratas, unless its member set the time. */
+export const fullDurationMin = tour =>
+  tour.ground?.ferrataM > 0 && tour.durationMin !== null && tour.durationMin === estimateDurationMin(tour)
+    ? tour.durationMin + ferrataExtraMin(tour, tour.ground.ferrataM)
+    : tour.durationMin;
+
 const skiingMin = (skiedM, { lengthM, ascentM, descentM }) =>
   60 * (walkingHours(lengthM - skiedM, ascentM, 0) + (skiedM / 1000 + descentM / 100) / SKIED_UNITS_PER_HOUR);
 

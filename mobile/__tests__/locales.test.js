@@ -32,5 +32,5 @@ test.each([
   ["it", "Mitte Juni-Oktober, Marathon", "Mitte Juni-Oktober, Marathon"],
 ])("in %s, the mappers' %s reads %s", async (language, mapped, shown) => {
   await i18n.changeLanguage(language);
-  expect(formatSeason(mapped)).toBe(shown);
+  expect(formatSeason(mapped).replaceAll("\u00A0", " ")).toBe(shown);
 });

@@ -23,7 +23,7 @@ const dateText = (year, month, day) => {
   const date = new Date(year ?? YEAR, MONTHS.indexOf(month), day ?? 1, 12);
   // Mappers end a month on the 31st, whatever its length.
   if (date.getMonth() !== MONTHS.indexOf(month)) date.setDate(0);
-  return `${formatDatePart(date, day ? "day" : "month")}${year ? ` ${year}` : ""}`;
+  return `${formatDatePart(date, day ? "day" : "month").replace(" ", "\u00A0")}${year ? ` ${year}` : ""}`;
 };
 
 const termText = (_, dayFirst, monthAfter, year, month, day, weekday, word) => {

@@ -1,5 +1,5 @@
 import { estimateDurationMin } from "../measure.js";
-import { tourDurationMin } from "../duration.js";
+import { tourDurationMin, fullDurationMin } from "../duration.js";
 
 const figures = (lengthM, ascentM, descentM) => {
   const measured = { lengthM, ascentM, descentM };
@@ -43,4 +43,10 @@ test.each([
   [{ sport: "hike", tags: { duration: "2:00" } }, figures(5000, null, null), null],
 ])("%j over %j takes %j minutes", (route, measured, minutes) => {
   expect(tourDurationMin(route, measured)).toBe(minutes);
+});
+
+test("on the way, a plan's time includes its via ferrata, unless the member set it", () => {
+  const plan = { lengthM: 1514, ascentM: 499, descentM: 279, durationMin: 145, ground: { ferrataM: 1514 } };
+  const changes = [{}, { durationMin: 200 }, { ground: { ferrataM: 0 } }, { ground: null }];
+  expect(changes.map(change => fullDurationMin({ ...plan, ...change }))).toEqual([284, 200, 145, 145]);
 });

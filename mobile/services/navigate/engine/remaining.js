@@ -1,3 +1,4 @@
+import { fullDurationMin } from "@alpine-tours/core/tours/duration.js";
 import { estimateDurationMin, measureHeights } from "@alpine-tours/core/tours/measure.js";
 
 const NOTHING = { ascentM: 0, descentM: 0 };
@@ -24,7 +25,7 @@ export const remainingOf = (tour, course) => {
   const main = tour.profile.filter(({ segment }) => segment < course.mainCount);
   const profileM = main[main.length - 1]?.distanceM ?? 0;
   const whole = tour.profile.length > 1 ? climbOver(tour.profile) : UNKNOWN;
-  const wholeMin = estimateDurationMin(tour);
+  const [wholeMin, fullMin] = [estimateDurationMin(tour), fullDurationMin(tour)];
 
   return alongM => {
     const behindM = course.lengthM > 0 ? (profileM * alongM) / course.lengthM : 0;
@@ -36,7 +37,7 @@ export const remainingOf = (tour, course) => {
     const [upM, downM] = ["ascentM", "descentM"].map(field => scaled(tour[field], ahead[field], whole[field]));
     const [ascentM, descentM] = course.isReversed ? [downM, upM] : [upM, downM];
     const lengthM = Math.max(0, course.lengthM - alongM);
-    const durationMin = scaled(tour.durationMin, estimateDurationMin({ lengthM, ascentM, descentM }), wholeMin);
+    const durationMin = scaled(fullMin, estimateDurationMin({ lengthM, ascentM, descentM }), wholeMin);
     return { lengthM, ascentM, descentM, durationMin };
   };
 };
