@@ -1,6 +1,7 @@
 import { Piscina } from "piscina";
 import { MAX_ELEVATION_LENGTH_M } from "#core/elevation/schemas.js";
-import { lineLengthM } from "#core/geo/distance.js";
+import { lineLengthM, linesOf } from "#core/geo/distance.js";
+import { MAX_CARD_LENGTH_M } from "#core/route-card/schemas.js";
 import { crowFliesM } from "#core/routing/crowFlies.js";
 import { ApiError } from "../apiError.js";
 
@@ -55,6 +56,11 @@ export const createRouteService = (dataDir, regions) => {
       if (lengthM > MAX_ELEVATION_LENGTH_M)
         throw tooLong(`The line is longer than ${MAX_ELEVATION_LENGTH_M / 1000} km.`);
       return run("elevation", line, lengthM);
+    },
+    card: async tour => {
+      const lengthM = linesOf(tour.geometry).reduce((sum, line) => sum + lineLengthM(line), 0);
+      if (lengthM > MAX_CARD_LENGTH_M) throw tooLong(`The line is longer than ${MAX_CARD_LENGTH_M / 1000} km.`);
+      return run("card", tour, lengthM);
     },
     close: () => Promise.all([shortLane.destroy(), longLane.destroy()]),
   };

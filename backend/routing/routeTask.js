@@ -1,15 +1,17 @@
 // Runs in a routing thread, which keeps its own atlas and the trails that it has read.
 import { inOneGo } from "#core/inSlices.js";
+import { makeRouteCard } from "#core/route-card/makeRouteCard.js";
 import { overBudget, RoutingRefusal } from "#core/trails/refusals.js";
 import { findWaysDown } from "#core/trails/wayDown.js";
 import { createAtlasKeeper } from "../region/atlasKeeper.js";
-import { createAtlasRouter } from "./atlasRouter.js";
+import { cardMapOf, createAtlasRouter } from "./atlasRouter.js";
 
 // The server holds all the ground there is, so no answer of its own is unsure.
 const JOBS = {
   route: (router, request) => router.route(request),
   wayDown: findWaysDown,
   elevation: (router, line) => router.survey(line),
+  card: (_, tour, atlas) => makeRouteCard(tour, cardMapOf(atlas)),
 };
 
 const atlasOf = createAtlasKeeper();
@@ -28,7 +30,7 @@ export default ({ map, job, request, deadline }) => {
   };
   try {
     checkTime();
-    return { json: JSON.stringify(inOneGo(JOBS[job](routerFor(map), request), checkTime).reply) };
+    return { json: JSON.stringify(inOneGo(JOBS[job](routerFor(map), request, atlasOf(map)), checkTime).reply) };
   } catch (error) {
     if (!(error instanceof RoutingRefusal)) throw error;
     return { refusal: [422, error.code, error.message] };

@@ -2,6 +2,7 @@
 import { LRUCache } from "lru-cache";
 import { inOneGo } from "#core/inSlices.js";
 import { makeRouteCard } from "#core/route-card/makeRouteCard.js";
+import { MAX_CARD_LENGTH_M } from "#core/route-card/schemas.js";
 import { cardMapOf } from "../routing/atlasRouter.js";
 
 const CACHED_CHARACTERS = 2_000_000;
@@ -12,6 +13,7 @@ const cards = new LRUCache({ maxSize: CACHED_CHARACTERS, sizeCalculation: card =
 
 /** A tour in full, with its `routeCard`. */
 export const withRouteCard = (tour, atlas) => {
+  if (tour.lengthM > MAX_CARD_LENGTH_M) return tour;
   const key = `${atlas.version} ${tour.id} ${tour.updatedAt}`;
   const routeCard = cards.get(key) ?? inOneGo(makeRouteCard(tour, cardMapOf(atlas))).reply;
   cards.set(key, routeCard);

@@ -30,14 +30,13 @@ const heightsOf = profile => atM => {
 
 function* accessTo(lines, currentNetwork, regions) {
   const ends = { start: lines[0][0], end: lines.at(-1).at(-1) };
-  const found = { access: [], isUnsure: false };
+  const access = [];
   for (const at of distanceM(ends.start, ends.end) < SAME_ACCESS_M ? ["start"] : ["start", "end"]) {
     if (!regions.some(({ bbox }) => bboxContains(bbox, ...ends[at]))) continue;
     const near = yield* findAccess(currentNetwork(), ends[at].slice(0, 2));
-    found.access.push(...near.found.map(goal => ({ at, ...goal })));
-    found.isUnsure ||= near.isUnsure;
+    access.push(...near.map(goal => ({ at, ...goal })));
   }
-  return found;
+  return access;
 }
 
 /**
@@ -65,14 +64,13 @@ export function* makeRouteCard(tour, givenMap) {
     graded.stretches,
     places.map(({ atM }) => atM)
   );
-  const ends = yield* accessTo(walkedLines(tour), currentNetwork, map.regions);
   const reply = {
     lengthM: Math.round(lengthM),
     places: places.map((place, index) => ({ ...place, minutes: minutes[index] })),
-    access: ends.access,
+    access: yield* accessTo(walkedLines(tour), currentNetwork, map.regions),
     ...graded,
     cautions: findCautions(sections, isWinter),
     slopes: isWinter ? yield* measureSlopes(sections, map.groundAt) : null,
   };
-  return { reply, isUnsure: isUnsure || ends.isUnsure };
+  return { reply, isUnsure };
 }

@@ -36,15 +36,14 @@ const widened = (positions, byM) => {
 
 function* goalsIn(network, bbox) {
   const { minX, minY, maxX, maxY } = tileRange(bbox, TRAIL_ZOOM);
-  const found = { goals: [], isUnsure: false };
+  const goals = [];
   for (let x = minX; x <= maxX; x++) {
     for (let y = minY; y <= maxY; y++) {
       const cell = yield* network.read(x, y);
-      found.goals.push(...cell.readGoals().filter(({ lon, lat }) => bboxContains(bbox, lon, lat)));
-      found.isUnsure ||= cell.isMissing;
+      goals.push(...cell.readGoals().filter(({ lon, lat }) => bboxContains(bbox, lon, lat)));
     }
   }
-  return found;
+  return goals;
 }
 
 // A gap ends a batch, since the box over it could be of any size.
@@ -83,7 +82,7 @@ export function* findPasses(sections, currentNetwork, placesIn) {
   for (const batch of batchesOf(sections)) {
     const positions = batch.flatMap(({ coordinates }) => coordinates);
     const places = yield placesIn(widened(positions, PLACE_REACH_M.city));
-    const { goals } = yield* goalsIn(currentNetwork(), widened(positions, GOAL_REACH_M.hut));
+    const goals = yield* goalsIn(currentNetwork(), widened(positions, GOAL_REACH_M.hut));
     const note = (place, reachM) => {
       if (!(reachM > 0)) return;
       const key = `${place.kind} ${place.lon} ${place.lat}`;
@@ -95,13 +94,13 @@ export function* findPasses(sections, currentNetwork, placesIn) {
   return [...byPlace.values()].flat();
 }
 
-/** Steps that end with the nearest parking, stop and lift `found` near a position, and `isUnsure` for unknown ground. */
+/** Steps that end with the nearest parking, stop and lift to a position. */
 export function* findAccess(network, position) {
-  const { goals, isUnsure } = yield* goalsIn(network, widened([position], ACCESS_REACH_M));
+  const goals = yield* goalsIn(network, widened([position], ACCESS_REACH_M));
   const metresTo = metresFrom(...position);
   const near = goals
     .map(goal => ({ kind: goal.kind, name: goal.name, awayM: Math.round(metresTo(goal)) }))
     .filter(({ awayM }) => awayM <= ACCESS_REACH_M)
     .sort((a, b) => a.awayM - b.awayM);
-  return { found: ACCESS_KINDS.flatMap(kind => near.find(goal => goal.kind === kind) ?? []), isUnsure };
+  return ACCESS_KINDS.flatMap(kind => near.find(goal => goal.kind === kind) ?? []);
 }

@@ -1,6 +1,9 @@
 import { z } from "zod";
 import { latSchema, lonSchema } from "../geo/position.js";
 
+/** A longer tour has no card. */
+export const MAX_CARD_LENGTH_M = 500_000;
+
 // Kinds are plain texts, since a later server may know more of them than this app.
 const kind = z.string();
 const name = z.string().nullable();

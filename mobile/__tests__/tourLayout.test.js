@@ -66,7 +66,9 @@ describe("the profile", () => {
       samples([0, 1000], [100, 1100], [100, 1200, 1], [200, 1200, 1], [250, null, 1], [300, 1000, 1], [400, 1000, 1]),
       BOX
     );
-    expect(chart.line).toBe("M0.0 100.0L100.0 50.0M100.0 0.0L200.0 0.0M300.0 100.0L400.0 100.0");
+    const lineOf = (fromM, toM) => chart.pathsOf([{ fromM, toM }]).line;
+    expect(lineOf(0, 400)).toBe("M0.0 100.0L100.0 50.0M100.0 0.0L200.0 0.0M300.0 100.0L400.0 100.0");
+    expect(lineOf(50, 150)).toBe("M50.0 75.0L100.0 50.0M100.0 0.0L150.0 0.0");
     expect(chart.breaksM).toEqual([100]);
     expect(chart.sampleAt(255).altM).toBeNull();
     expect([chart.sampleAt(-9).distanceM, chart.sampleAt(999).distanceM]).toEqual([0, 400]);

@@ -7,6 +7,8 @@ const STYLES = `
   #paper > main { flex: 1; overflow: auto; background: #e0e0e0; }
   #paper section { width: 190mm; print-color-adjust: exact; -webkit-print-color-adjust: exact; }
   #paper section + section { break-before: page; }
+  #paper [role="listitem"] { break-inside: avoid; }
+  #paper div:has(> h2) { break-after: avoid; }
   @media screen {
     #root { visibility: hidden; }
     #paper section { min-height: 277mm; margin: 5mm auto; padding: 10mm; background: #fff; }

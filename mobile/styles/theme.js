@@ -39,6 +39,9 @@ export const dangerColors = {
   ink: "#000000",
 };
 
+// Ground that the map draws in no colour of its own.
+export const groundColors = { road: "#D9B44A", track: "#A08F74", gentle: "#8FB2CC", ungradedFill: "#CFCFCF" };
+
 export const spacing = { xs: 4, sm: 8, md: 12, lg: 18, xl: 24 };
 
 export const radii = { tile: 10, card: 16, pill: 25, chip: 30, panel: 30 };

@@ -15,7 +15,8 @@ export const describeLevel = (level, ratings) => {
 /** A problem's name, also of one that this app does not know yet. */
 export const describeProblem = ({ type }) => t(`problems.${type}`, { defaultValue: type.replaceAll("_", " ") });
 
-const describeHeights = ({ above, below }) => {
+/** The heights at which a rating or a problem holds. */
+export const describeHeights = ({ above, below }) => {
   const [low, high] = [above, below].map(bound => (bound === "treeline" ? t("treeline") : formatHeight(bound)));
   const side = (name, bound, height) =>
     t(bound === "treeline" ? `heights.${name}Treeline` : `heights.${name}`, { height });
@@ -24,8 +25,8 @@ const describeHeights = ({ above, below }) => {
   return below === null ? t("heights.all") : side("below", below, high);
 };
 
-// Clockwise from the sector's edge, as forecasters say it: "W, NW, N, NE".
-const describeAspects = aspects => {
+/** Aspects clockwise from the sector's edge, as forecasters say it: "W, NW, N, NE". */
+export const describeAspects = aspects => {
   if (aspects.length === ASPECTS.length) return t("allAspects");
   const start = ASPECTS.findLastIndex(aspect => !aspects.includes(aspect)) + 1;
   return [...ASPECTS.slice(start), ...ASPECTS.slice(0, start)]

@@ -38,6 +38,9 @@ export const formatLength = metres => {
   return withUnit(metres / longM, long, metres / longM < 99.95 ? 1 : 0);
 };
 
+/** A distance to something that has a size of its own, rounded up to ten metres. */
+export const formatRoughLength = metres => formatLength(Math.ceil(metres / 10) * 10);
+
 /** An altitude, ascent or descent. */
 export const formatHeight = metres => {
   const { short, shortM } = LENGTH_UNITS[currentUnits()];

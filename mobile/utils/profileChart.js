@@ -1,4 +1,5 @@
 import { firstFailing } from "@alpine-tours/core/catalogue/firstFailing.js";
+import { heightReader } from "@alpine-tours/core/tours/profile.js";
 import { FOOT_M, MILE_M } from "@alpine-tours/core/units.js";
 
 // Without a least span, a valley stroll would look like a mountain.
@@ -27,6 +28,15 @@ const unbrokenRuns = profile => {
   return runs;
 };
 
+const partOf = (run, span) => {
+  const [fromM, toM] = [Math.max(span.fromM, run[0].distanceM), Math.min(span.toM, run[run.length - 1].distanceM)];
+  if (fromM >= toM) return [];
+  const [first, last] = [fromM, toM].map(atM => firstFailing(run.length, index => run[index].distanceM < atM));
+  const heightAt = heightReader(run.slice(Math.max(0, first - 1), last + 1));
+  const [from, to] = [fromM, toM].map(distanceM => ({ distanceM, altM: heightAt(distanceM) }));
+  return [[from, ...run.slice(first, last).filter(({ distanceM }) => distanceM > fromM), to]];
+};
+
 /** An elevation profile laid out in a box of `{ left, top, right, bottom }`, with round ticks in `units`; null if it has nothing to draw. */
 export const profileChart = (profile, { left, top, right, bottom }, units) => {
   const runs = unbrokenRuns(profile);
@@ -50,8 +60,11 @@ export const profileChart = (profile, { left, top, right, bottom }, units) => {
   return {
     x,
     y,
-    line: runs.map(lineOf).join(""),
-    area: runs.map(areaOf).join(""),
+    /** The `line` and `area` of the profile between each `{ fromM, toM }` of some spans. */
+    pathsOf: spans => {
+      const parts = spans.flatMap(span => runs.flatMap(run => partOf(run, span)));
+      return { line: parts.map(lineOf).join(""), area: parts.map(areaOf).join("") };
+    },
     breaksM: profile
       .filter((sample, index) => index > 0 && sample.segment !== profile[index - 1].segment)
       .map(sample => sample.distanceM),

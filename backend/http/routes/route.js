@@ -1,5 +1,7 @@
 import { elevationRequestSchema, elevationSchema } from "#core/elevation/schemas.js";
 import { positionSchema } from "#core/geo/position.js";
+import { cardRequestSchema } from "#core/route-card/request.js";
+import { routeCardSchema } from "#core/route-card/schemas.js";
 import { routeRequestSchema, routeSchema, wayDownSchema } from "#core/routing/schemas.js";
 import { createRouteService } from "../../routing/routeService.js";
 
@@ -20,4 +22,5 @@ export default async app => {
   post("/api/route", service.route, routeRequestSchema, routeSchema, MAX_BODY_BYTES);
   post("/api/way-down", service.wayDown, positionSchema, wayDownSchema, MAX_BODY_BYTES);
   post("/api/elevation", service.elevation, elevationRequestSchema, elevationSchema);
+  post("/api/route-card", service.card, cardRequestSchema, routeCardSchema);
 };

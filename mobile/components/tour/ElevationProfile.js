@@ -11,19 +11,24 @@ import { formatHeight, formatLength } from "../../utils/format";
 import { profileChart } from "../../utils/profileChart";
 import DetailSection from "./DetailSection";
 import ProfileGraph from "./ProfileGraph";
+import { bandsOf } from "./route-card/looks";
 
 const HEIGHT = 140;
 const STEPS = 20;
 // A finger that moves this far sideways reads the profile; up or down, it scrolls the page.
 const SLOP = [-8, 8];
 
-/** The elevation profile. A tap or a drag hands the sample under the finger to `onSpot`, and `spot` is read out. */
-const ElevationProfile = ({ profile, spot, onSpot }) => {
+/**
+ * The elevation profile. A tap or a drag hands the sample under the finger to `onSpot`, and `spot` is read out.
+ * With a route `card` it has that card's colours, and `children` follow it.
+ */
+const ElevationProfile = ({ profile, card, spot, onSpot, children }) => {
   const { t } = useTranslation("tours");
   const { units } = useSettings();
   const [width, setWidth] = useState(sizes.panel);
   const box = useMemo(() => ({ left: 54, top: 8, right: width - 8, bottom: HEIGHT - 22 }), [width]);
   const chart = useMemo(() => profileChart(profile, box, units), [profile, box, units]);
+  const bands = useMemo(() => card && bandsOf(card), [card]);
 
   const gesture = useMemo(() => {
     const read = ({ x }) => onSpot(chart.sampleAt(x));
@@ -35,6 +40,7 @@ const ElevationProfile = ({ profile, spot, onSpot }) => {
     return (
       <DetailSection title={t("detail.profile")}>
         <Text style={type.subtitle}>{t("detail.noProfile")}</Text>
+        {children}
       </DetailSection>
     );
   }
@@ -63,7 +69,7 @@ const ElevationProfile = ({ profile, spot, onSpot }) => {
           {...adjustable({ label: t("detail.profile"), now, max, text: readingOf(profile[now]), step })}
         >
           <Svg width={width} height={HEIGHT} aria-hidden>
-            <ProfileGraph chart={chart} box={box} />
+            <ProfileGraph chart={chart} box={box} bands={bands} />
             {spot && (
               <Line
                 x1={chart.x(spot.distanceM)}
@@ -87,6 +93,7 @@ const ElevationProfile = ({ profile, spot, onSpot }) => {
         </View>
       </GestureDetector>
       {chart.breaksM.length > 0 && <Text style={type.caption}>{t("detail.profileBreaks")}</Text>}
+      {children}
     </DetailSection>
   );
 };

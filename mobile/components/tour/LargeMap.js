@@ -8,7 +8,7 @@ import ElevationProfile from "./ElevationProfile";
 import TourMap from "./TourMap";
 
 /** The tour's map over the whole screen, with the profile beneath it. */
-const LargeMap = ({ tour, spot, gaps, onSpot, onClose }) => {
+const LargeMap = ({ tour, card, spot, gaps, onSpot, onClose }) => {
   const { t } = useTranslation("tours");
   const { top, bottom } = useSafeAreaInsets();
   return (
@@ -22,7 +22,7 @@ const LargeMap = ({ tour, spot, gaps, onSpot, onClose }) => {
         </View>
         <TourMap tour={tour} spot={spot} gaps={gaps} style={styles.map} />
         <View style={styles.profile}>
-          <ElevationProfile profile={tour.profile} spot={spot} onSpot={onSpot} />
+          <ElevationProfile profile={tour.profile} card={card} spot={spot} onSpot={onSpot} />
         </View>
       </GestureHandlerRootView>
     </Modal>

@@ -7,10 +7,28 @@ import { formatHeight, formatLength } from "../../utils/format";
 const LABEL = { fontSize: 11, fill: colors.textMuted, fontFamily: Platform.select({ web: "sans-serif" }) };
 const HALF_LABEL = 24;
 
-/** The part of the profile that stays still under the finger: its area, line, grid and breaks. */
-const ProfileGraph = ({ chart: { x, y, line, area, breaksM, altitudeTicks, distanceTicks }, box }) => (
+// Paler, T2 and T3 would look alike.
+const FILL_OPACITY = 0.55;
+const ONE_COLOUR = [{ color: colors.route, fillOpacity: 0.14, spans: [{ fromM: 0, toM: Infinity }] }];
+
+const Band = ({ line, area, color, fill = color, fillOpacity = FILL_OPACITY, isUnknown }) => (
   <>
-    <Path d={area} fill={colors.route} fillOpacity={0.14} />
+    {!isUnknown && <Path d={area} fill={fill} fillOpacity={fillOpacity} />}
+    <Path
+      d={line}
+      fill="none"
+      stroke={color}
+      strokeWidth={2.5}
+      strokeLinejoin="round"
+      strokeLinecap="round"
+      strokeDasharray={isUnknown ? "0.1 4.5" : undefined}
+    />
+  </>
+);
+
+/** The part of the profile that stays still under the finger: its grid, its breaks, and its `bands` of `bandsOf`. */
+const ProfileGraph = ({ chart: { x, y, pathsOf, breaksM, altitudeTicks, distanceTicks }, box, bands }) => (
+  <>
     {altitudeTicks.map(altM => (
       <Fragment key={altM}>
         <Line x1={box.left} x2={box.right} y1={y(altM)} y2={y(altM)} stroke={colors.line} />
@@ -32,7 +50,9 @@ const ProfileGraph = ({ chart: { x, y, line, area, breaksM, altitudeTicks, dista
       stroke={colors.warning}
       strokeDasharray="3 3"
     />
-    <Path d={line} fill="none" stroke={colors.route} strokeWidth={2} strokeLinejoin="round" />
+    {(bands ?? ONE_COLOUR).map(({ spans, ...look }, index) => (
+      <Band key={index} {...pathsOf(spans)} {...look} />
+    ))}
   </>
 );
 

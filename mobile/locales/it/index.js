@@ -11,6 +11,7 @@ import offline from "./offline.json";
 import planner from "./planner.json";
 import print from "./print.json";
 import recorder from "./recorder.json";
+import routeCard from "./routeCard.json";
 import settings from "./settings.json";
 import tours from "./tours.json";
 import wayDown from "./wayDown.json";
@@ -30,6 +31,7 @@ export default {
   planner,
   print,
   recorder,
+  routeCard,
   settings,
   tours,
   wayDown,

@@ -5,6 +5,7 @@ import { formatDuration, formatHeight, formatLength } from "../../../utils/forma
 import FilledPanel, { panelRow } from "../../common/FilledPanel";
 import Figure from "../../common/Figure";
 import Daylight from "../elements/Daylight";
+import NextPlace from "../elements/NextPlace";
 
 const remarksOn = (tour, { isReversed, gaps, branches }) =>
   [
@@ -16,7 +17,7 @@ const remarksOn = (tour, { isReversed, gaps, branches }) =>
   ].filter(Boolean);
 
 /** What is left of the walk, and the buttons that turn it round and end it. */
-const ProgressPanel = ({ tour, course, left, reverse, isBeside, onEnd }) => {
+const ProgressPanel = ({ tour, course, alongM, left, reverse, isBeside, onEnd }) => {
   const { t } = useTranslation("navigate");
   const remarks = remarksOn(tour, course).map(key => t(key));
   const buttons = [
@@ -25,6 +26,7 @@ const ProgressPanel = ({ tour, course, left, reverse, isBeside, onEnd }) => {
   ];
   return (
     <FilledPanel isBeside={isBeside} buttons={buttons}>
+      <NextPlace tour={tour} course={course} alongM={alongM} />
       <View style={panelRow}>
         <Figure testID="navigate-length" label={t("left.length")} value={formatLength(left.lengthM)} />
         <Figure testID="navigate-ascent" label={t("left.ascent")} value={formatHeight(left.ascentM)} />

@@ -4,6 +4,7 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { useRouteCard } from "../../../hooks/useRouteCard";
 import { useWideWindow } from "../../../hooks/useWideWindow";
 import { radii, readingColumn, sizes, spacing } from "../../../styles/theme";
 import TourDanger from "./TourDanger";
@@ -19,8 +20,10 @@ import FerrataTime from "../../tour/FerrataTime";
 import TourFacts from "../../tour/TourFacts";
 import TourHeading from "../../tour/TourHeading";
 import TourMap from "../../tour/TourMap";
+import GroundKey from "../../tour/route-card/GroundKey";
 import TakeAlong from "./TakeAlong";
 import TourNotes from "./TourNotes";
+import TourSlopes from "./TourSlopes";
 
 const NO_GAPS = [];
 
@@ -34,6 +37,8 @@ const TourPage = ({ tour, onOpen }) => {
   const [spot, setSpot] = useState(null);
   const [gaps, setGaps] = useState(NO_GAPS);
   const [isEnlarged, setEnlarged] = useState(false);
+  const routeCard = useRouteCard(detail);
+  const { card } = routeCard;
   const shown = { tour: detail, spot, gaps };
 
   return (
@@ -59,15 +64,20 @@ const TourPage = ({ tour, onOpen }) => {
           {detail && <NavigateButton id={detail.id} />}
           {!detail && <MissingDetail {...tour} style={styles.preview} />}
           {detail && !isBeside && <TourMap {...shown} style={styles.preview} onEnlarge={() => setEnlarged(true)} />}
-          {detail && <ElevationProfile profile={detail.profile} spot={spot} onSpot={setSpot} />}
+          {detail && (
+            <ElevationProfile profile={detail.profile} card={card} spot={spot} onSpot={setSpot}>
+              {card && <GroundKey card={card} />}
+            </ElevationProfile>
+          )}
           {detail && <TakeAlong tour={detail} isOwn={Boolean(ownRecord)} />}
         </View>
         {isWinter && <TourDanger facts={facts} detail={detail} />}
+        {card?.slopes && <TourSlopes slopes={card.slopes} />}
         {ownRecord && <OwnTourPanel record={ownRecord} />}
-        <TourNotes facts={facts} detail={detail} onGaps={setGaps} onOpen={onOpen} />
+        <TourNotes facts={facts} detail={detail} {...routeCard} onGaps={setGaps} onOpen={onOpen} />
       </ScrollView>
       {isBeside && <TourMap {...shown} style={styles.map} />}
-      {isEnlarged && detail && <LargeMap {...shown} onSpot={setSpot} onClose={() => setEnlarged(false)} />}
+      {isEnlarged && detail && <LargeMap {...shown} card={card} onSpot={setSpot} onClose={() => setEnlarged(false)} />}
     </View>
   );
 };

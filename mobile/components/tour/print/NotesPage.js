@@ -8,6 +8,10 @@ import { profileChart } from "../../../utils/profileChart";
 import DetailSection from "../DetailSection";
 import LandmarkList from "../LandmarkList";
 import ProfileGraph from "../ProfileGraph";
+import GroundKey from "../route-card/GroundKey";
+import { bandsOf } from "../route-card/looks";
+import RouteCard from "../route-card/RouteCard";
+import SteepSlopes from "../route-card/SteepSlopes";
 import TourCaveats from "../TourCaveats";
 import TourFacts from "../TourFacts";
 import TourHeading from "../TourHeading";
@@ -18,7 +22,8 @@ const GRAPH_BOX = { left: 54, top: 8, right: GRAPH.width - 8, bottom: GRAPH.heig
 const SAMPLES_BETWEEN_CHECKS = 40;
 
 /** What is printed after a tour's maps. Its sections follow each other, and run on over as many pages as they need. */
-const NotesPage = ({ tour }) => {
+const NotesPage = ({ tour, routeCard }) => {
+  const { card } = routeCard;
   const { t } = useTranslation("print");
   const chart = profileChart(tour.profile, GRAPH_BOX, useSettings().units);
   const start = [tour.startLon, tour.startLat];
@@ -34,12 +39,15 @@ const NotesPage = ({ tour }) => {
       <DetailSection title={t("tours:detail.profile")}>
         {chart ? (
           <Svg {...GRAPH}>
-            <ProfileGraph chart={chart} box={GRAPH_BOX} />
+            <ProfileGraph chart={chart} box={GRAPH_BOX} bands={card && bandsOf(card)} />
           </Svg>
         ) : (
           <Text style={type.subtitle}>{t("tours:detail.noProfile")}</Text>
         )}
+        {card && <GroundKey card={card} />}
       </DetailSection>
+      <RouteCard {...routeCard} />
+      {card?.slopes && <SteepSlopes slopes={card.slopes} />}
       <LandmarkList landmarks={tour.landmarks} />
       <DetailSection title={t("rescue")}>
         <RescueNumbers positions={[start, ...along]} />

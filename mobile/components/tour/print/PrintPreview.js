@@ -3,6 +3,7 @@ import { MAX_SHEETS, sheetsAlong } from "@alpine-tours/core/print/sheets.js";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, Text, View } from "react-native";
+import { useRouteCard } from "../../../hooks/useRouteCard";
 import { paper } from "../../../platform/paper";
 import { styleForTour } from "../../../services/offline/engine/tourCoverage";
 import { spacing, type } from "../../../styles/theme";
@@ -18,13 +19,20 @@ const PrintPreview = ({ tour, onClose }) => {
   const { t } = useTranslation("print");
   const sheets = useMemo(() => sheetsAlong(linesOf(tour.geometry)) ?? [], [tour]);
   const { data: tiles, isFetching, refetch } = useSheetTiles(sheets, styleForTour(tour));
+  const routeCard = useRouteCard(tour);
   const hasFailed = !isFetching && (tiles?.flat().some(tile => tile.hasFailed) ?? true);
 
   const toolbar = (
     <View style={styles.toolbar}>
       <View style={styles.row}>
         <RoundButton flat icon="close" label={t("close")} testID="print-close" onPress={onClose} />
-        <ActionButton testID="print-now" icon="printer" label={t("print")} busy={isFetching} onPress={paper.print} />
+        <ActionButton
+          testID="print-now"
+          icon="printer"
+          label={t("print")}
+          busy={isFetching || routeCard.isLoading}
+          onPress={paper.print}
+        />
       </View>
       <Text style={type.subtitle}>{t(isFetching ? "loading" : "hint")}</Text>
       {sheets.length === 0 && <Notice tone="warning" text={t("tooLong", { max: MAX_SHEETS })} />}
@@ -41,7 +49,7 @@ const PrintPreview = ({ tour, onClose }) => {
         </paper.Page>
       ))}
       <paper.Page>
-        <NotesPage tour={tour} />
+        <NotesPage tour={tour} routeCard={routeCard} />
       </paper.Page>
     </paper.Preview>
   );

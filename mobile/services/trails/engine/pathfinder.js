@@ -11,6 +11,7 @@ const IS_USEFUL = {
   survey: ({ samples }) => samples.some(({ altM }) => altM !== null),
   waysDown: ({ ways }) => ways.length > 0,
   spot: () => false,
+  card: ({ grades }) => grades.some(({ ground }) => ground !== "unknown"),
 };
 
 const within = (patienceMs, asked, fallback) => {
@@ -20,7 +21,7 @@ const within = (patienceMs, asked, fallback) => {
 };
 
 /**
- * `route`, `survey`, `waysDown` and `spot`, answered by `stored` (see storedGround.js) where the download suffices,
+ * `route`, `survey`, `waysDown`, `spot` and `card`, answered by `stored` (see storedGround.js) where the download suffices,
  * else by `server`, else as well as the download allows. Each resolves to the server's reply with `isUnsure` and
  * `lacksHeights`. A route that is neither stored nor reachable is refused as "beyond_download".
  */

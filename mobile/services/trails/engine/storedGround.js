@@ -1,7 +1,8 @@
-// Routes, heights and slopes from downloaded cells, by the server's own code.
+// Routes, heights, slopes and route cards from downloaded cells, by the server's own code.
 import { sampleLine } from "@alpine-tours/core/elevation/sampleLine.js";
 import { inSlices } from "@alpine-tours/core/inSlices.js";
 import { CELL_ZOOMS } from "@alpine-tours/core/offline/tilesets.js";
+import { makeRouteCard } from "@alpine-tours/core/route-card/makeRouteCard.js";
 import { UNKNOWN_GROUND } from "@alpine-tours/core/terrain/ground.js";
 import { readTerrainPart } from "@alpine-tours/core/terrain/readPart.js";
 import { tileAt } from "@alpine-tours/core/tiles/grid.js";
@@ -13,14 +14,16 @@ import { createTurns } from "../../../storage/turns.js";
 // About 15 MB of trails, and at most as much of terrain.
 const KEPT_NODES = 100_000;
 const KEPT_TERRAIN_PARTS = 16;
+const EVERYWHERE = [{ bbox: [-180, -90, 180, 90] }];
 
 /**
  * `readCell(kind, cell)` resolves to a stored cell's bytes, or null. `isOnMap(cell)` is false where the server's map
  * ends, and `edition()` is a text that changes with either. Work pauses on `later(callback)`, so the screen stays alive.
+ * A route card also takes the map's `regions()`, if they are known, and the stored `placesIn(bbox)`.
  * Each call resolves to the `reply` that the server would give, `isUnsure` if trails that matter are not stored, and
  * `lacksHeights` if terrain is not; or rejects with a `RoutingRefusal`.
  */
-export const createStoredGround = ({ readCell, isOnMap, edition, later }) => {
+export const createStoredGround = ({ readCell, isOnMap, regions, placesIn, edition, later }) => {
   const inTurn = createTurns();
   const parts = new Map();
   let [readEdition, lacksHeights] = [null, false];
@@ -49,13 +52,16 @@ export const createStoredGround = ({ readCell, isOnMap, edition, later }) => {
     return { reply: (yield* readTerrainAt(lon, lat))?.groundAt(lon, lat) ?? UNKNOWN_GROUND, isUnsure: false };
   }
 
+  const readTrails = async ({ x, y }) => {
+    const cell = { z: CELL_ZOOMS.trails, x, y };
+    return (await readCell("trails", cell)) ?? (isOnMap(cell) ? null : emptyTrailCell());
+  };
+  const groundAt = async (lon, lat) => (await inSlices(readSpot({ lon, lat }), later)).reply;
+
   const router = new Router({
     isPartial: true,
     keptNodes: KEPT_NODES,
-    readCell: async ({ x, y }) => {
-      const cell = { z: CELL_ZOOMS.trails, x, y };
-      return (await readCell("trails", cell)) ?? (isOnMap(cell) ? null : emptyTrailCell());
-    },
+    readCell: readTrails,
     terrainAlong: line => inSlices(readTerrainAlong(line), later),
   });
 
@@ -72,5 +78,7 @@ export const createStoredGround = ({ readCell, isOnMap, edition, later }) => {
     survey: points => run(() => router.survey(points.map(({ lon, lat }) => [lon, lat]))),
     waysDown: position => run(() => findWaysDown(router, position)),
     spot: position => run(() => readSpot(position)),
+    card: tour =>
+      run(() => makeRouteCard(tour, { regions: regions() ?? EVERYWHERE, readCell: readTrails, groundAt, placesIn })),
   };
 };
