@@ -142,7 +142,11 @@ describeInBrowser("tours in Chromium", ({ server, openPage }) => {
     await page.getByTestId("print-now").and(page.locator('[aria-busy="false"]')).waitFor();
     await screenshot(page, "print-preview");
     const pages = await printToPdf(page, "tour");
-    expect(pages).toHaveLength((await page.getByTestId("print-sheet").count()) + 1);
+    const notes = pages.slice(await page.getByTestId("print-sheet").count());
+    const { places } = (await (await fetch(`${server.url}/api/tours/${tour.id}`)).json()).routeCard;
+    const printed = notes.flatMap(({ words }) => words.map(({ text }) => text)).join(" ");
+    expect(places.filter(({ name }) => name && !printed.includes(name))).toEqual([]);
+    expect(notes.length).toBeLessThanOrEqual(2);
     expect(pages.map(({ size }) => size.map(Math.round))).toEqual(pages.map(() => [210, 297]));
 
     const [{ words, imageWidths }] = pages;
@@ -172,6 +176,7 @@ describeInBrowser("tours in Chromium", ({ server, openPage }) => {
     await server.stop();
     await page.goto(`/tours/${favourite.id}`);
     await page.getByTestId("profile").waitFor();
+    await page.getByTestId("card-place").first().waitFor();
     await page.getByLabel("Remove from favourites").waitFor();
     await page.goto("/tours");
     await page.getByTestId("tour-search").fill(other.title);

@@ -58,6 +58,12 @@ test("a visitor navigates a catalogue tour, also after a restart without a netwo
   await navigateAlong(tour.id);
   await expectLeft("length", formatLength(tour.lengthM));
   await expectLeft("ascent", formatHeight(tour.ascentM));
+  const { places } = (await readKeptTour(tour.id)).routeCard;
+  const [next, last] = [places.slice(1).find(({ name }) => name), places.slice(0, -1).findLast(({ name }) => name)];
+  expect(screen.getByTestId("navigate-next")).toHaveTextContent(new RegExp(`^${next.name} .* in \\d`));
+  await press("navigate-reverse");
+  expect(screen.getByTestId("navigate-next")).toHaveTextContent(new RegExp(`^${last.name} .* in \\d`));
+  await press("navigate-end");
   await backend.start();
 });
 
@@ -141,6 +147,12 @@ describe("the way down", () => {
     await press("way-hut-start");
     await act(async () => receiver.report(path));
     await expectLeft("length", formatLength(routeTo("hut").lengthM));
+    const [, next] = (await http.post("/route-card", routeTo("hut"))).data.places.filter(
+      ({ name, atM }) => name || atM === 0
+    );
+    expect(await screen.findByTestId("navigate-next")).toHaveTextContent(
+      `${next.name} (${formatHeight(next.altM)}) in ${formatLength(next.atM)}`
+    );
     app.unmount();
 
     await renderApp();

@@ -8,7 +8,7 @@ import http from "../api/http";
 import TourRow from "../components/tour/TourRow";
 import { writeAtomically } from "../platform/files";
 import { register, signOut } from "../services/account/account";
-import { formatBareHeight, formatHeight, formatLength } from "../utils/format";
+import { formatBareHeight, formatDuration, formatHeight, formatLength } from "../utils/format";
 import { newMember, startBackend } from "./support/backend";
 import { disk } from "./support/expoFileSystem";
 import { receiver } from "./support/expoLocation";
@@ -153,6 +153,22 @@ describe("Tour Detail", () => {
     expect(screen.getByTestId("caveat-composedAround")).toBeOnTheScreen();
   });
 
+  test("the route card leads a day to its summit and back, and says where a glacier lies", async () => {
+    const day = tours.find(({ title }) => title === "Raufußkopf");
+    const app = await openTour(day);
+    const rows = await screen.findAllByTestId("card-place");
+    const rowOf = (...texts) => new RegExp(texts.join(".*").replace(/\s/g, "\\s"));
+    expect(rows[0]).toHaveTextContent(rowOf("Hintervelm", formatDuration(0)));
+    expect(rows.at(-1)).toHaveTextContent(
+      rowOf("Hintervelm", formatLength(day.lengthM), formatDuration(day.durationMin))
+    );
+    expect(screen.getByTestId("route-card")).toHaveTextContent(rowOf("Raufußkopf", formatHeight(day.goalAltM)));
+    expect(screen.getByTestId("card-hardest")).toHaveTextContent(rowOf("Hardest", day.grade));
+
+    await app.navigate("TourDetail", { id: tours.find(({ title }) => /^Nebelhut-/.test(title)).id });
+    expect(await screen.findByTestId("caution-glacier")).toHaveTextContent(/^Glacier for \d.*, from \d/);
+  });
+
   test("the profile reads out the spot under the finger and marks it on the map", async () => {
     const end = (await http.get(`/tours/${tours[0].id}`)).data.profile.at(-1);
     await openTour(tours[0]);
@@ -226,6 +242,14 @@ test("a closed snowshoe tour says so on its page and in Navigate, and gets a bul
   await showMap({ testID: "navigate-map" });
   expect(await screen.findByTestId("navigate-notices")).toHaveTextContent(/15 December – 15 April/);
   http.interceptors.response.eject(closing);
+});
+
+test("a ski tour's steep stretches are marked where the bulletin names them, without a verdict", async () => {
+  await openTour(tours.find(({ title, sport }) => title === "Wildes Velmhorn" && sport === "ski_tour"));
+  expect((await screen.findAllByTestId("steep-marked"))[0]).toHaveTextContent(/Bulletin: Wind slab/);
+  expect(screen.getAllByTestId("card-steep")[0]).toHaveTextContent(/3\d° N, NE/);
+  expect(screen.getByTestId("steep-slopes")).toHaveTextContent(/No mark does not mean safe/);
+  expect(screen.getByTestId("card-grades")).toHaveTextContent(/Under 30°.*Over 45°/);
 });
 
 test.each([

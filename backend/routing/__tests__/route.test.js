@@ -121,6 +121,16 @@ const across = (name, sport, order = points => points) => {
 const kilometres = ({ lengthM }) => Math.round(lengthM / 1000);
 const near = metres => expect.closeTo(metres, -1);
 
+test("a route gets its card, and a line that is empty or too long a refusal", async () => {
+  const askCard = payload => server.app.inject({ method: "POST", url: "/api/route-card", payload });
+  const { cautions } = (await askCard(await across("glacier", "high_alpine"))).json();
+  expect(cautions).toMatchObject([{ kind: "glacier", lengthM: expect.closeTo(400, -2) }]);
+  const along = (...coordinates) => askCard({ geometry: { type: "LineString", coordinates } });
+  expect((await along([11.01, 47.01])).json()).toMatchObject({ lengthM: 0, hardest: null });
+  expect((await along()).statusCode).toBe(400);
+  expect(refusalOf(await along([11, 47], [11, 52]))).toEqual([400, "too_long"]);
+});
+
 test("of 1 km of ferrata and 3 km of T2, a hike takes the T2 and a via ferrata tour the ferrata", async () => {
   expect(await across("ferrata", "hike")).toMatchObject({
     lengthM: near(3000),

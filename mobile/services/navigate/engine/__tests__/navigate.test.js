@@ -5,6 +5,7 @@ import { METRES_PER_LAT, metresPerLon } from "@alpine-tours/core/geo/plane.js";
 import { measureLines, thinProfile } from "@alpine-tours/core/tours/profile.js";
 import { courseOf, stretchOf } from "../course.js";
 import { daylightFor } from "../daylight.js";
+import { nextPlace } from "../nextPlace.js";
 import { passesNear } from "../passes.js";
 import { advance, startProgress, turnRound } from "../progress.js";
 import { remainingOf } from "../remaining.js";
@@ -248,4 +249,20 @@ test("in Innsbruck on 21 December the sun sets at about 16:27, and a later arriv
   expect(early).toMatchObject({ arrival: now + 2 * HOUR_MS, isAfterSunset: false });
   expect(late.isAfterSunset).toBe(true);
   expect(unknown.arrival).toBeNull();
+});
+
+test.each([
+  [false, 0, "Hut", 400],
+  [false, 390, "Summit", 610],
+  [false, 1000, "Summit", 0],
+  [true, 0, "Hut", 600],
+  [true, 700, null, 300],
+])("on a course that is reversed: %s, the next place after %i m is %s, in %i m", (isReversed, alongM, name, aheadM) => {
+  const places = [
+    { name: null, atM: 0 },
+    { name: null, kind: "water", atM: 100 },
+    { name: "Hut", atM: 400 },
+    { name: "Summit", atM: 1000 },
+  ];
+  expect(nextPlace({ places }, { isReversed, lengthM: 1000 }, alongM)).toMatchObject({ name, aheadM });
 });

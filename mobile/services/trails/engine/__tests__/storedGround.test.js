@@ -2,6 +2,7 @@
 import { rmSync } from "node:fs";
 import { bboxContains } from "@alpine-tours/core/geo/bbox.js";
 import { inOneGo } from "@alpine-tours/core/inSlices.js";
+import { makeRouteCard } from "@alpine-tours/core/route-card/makeRouteCard.js";
 import { encodeTerrainPart } from "@alpine-tours/core/terrain/encodePart.js";
 import { isCovered } from "@alpine-tours/core/tiles/coverage.js";
 import { findWaysDown } from "@alpine-tours/core/trails/wayDown.js";
@@ -9,7 +10,7 @@ import { describeWithRealData } from "../../../../../backend/__tests__/support/r
 import { makeDataDir } from "../../../../../backend/__tests__/support/sampleData.js";
 import { trailsNear } from "../../../../../backend/region/__tests__/support/trails.js";
 import { openAtlas } from "../../../../../backend/region/atlas.js";
-import { createAtlasRouter } from "../../../../../backend/routing/atlasRouter.js";
+import { cardMapOf, createAtlasRouter } from "../../../../../backend/routing/atlasRouter.js";
 import { createRandom } from "../../../../../backend/sample/random.js";
 import { createPathfinder } from "../pathfinder.js";
 import { createStoredGround } from "../storedGround.js";
@@ -54,11 +55,29 @@ const suiteOn = (region, pairCount) => () => {
         return terrain.get(key) ?? terrain.set(key, encodeTerrainPart(atlas, cell)).get(key);
       },
       isOnMap: cell => isCovered(atlas.regions, cell),
+      regions: () => atlas.regions,
+      placesIn: async bbox => [...atlas.places(bbox)],
       edition: () => "",
       later: setImmediate,
       ...more,
     });
   const onServer = waypoints => outcomeOf(() => inOneGo(router.route({ waypoints, sport: "hike" })));
+
+  test("a plan's route card equals the server's, in summer and in winter", async () => {
+    const stored = download();
+    for (let made = 0; made < 6;) {
+      const { reply: route } = await onServer([pick(), pick()]);
+      if (!route) continue;
+      const plan = { ...route, sport: made++ % 2 ? "ski_tour" : "hike" };
+      const { slopes, ...theirs } = inOneGo(makeRouteCard(plan, cardMapOf(atlas))).reply;
+      const ours = await stored.card(plan);
+      expect(ours).toMatchObject({ reply: theirs, isUnsure: false });
+      // Stored heights are rounded, so that a slope at a class's very edge may fall on its other side.
+      const isListed = ({ fromM, toM }) =>
+        ours.reply.slopes.steep.some(other => other.fromM < toM && other.toM > fromM);
+      expect(slopes?.steep.filter(stretch => stretch.maxDeg > 31 && !isListed(stretch)) ?? []).toEqual([]);
+    }
+  });
 
   test(`${pairCount} random routes equal the server's, with heights within 2 m`, async () => {
     const stored = download();
