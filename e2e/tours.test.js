@@ -96,6 +96,16 @@ describeInBrowser("tours in Chromium", ({ server, openPage }) => {
     expect(await lastRow.boundingBox()).toEqual(before);
   });
 
+  test("a whole day's row gives its goal's height and its start in the reader's language", async () => {
+    await open("/tours", "tour-row", { locale: "de-DE" });
+    await page.getByTestId("tour-search").fill("Dohlenwand");
+    await waitForText("tour-row", /^\W*\d\s*Dohlenwand2\D?505\sm.*ab Hintervelm/);
+    await screenshot(page, "whole-days");
+    await page.getByTestId("tour-row").filter({ hasText: "Klettersteig" }).click();
+    await waitForText("fact-approachMin", "Zustieg");
+    await screenshot(page, "whole-day-ferrata");
+  });
+
   test("the profile follows the mouse and the arrow keys, beside the map in a wide window", async () => {
     await open(`/tours/${tours[0].id}`, "profile", { device: DESKTOP });
     const profile = page.getByTestId("profile");

@@ -2,6 +2,7 @@ import { bboxContains } from "#core/geo/bbox.js";
 import { metresFrom } from "#core/geo/plane.js";
 import { writeSpill } from "../scratch/spill.js";
 import { encodeTour } from "../../region/tourFormat.js";
+import { isMarkedUnfinished } from "../tours/titles.js";
 import { AT_GOAL_M } from "./goalDays.js";
 
 // A hut may be mapped as a point and as a building, and a summit as its cross too.
@@ -10,7 +11,7 @@ const SAME_GOAL_M = 200;
 /** The named summits and huts of an atlas in a box, each once. */
 export const summitsAndHuts = (atlas, bbox) => {
   const byName = new Map();
-  const places = [...atlas.places(bbox)].filter(({ kind }) => kind in AT_GOAL_M);
+  const places = [...atlas.places(bbox)].filter(place => place.kind in AT_GOAL_M && !isMarkedUnfinished(place));
   return places
     .sort((a, b) => a.id - b.id)
     .filter(({ name, kind, lon, lat }) => {

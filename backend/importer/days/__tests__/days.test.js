@@ -45,12 +45,17 @@ describe("the ground of a day", () => {
       osm.way(through([column, 5], [column, 7]), tags);
       addPeak(osm, [column, 7], name);
     });
+    addPeak(osm, [0, 2], "FIXME");
     osm.way(through([21, 5.5], [23, 5.5], [23, 6.5], [21, 6.5], [21, 5.5]), { natural: "glacier" });
     days = daysOf(await importOf(osm));
   });
 
   test.each(LAST_STRETCHES)("%s to the top", (name, tags, hasDay) => {
     expect(days.some(({ title }) => title === name)).toBe(hasDay);
+  });
+
+  test("a summit whose name is still to be found has no day", () => {
+    expect(days).toHaveLength(LAST_STRETCHES.filter(([, , hasDay]) => hasDay).length);
   });
 
   test("a waymarked path without a grade does not pass for graded", () => {
@@ -79,13 +84,20 @@ describe("a mountain", () => {
     osm.way(through([20, 3], [20, 5]), { highway: "via_ferrata", via_ferrata_scale: "3", name: "Eisenweg" });
     osm.way(through([22, 4], [23, 6]), { highway: "via_ferrata", via_ferrata_scale: "2", name: "Turmsteig" });
     osm.way(through([20, 12], [20, 14]), { highway: "via_ferrata", via_ferrata_scale: "2", name: "Fernsteig" });
+
+    osm.node(at(14, 10), { tourism: "alpine_hut", name: "Hütte" });
+    osm.node(at(14, 0), { highway: "bus_stop", name: "Post" });
+    osm.way(through([14, 0], [14, 5], [14, 9], [14, 10]), T2);
+    osm.way(through([15, 0], [14, 5]), { aerialway: "gondola" });
+    osm.node(at(14, 5), { place: "locality", name: "Bergstation" });
+    osm.way(through([15, 7], [14, 9]), { aerialway: "chair_lift" });
     return osm;
   };
   let tours;
   beforeAll(async () => (tours = [...(await importOf(mountain())).tours()]));
 
   test("has a normal way from a car park by a road, a loop and another valley, and its shoulder has none", () => {
-    const days = tours.filter(({ goalAltM }) => goalAltM);
+    const days = tours.filter(({ title }) => /Horn|Schulter/.test(title));
     expect(days.map(({ id, title, placeName, shape }) => [id, title, placeName, shape])).toEqual([
       ["d4", "Horn", "Unterdorf", "there_and_back"],
       ["d4-loop", "Horn (Joch)", "Unterdorf", "loop"],
@@ -96,6 +108,14 @@ describe("a mountain", () => {
       expect(day.geometry.coordinates.at(-1)).toEqual([day.startLon, day.startLat]);
       expect(passes(day, [8, 8])).toBe(true);
     }
+  });
+
+  test("a hut has its day from a bus stop and from a cable car, but none from a chair lift", () => {
+    const starts = tours.filter(({ title }) => /Hütte/.test(title)).map(day => [day.title, day.placeName]);
+    expect(starts).toEqual([
+      ["Hütte", "Post"],
+      ["Hütte (Bergstation)", "Bergstation"],
+    ]);
   });
 
   test("a day tells of the seasonal closures on its way", () => {
