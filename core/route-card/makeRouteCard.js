@@ -59,11 +59,7 @@ export function* makeRouteCard(tour, givenMap) {
   const summit = profile.reduce((top, sample) => (sample.altM > (top?.altM ?? 0) ? sample : top), null);
   const passes = yield* findPasses(sections, currentNetwork, map.placesIn);
   const places = choosePlaces(passes, { lengthM, summit, heightAt });
-  const minutes = splitTimes(
-    tour,
-    graded.stretches,
-    places.map(({ atM }) => atM)
-  );
+  const minutes = splitTimes(tour, graded.stretches, places);
   const reply = {
     lengthM: Math.round(lengthM),
     places: places.map((place, index) => ({ ...place, minutes: minutes[index] })),

@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { latSchema, lonSchema } from "../geo/position.js";
+import { fullDurationMin } from "../tours/duration.js";
 import { profileSampleSchema } from "../tours/fields.js";
 import { isWinterTour, SPORTS } from "../tours/sports.js";
 
@@ -21,6 +22,14 @@ export const cardRequestSchema = z.object({
 
 /** That body for a tour, without its texts. */
 export const cardRequestOf = tour => {
-  const { geometry, profile, sport, source, durationMin, isSample } = tour;
-  return { geometry, profile, sport, source, durationMin, isSample, isWinter: isWinterTour(tour) };
+  const { geometry, profile, sport, source, isSample } = tour;
+  return {
+    geometry,
+    profile,
+    sport,
+    source,
+    isSample,
+    durationMin: fullDurationMin(tour),
+    isWinter: isWinterTour(tour),
+  };
 };

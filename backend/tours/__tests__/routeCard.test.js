@@ -119,6 +119,11 @@ describe("the way to a summit", () => {
     expect(cardOf(UP, { durationMin: null }).places.map(({ minutes }) => minutes)).toEqual([0, null, null, null]);
   });
 
+  test("counts the time on a plan's via ferrata", () => {
+    const line = [500, 1500].map(east => [east, northOf(HAZARDS.findIndex(([kind]) => kind === "ferrata"))]);
+    expect(cardOf(line, { ground: { ferrataM: 1000 } }).places.at(-1).minutes).toBeCloseTo(170, -1);
+  });
+
   test("has the parking and the stop at whichever end they are", () => {
     const expected = at => [
       { at, kind: "parking", name: null, awayM: 50 },

@@ -1,4 +1,4 @@
-import { ferrataExtraMin } from "@alpine-tours/core/tours/duration.js";
+import { ferrataExtraMin, fullDurationMin } from "@alpine-tours/core/tours/duration.js";
 import { estimateDurationMin } from "@alpine-tours/core/tours/measure.js";
 import { useTranslation } from "react-i18next";
 import { Text } from "react-native";
@@ -17,5 +17,9 @@ const FerrataTime = ({ figures, ferrataM }) => {
     </Text>
   );
 };
+
+/** The same for a saved tour, unless its duration counts the ferrata already. */
+export const TourFerrataTime = ({ tour }) =>
+  fullDurationMin(tour) === tour.durationMin ? null : <FerrataTime figures={tour} ferrataM={tour.ground.ferrataM} />;
 
 export default FerrataTime;

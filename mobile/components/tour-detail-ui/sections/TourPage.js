@@ -1,4 +1,3 @@
-import { estimateDurationMin } from "@alpine-tours/core/tours/measure.js";
 import { isWinterTour } from "@alpine-tours/core/tours/sports.js";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
@@ -16,7 +15,7 @@ import ElevationProfile from "../../tour/ElevationProfile";
 import LargeMap from "../../tour/LargeMap";
 import MissingDetail from "../../tour/MissingDetail";
 import TourCaveats from "../../tour/TourCaveats";
-import FerrataTime from "../../tour/FerrataTime";
+import { TourFerrataTime } from "../../tour/FerrataTime";
 import TourFacts from "../../tour/TourFacts";
 import TourHeading from "../../tour/TourHeading";
 import TourMap from "../../tour/TourMap";
@@ -53,9 +52,7 @@ const TourPage = ({ tour, onOpen }) => {
           <TourHeading tour={facts} />
           {isWithdrawn && <Notice testID="tour-withdrawn" tone="warning" text={t("detail.withdrawn")} />}
           <TourFacts tour={facts} />
-          {facts.ground && facts.durationMin === estimateDurationMin(facts) && (
-            <FerrataTime figures={facts} ferrataM={facts.ground.ferrataM} />
-          )}
+          <TourFerrataTime tour={facts} />
           {isWinter && <TourLevel facts={facts} detail={detail} />}
           <TourCaveats tour={facts} />
           {facts.source !== "catalog" && !ownRecord && (

@@ -6,6 +6,7 @@ import { useSettings } from "../../../hooks/useSettings";
 import { spacing, type } from "../../../styles/theme";
 import { profileChart } from "../../../utils/profileChart";
 import DetailSection from "../DetailSection";
+import { TourFerrataTime } from "../FerrataTime";
 import LandmarkList from "../LandmarkList";
 import ProfileGraph from "../ProfileGraph";
 import GroundKey from "../route-card/GroundKey";
@@ -34,6 +35,7 @@ const NotesPage = ({ tour, routeCard }) => {
     <View testID="print-notes" style={styles.page}>
       <TourHeading tour={tour} />
       <TourFacts tour={tour} />
+      <TourFerrataTime tour={tour} />
       <TourCaveats tour={tour} />
       <Text style={type.body}>{t("startsAt", { position: formatUtm(start) })}</Text>
       <DetailSection title={t("tours:detail.profile")}>

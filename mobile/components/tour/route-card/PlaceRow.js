@@ -10,7 +10,7 @@ import { groundLook, slopeLook } from "./looks";
 import Remark from "./Remark";
 import Swatch from "./Swatch";
 
-export const PLACE_COLUMNS = [64, 62, 58];
+export const PLACE_COLUMNS = [62, 68, 60];
 
 const ICONS = {
   ...PLACE_ICONS,

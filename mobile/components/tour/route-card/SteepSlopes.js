@@ -10,7 +10,7 @@ import { slopeLook } from "./looks";
 import Remark from "./Remark";
 import Swatch from "./Swatch";
 
-const WIDTHS = [104, 62, 56];
+const WIDTHS = [104, 66, 58];
 
 // The treeline has no metres, so the reader has to tell on which side of it a stretch lies.
 const describePart = part => {
