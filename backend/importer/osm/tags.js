@@ -10,9 +10,12 @@ const THOUSANDS = /^(-?[1-9])[.,'’\s](\d{3})(?:[.,](\d+))?$/;
 const NAME_KEYS = /^(?:(?:alt|loc|reg|official|short|old|int|nat)_)?name(?::[a-z]{2,3}(?:[-_][A-Za-z]{2,8})?)?$/;
 const BARRED = new Set(["no", "private", "military"]);
 
-/** Keys that nothing here reads. Without them, most buildings have the same tags as the next one. */
-export const UNUSED_KEYS =
-  /^(?:addr:|building:|roof:|contact:(?!phone$|mobile$|website$)|source|created_by|check_date|survey:date|maxspeed|lit$)/;
+const UNUSED_KEY_STARTS = `addr: building: roof: contact:(?!phone$|mobile$|website$) source created_by check_date
+  survey:date maxspeed lit$ crossing smoothness bicycle cycleway sidewalk lanes lane_ turn: tactile_ kerb segregated
+  layer$ width$ incline$ motor_vehicle motorcar motorcycle horse mtb wheelchair leaf_ generator: material$ backrest$`;
+
+/** Keys that nothing here reads. Without them, most buildings and streets have the same tags as the next one. */
+export const UNUSED_KEYS = new RegExp(`^(?:${UNUSED_KEY_STARTS.split(/\s+/).join("|")})`);
 
 /** Tags as the kind of object that a PBF block gives, so that the rules see only one kind. */
 export const asTags = plain => Object.assign(Object.create(null), plain);
