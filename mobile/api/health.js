@@ -8,7 +8,7 @@ export const getHealth = async () => {
   const tilesBefore = tilesReceived();
   // A server with a full disk answers 503, and still gives its map and tours.
   const reply = await http
-    .get("/health", { anonymous: true, timeout: TIMEOUT_MS, validateStatus: null })
+    .get("/health", { anonymous: true, timeout: TIMEOUT_MS, validateStatus: () => true })
     .catch(() => null);
   // A browser opens six connections to a server, so on a slow line the call can time out waiting behind tiles.
   if (!reply && tilesReceived() > tilesBefore) return getHealth();
