@@ -154,7 +154,7 @@ describeInBrowser("offline areas in the browser", ({ server, openPage }) => {
 
     await openMapAt(SAMPLE_SPOTS.village, 15);
     await page.getByTestId("map-way-down").click();
-    await seeText("way-stop", ways.find(({ goal }) => goal.kind === "stop").goal.name);
+    await seeText("way-stop-length", `${ways.find(({ goal }) => goal.kind === "stop").route.lengthM} m`);
     expect(await accessibilityFindings(page)).toEqual([]);
     await screenshot(page, "offline-way-down");
 

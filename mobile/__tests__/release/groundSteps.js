@@ -9,11 +9,14 @@ const walkedLine = async (phone, way) => {
   await phone.press(`${way}-start`);
   await phone.find("navigate-end");
   const line = await drawnLine(phone);
-  await phone.press("navigate-end");
+  // A tap that follows too closely on the one before counts as its double, and is ignored.
+  await phone.until(async () => !phone.has("navigate-end") || (await phone.press("navigate-end")));
   return line;
 };
 
-export default async (phone, { start, home }) => {
+// Without the fix that a build applies, Hermes V1 loses what is awaited in an arrow that destructures a parameter.
+export default async (phone, input) => {
+  const { start, home } = input;
   (await phone.map()).longPress(home);
   const slope = await phone.until(() => phone.texts("spot-slope")[0]);
   const altM = Number(phone.texts("spot-altitude")[0].replace(/\D/g, ""));

@@ -124,6 +124,7 @@ const expectGround = seen => {
 const groundInput = () => ({ start: [ground.start.lon, ground.start.lat], home });
 
 test("so are a spot's height, the route there, the way down and the planner's trails", async () => {
+  await server.stop();
   await phone.moveTo(ground.start);
   phone.kill();
   // Before the steps leave a draft of their plan behind.

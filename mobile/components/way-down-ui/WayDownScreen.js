@@ -34,7 +34,9 @@ const WayDownScreen = () => {
           {...way}
           icon={GOAL_ICONS[kind] ?? "map-marker"}
           title={name ?? t(`kinds.${kind}`)}
-          subtitle={[name && t(`kinds.${kind}`), altM !== null && formatHeight(altM)].filter(Boolean).join(" · ")}
+          subtitle={[name && t(`kinds.${kind}`), altM !== null && t("altitude", { height: formatHeight(altM) })]
+            .filter(Boolean)
+            .join(" · ")}
           remark={t(`remarks.${kind}`, { defaultValue: "" })}
         />
       ))}

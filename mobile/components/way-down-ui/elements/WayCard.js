@@ -22,6 +22,7 @@ const WayCard = ({ icon, title, subtitle, remark, route, awayM, isUnsure, hasPre
   const startWalking = useStartWalking();
   const tour = useMemo(() => tourOfRoute(route, title), [route, title]);
   const isThere = route.lengthM <= ON_PATH_M;
+  const isOffPath = route.snapped[0].distanceM > ON_PATH_M;
   return (
     <View testID={testID} style={styles.card}>
       <View style={styles.header}>
@@ -33,7 +34,7 @@ const WayCard = ({ icon, title, subtitle, remark, route, awayM, isUnsure, hasPre
           {Boolean(subtitle) && <Text style={type.subtitle}>{subtitle}</Text>}
         </View>
         <Text testID={`${testID}-time`} maxFontSizeMultiplier={MAX_TITLE_SCALE} style={type.title}>
-          {isThere ? t("here") : formatDuration(route.durationMin)}
+          {isThere ? t(isOffPath ? "atPath" : "here") : formatDuration(route.durationMin)}
         </Text>
       </View>
       {!isThere && hasPreview && <TourMap tour={tour} gaps={NO_GAPS} style={styles.preview} />}

@@ -7,6 +7,8 @@ import Notice from "../../common/Notice";
 
 // A vaguer fix may lie on the wrong side of a ridge.
 const USABLE_ACCURACY_M = 100;
+// Nobody gets far in this time, and the receiver needs some of it to start.
+const NOTICEABLE_AGE_MS = 20_000;
 // A screen reader speaks each change of the text.
 const STEP_M = 10;
 
@@ -17,7 +19,7 @@ const StartNotices = ({ start: { fix, isCurrent, isApproximate, now }, path }) =
   const inSteps = metres => formatLength(STEP_M * Math.ceil(metres / STEP_M));
   return (
     <>
-      {!isCurrent && (
+      {!isCurrent && now - fix.time > NOTICEABLE_AGE_MS && (
         <Notice
           testID="way-age"
           tone="warning"
