@@ -1,7 +1,9 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { startServerProcess } from "../../scripts/serverProcess.cjs";
 import http from "../api/http";
 import { accountStore, register, restoreAccount, signIn, signOut } from "../services/account/account";
+import { describeError } from "../utils/describeError";
 import { formatHeight, formatLength } from "../utils/format";
 import { newMember, startBackend } from "./support/backend";
 import { keychain } from "./support/expoSecureStore";
@@ -58,6 +60,18 @@ test("a visitor registers, signs out, mistypes the password and signs in", async
   fireEvent.changeText(screen.getByTestId("field-password"), password);
   await press("account-submit");
   expect(await screen.findByText(email)).toBeOnTheScreen();
+});
+
+test("a visitor is told when the server takes no new members", async () => {
+  const closed = await startServerProcess({ region: "sample", environment: { REGISTRATION: "closed" } });
+  const redirecting = http.interceptors.request.use(config => ({ ...config, baseURL: `${closed.url}/api` }));
+  try {
+    const refusal = await register(newMember()).catch(error => error);
+    expect(describeError(refusal)).toBe("This server takes no new members. Ask whoever runs it for an account.");
+  } finally {
+    http.interceptors.request.eject(redirecting);
+    await closed.remove();
+  }
 });
 
 test("a member changes the password and stays signed in", async () => {

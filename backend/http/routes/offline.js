@@ -1,3 +1,4 @@
+import { setImmediate as nextTurn } from "node:timers/promises";
 import { BATCH_CONTENT_TYPE, encodeBatch } from "#core/offline/batch.js";
 import {
   batchRequestSchema,
@@ -27,10 +28,17 @@ export default async app => {
     }
   );
 
-  app.post("/api/offline/estimate", { schema: { body: estimateRequestSchema }, config: ESTIMATE_CONFIG }, request => {
-    const { runs, ...look } = request.body;
-    return app.sizeEstimator.estimate(lookOf(look), unionRuns(runs));
-  });
+  app.post(
+    "/api/offline/estimate",
+    { schema: { body: estimateRequestSchema }, config: ESTIMATE_CONFIG },
+    async request => {
+      const { runs, ...look } = request.body;
+      // Checking, joining and measuring 20,000 runs each take a while, and others go in between.
+      await nextTurn();
+      const joined = await nextTurn(unionRuns(runs));
+      return app.sizeEstimator.estimate(lookOf(look), joined);
+    }
+  );
 
   app.post(
     "/api/offline/tours",
