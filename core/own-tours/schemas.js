@@ -141,9 +141,6 @@ export const ownerFieldsSchema = z.object({
 /** A tour as its owner gets it. */
 export const ownTourSchema = tourDetailSchema.extend(ownerFieldsSchema.shape);
 
-/** A tour as its owner or anyone else gets it. */
-export const anyTourSchema = tourDetailSchema.extend(ownerFieldsSchema.partial().shape);
-
 /** The reply of `GET /api/me/tours`: every tour that the member has or had. `version` changes with any of it. */
 export const tourVersionsSchema = z.object({
   version: z.string(),

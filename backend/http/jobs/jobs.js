@@ -1,7 +1,7 @@
 // Each job takes `{ db, atlas, room, userId }` and its input, and gives a whole reply: `{ status, headers, bytes }`.
 import { GPX_TYPE } from "#core/gpx/format.js";
 import { gpxFileName, writeGpx } from "#core/gpx/writeGpx.js";
-import { anyTourSchema } from "#core/own-tours/schemas.js";
+import { ownTourSchema } from "#core/own-tours/schemas.js";
 import { unionRuns } from "#core/tiles/tileRuns.js";
 import { tourDetailSchema } from "#core/tours/schemas.js";
 import * as members from "../../accounts/deleteMember.js";
@@ -48,8 +48,11 @@ const askedTour = async ({ db, userId }, id) => {
 
 export const warmUp = () => NO_CONTENT;
 
-export const readTour = async (context, { id }) =>
-  json(anyTourSchema.parse(withRouteCard(await askedTour(context, id), context.atlas)));
+export const readTour = async (context, { id }) => {
+  const tour = await askedTour(context, id);
+  const schema = context.userId && tour.ownerId === context.userId ? ownTourSchema : tourDetailSchema;
+  return json(schema.parse(withRouteCard(tour, context.atlas)));
+};
 
 export const readTours = async ({ db, atlas, userId }, { ids }) => {
   const remainingIds = [...new Set(ids)];

@@ -28,7 +28,10 @@ const damaged = name => ({
 const noDatabase = () => new ApiError(503, "no_database", "The database does not answer.");
 
 export default async app => {
-  const readState = async () => ({ ...(await catalogueState(app.db)), isFull: await app.isFull() });
+  const readState = async () => {
+    const [state, isFull] = await Promise.all([catalogueState(app.db), app.isFull()]);
+    return { ...state, isFull };
+  };
   // Shared, so that questions do not pile up before a database that hangs.
   let asking = null;
   const askDatabase = async () => {

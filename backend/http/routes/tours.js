@@ -1,12 +1,19 @@
 import { z } from "zod";
 import { GPX_TYPE } from "#core/gpx/format.js";
-import { anyTourSchema } from "#core/own-tours/schemas.js";
-import { tourDetailsRequestSchema, tourDetailsSchema, tourPageSchema, tourQuerySchema } from "#core/tours/schemas.js";
+import { ownTourSchema } from "#core/own-tours/schemas.js";
+import {
+  tourDetailSchema,
+  tourDetailsRequestSchema,
+  tourDetailsSchema,
+  tourPageSchema,
+  tourQuerySchema,
+} from "#core/tours/schemas.js";
 import { followRegions } from "../../tours/followRegions.js";
 import { listTours } from "../../tours/listing/listTours.js";
 
 const DETAILS_BODY_LIMIT = 8192;
 const EXPORTS_PER_MINUTE = 600;
+const anyTourSchema = z.union([ownTourSchema, tourDetailSchema]);
 
 export default async app => {
   const following = followRegions(app.db, app.regions, err =>
