@@ -122,6 +122,8 @@ for (const { region, spot, elsewhere, canRun } of JOURNEYS) {
       await page.getByTestId("tab-Tours").click();
       await page.getByTestId("tour-row").first().waitFor();
       await screenshot(page, `journey-${region}-tours`);
+      const minorSwitch = page.getByTestId("showsMinor");
+      if (await minorSwitch.isVisible()) await minorSwitch.click();
       const titles = await scrollThroughList(page);
       expect(titles.length).toBeGreaterThan(30);
       expect(titles).toEqual(catalogue);

@@ -90,6 +90,7 @@ for (const { region, spot, elsewhere, canRun } of JOURNEYS) {
     expect(await offline.screen.findByText("Not downloaded")).toBeVisible();
 
     await offline.press("tab-Tours");
+    if (catalogue.some(({ isMinor }) => isMinor)) await offline.press("showsMinor");
     expect(await scrollThroughList(offline, catalogue.length)).toEqual([
       ...new Set(catalogue.map(({ title }) => title)),
     ]);

@@ -38,7 +38,7 @@ test("the list's geometry equals that of its rows and headers laid end to end", 
 
 test("a late scroll event, or a hidden screen's, does not undo a jump, but the user's own scrolling counts", () => {
   const list = {
-    count: 300,
+    rows: { selection: new Uint32Array(300) },
     letters: [0, 100, 200].map(start => ({ start })),
     metrics: { rowHeight: 100, headerHeight: 30 },
   };
