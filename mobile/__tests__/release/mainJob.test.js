@@ -38,7 +38,8 @@ beforeAll(async () => {
 
   const { path: start, ways } = await askServer("/way-down", { lon: lon + 0.004, lat: lat - 0.003 });
   const route = await askServer("/route", { waypoints: [start, { lon, lat }] });
-  ground = { start, ways, route, spot: await fromServer(`/spot?lon=${lon}&lat=${lat}`) };
+  const way = ways.find(({ route: { lengthM } }) => lengthM > 100);
+  ground = { start, way, route, spot: await fromServer(`/spot?lon=${lon}&lat=${lat}`) };
 });
 
 afterAll(async () => {
@@ -117,11 +118,11 @@ const expectGround = seen => {
     altM: expect.closeTo(ground.spot.altM, -0.7),
     slope: expect.stringMatching(/^\d+° slope/),
     routeHere: lineOf(ground.route),
-    wayDown: lineOf(ground.ways.find(({ goal }) => goal.kind === "road").route),
+    wayDown: lineOf(ground.way.route),
     planned: lineOf(ground.route),
   });
 };
-const groundInput = () => ({ start: [ground.start.lon, ground.start.lat], home });
+const groundInput = () => ({ start: [ground.start.lon, ground.start.lat], home, goalKind: ground.way.goal.kind });
 
 test("so are a spot's height, the route there, the way down and the planner's trails", async () => {
   await server.stop();
