@@ -12,10 +12,10 @@ const BLANK_RECORD = Object.fromEntries(COPY_COLUMNS.map(column => [column, null
 export const catalogueState = db =>
   db.selectFrom("catalogueState").select(["epoch", "revision"]).executeTakeFirstOrThrow();
 
-/** Whether over `MAX_CHANGED_TOURS` tours have changed after a revision. */
-export const hasManyChanges = async (db, sinceRevision) => {
+/** Whether over `count` tours have changed after a revision. */
+export const hasManyChanges = async (db, sinceRevision, count = MAX_CHANGED_TOURS) => {
   const changed = db.selectFrom("tours").select("id").where("revision", ">", sinceRevision);
-  return Boolean(await changed.limit(1).offset(MAX_CHANGED_TOURS).executeTakeFirst());
+  return Boolean(await changed.limit(1).offset(count).executeTakeFirst());
 };
 
 /** Runs a query on the tours table, and gives each tour's row with its `COPY_COLUMNS`. */

@@ -9,6 +9,8 @@ import { catalogueTours, pageAfter } from "./tourRows.js";
 
 // Requests are answered between two steps.
 const TOURS_PER_STEP = 200;
+// Changes are read in one step, so more than these make a whole new copy.
+const MAX_MERGED_TOURS = 1000;
 
 const keptByDatabase = new WeakMap();
 
@@ -27,7 +29,7 @@ const readUnchangedTours = async (db, { epoch, revision }) => {
 
 const renew = async (db, known) => {
   const state = await catalogueState(db);
-  const isUsable = known?.epoch === state.epoch && !(await hasManyChanges(db, known.revision));
+  const isUsable = known?.epoch === state.epoch && !(await hasManyChanges(db, known.revision, MAX_MERGED_TOURS));
   const base = isUsable ? known : await readUnchangedTours(db, state);
   const changes = await catalogueChanges(db, base.revision);
   if (changes.revision === base.revision) return base;

@@ -6,7 +6,7 @@ import { createTurns } from "./turns.js";
 const THREADS_PER_LANE = 2;
 const HEAP_MB = 512;
 
-const READS = ["readTour", "readTours", "exportTour", "tourVersions", "toursThrough", "warmUp"];
+const READS = ["readTour", "readTours", "exportTour", "tourVersions", "toursThrough", "catalogueSince", "warmUp"];
 
 const createLane = ({ dataDir, databaseUrl }) => ({
   inTurn: createTurns(THREADS_PER_LANE),
@@ -25,7 +25,8 @@ const createLane = ({ dataDir, databaseUrl }) => ({
 
 /**
  * Takes the work whose size members decide off the server's thread. `answerByJob(reply, name, input)` sends the answer
- * of one of `jobs.js`. Writes have their own threads, since they may wait for a lock.
+ * of one of `jobs.js`, and `runJob` resolves to it.
+ * Writes have their own threads, since they may wait for a lock.
  */
 export const addJobs = app => {
   const [reading, writing] = [createLane(app.settings), createLane(app.settings)];
@@ -49,6 +50,7 @@ export const addJobs = app => {
     );
   };
 
+  app.decorate("runJob", runJob);
   app.decorate("answerByJob", async (reply, name, input) => {
     const { status, headers, bytes } = await runJob(reply, name, input);
     return reply

@@ -1,4 +1,5 @@
 // Each job takes `{ db, atlas, room, userId }` and its input, and gives a whole reply: `{ status, headers, bytes }`.
+import { encodeChanges } from "#core/catalogue/encodeChanges.js";
 import { GPX_TYPE } from "#core/gpx/format.js";
 import { gpxFileName, writeGpx } from "#core/gpx/writeGpx.js";
 import { ownTourSchema } from "#core/own-tours/schemas.js";
@@ -13,6 +14,7 @@ import * as photos from "../../own-tours/photos/photoStore.js";
 import * as reading from "../../own-tours/readTour.js";
 import { saveOwnTour } from "../../own-tours/saveOwnTour.js";
 import * as versions from "../../own-tours/tourVersions.js";
+import { catalogueChanges } from "../../tours/catalogueChanges.js";
 import * as favourites from "../../tours/favourites.js";
 import { photoLink } from "../../tours/photoLinks.js";
 import { withQuickRouteCard, withRouteCard } from "../../tours/routeCards.js";
@@ -79,6 +81,11 @@ export const tourVersions = async ({ db, userId }, { known }) => {
   const present = await versions.tourVersions(db, userId);
   return present.version === known ? NO_CONTENT : json(present);
 };
+
+export const catalogueSince = async ({ db }, { since }) => ({
+  status: 200,
+  bytes: new Uint8Array(encodeChanges(await catalogueChanges(db, since))),
+});
 
 let findToursThrough;
 export const toursThrough = async ({ db }, { runs }) =>

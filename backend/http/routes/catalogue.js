@@ -19,7 +19,7 @@ export default async app => {
   };
 
   app.get("/api/catalogue", { config, schema: { querystring } }, async (request, reply) => {
-    const file = await feed(request.query);
+    const file = await feed(request.query, async since => (await app.runJob(reply, "catalogueSince", { since })).bytes);
     reply.header("cache-control", "no-store");
     if (!file) return reply.code(204).send();
     reply.type(FILE_TYPE);
