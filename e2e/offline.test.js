@@ -162,6 +162,7 @@ describeInBrowser("offline areas in the browser", ({ server, openPage }) => {
     await seeText("way-spot-length", `${route.lengthM} m`);
     await page.getByTestId("way-spot-start").click();
     await seeText("navigate-length", `${route.lengthM} m`);
+    await seeText("navigate-next", "St. Orlen");
     await page.getByTestId("navigate-end").click();
 
     const view = { center: SAMPLE_SPOTS.village, zoom: 14 };
@@ -176,6 +177,11 @@ describeInBrowser("offline areas in the browser", ({ server, openPage }) => {
       await page.mouse.click(...(await pixelOf(page, view, position)));
     await seeText("total-ascent", /\d/);
     await page.getByTestId("profile").waitFor();
+    await page.getByTestId("planner-print").click();
+    await seeText("card-access-start", "Lärcheggbahn");
+    await seeText("card-grades", /Road|Track|T\d/);
+    expect(await page.getByTestId("card-unsure").count()).toBe(0);
+    await page.getByTestId("print-close").click();
     await context.clearPermissions();
     await server.start();
   });
