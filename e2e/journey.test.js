@@ -124,6 +124,7 @@ for (const { region, spot, elsewhere, canRun } of JOURNEYS) {
       await screenshot(page, `journey-${region}-tours`);
       const minorSwitch = page.getByTestId("showsMinor");
       if (await minorSwitch.isVisible()) await minorSwitch.click();
+      await page.getByTestId("tour-count").getByText(String(catalogue.length)).waitFor();
       const titles = await scrollThroughList(page);
       expect(titles.length).toBeGreaterThan(30);
       expect(titles).toEqual(catalogue);

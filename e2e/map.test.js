@@ -95,7 +95,7 @@ describeInBrowser("the Map screen in Chromium", ({ openPage }) => {
 
   test("a wide window lists the tours in view beside the map, and the keyboard opens a pin", async () => {
     await open("/", { device: DESKTOP });
-    await tap("map-sport-via_ferrata");
+    await tap("map-sport-freeride");
     const [list, map] = [await boxOf("tours-in-view"), await boxOf("map-view")];
     expect(list.x + list.width).toBeLessThanOrEqual(map.x);
     expect(await accessibilityFindings(page)).toEqual([]);
@@ -105,7 +105,7 @@ describeInBrowser("the Map screen in Chromium", ({ openPage }) => {
     await page.locator(".leaflet-overlay-pane path").first().waitFor({ state: "attached" });
     await screenshot(page, "map-wide");
     await tap("panel-close");
-    await page.getByRole("button", { name: `${title}, Via ferrata` }).press("Enter");
+    await page.getByRole("button", { name: `${title}, Freeride` }).press("Enter");
     await waitForText("tour-card", title);
     await tap("tour-card-open");
     await page.waitForURL(/\/tours\/./);

@@ -23,8 +23,8 @@ const textsIn = folder =>
       return file.endsWith(".js") ? [readFileSync(file, "utf8")] : [];
     });
 
-/** The text of each of the app's source files, core's included. */
-const sourceTexts = () => ["..", "../../core"].flatMap(folder => textsIn(path.join(__dirname, folder)));
+/** The text of each of the app's source files, and of core's tours, whose table of sports names icons. */
+const sourceTexts = () => ["..", "../../core/tours"].flatMap(folder => textsIn(path.join(__dirname, folder)));
 
 /** The code point of every icon whose name the sources hold as a string. A few strings are such a name by chance. */
 const iconsInUse = () => {
