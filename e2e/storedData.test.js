@@ -21,7 +21,8 @@ describeInBrowser("what earlier versions stored in the browser", ({ server, open
     await page.goto("/");
     await page.locator(".tiles-stored .leaflet-tile-loaded").first().waitFor();
     await shown("tab-Offline").click();
-    await shown("area-card", /St\. Orlen.*Map only.*Update/s).waitFor();
+    // 0.1.0 stored no heights and trails.
+    await shown("area-card", name === "0.1.0.json" ? /St\. Orlen.*Map only.*Update/s : /St\. Orlen.*Ready/s).waitFor();
     await shown("tab-MyTours").click();
     await seeTour("Zur Ödalm", "Synced");
     await shown("my-tours-recorded").click();

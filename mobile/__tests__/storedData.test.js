@@ -67,7 +67,9 @@ describe.each(fixtures)("the phone of %s", name => {
     expect({ status, areas }).toMatchObject({ status: "open", areas: expected.areas });
     expect(areas.map(({ state }) => state)).toEqual(["ready", "paused"]);
     let checked = 0;
-    expect(await app.offlineAreas.verify("winter", areas[0].runs.winter, count => (checked += count))).toBe(0);
+    for (const [tileset, runs] of Object.entries(areas[0].runs)) {
+      expect(await app.offlineAreas.verify(tileset, runs, count => (checked += count))).toBe(0);
+    }
     expect(checked).toBe(Object.keys(phone.files).filter(file => file.startsWith("offline/tiles/")).length);
     expect(await app.readKeptTour("r3")).toMatchObject({ title: "Ödkarspitze", geometry: { type: "LineString" } });
     expect(await app.searchKeptPlaces("odkar")).toMatchObject([{ name: "Ödkarhütte", altM: 1750 }]);
