@@ -1,10 +1,17 @@
 import { availableParallelism } from "node:os";
 import "./scripts/testEnvironment.cjs";
 
+// Many test servers run at once, and each further worker costs its start.
+process.env.TILE_WORKERS = "1";
+
 // The app's engines are plain ES modules without React or native code, so they are tested in Node.
 const APP_ENGINES = ["mobile/services", "mobile/storage", "mobile/utils"];
 
-const nodeProject = { testEnvironment: "node", transform: {}, modulePathIgnorePatterns: ["<rootDir>/bench/peers"] };
+const nodeProject = {
+  testEnvironment: "<rootDir>/scripts/nodeTestEnvironment.cjs",
+  transform: {},
+  modulePathIgnorePatterns: ["<rootDir>/bench/peers"],
+};
 
 export default {
   reporters: ["default", "<rootDir>/scripts/noteSkippedTests.cjs"],

@@ -1,12 +1,16 @@
 const { availableParallelism } = require("node:os");
 require("../scripts/testEnvironment.cjs");
 
+// Many test servers run at once, and each further worker costs its start.
+process.env.TILE_WORKERS = "1";
+
 const phoneProject = platform => {
   const [, { caller }] = require(`jest-expo/${platform}/jest-preset`).transform["\\.[jt]sx?$"];
   return {
     displayName: platform,
     preset: `jest-expo/${platform}`,
     rootDir: __dirname,
+    testEnvironment: "<rootDir>/__tests__/support/environment.cjs",
     testMatch: ["<rootDir>/__tests__/**/*.test.js"],
     testPathIgnorePatterns: ["/node_modules/", "/__tests__/release/"],
     resolver: "react-native-worklets/jest/resolver",

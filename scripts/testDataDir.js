@@ -5,7 +5,7 @@ import path from "node:path";
 import { hashSources } from "../backend/hashSources.js";
 import { ROOT } from "./root.js";
 
-const SOURCES = ["backend/importer", "backend/region", "backend/sample", "core/tours", "core/trails", "core/map-style"];
+const SOURCES = ["backend/importer", "backend/region", "backend/routing", "backend/sample", "core", "package.json"];
 
 const onProgress = () => {};
 

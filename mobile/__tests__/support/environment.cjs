@@ -1,0 +1,3 @@
+module.exports = require("../../../scripts/quickGlobals.cjs")(
+  require("@react-native/jest-preset/jest/react-native-env")
+);

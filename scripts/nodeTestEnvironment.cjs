@@ -1,0 +1,1 @@
+module.exports = require("./quickGlobals.cjs")(require("jest-environment-node").TestEnvironment);
