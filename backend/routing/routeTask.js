@@ -17,8 +17,7 @@ const JOBS = {
 const atlasOf = createAtlasKeeper();
 let opened = null;
 
-const routerFor = map => {
-  const atlas = atlasOf(map);
+const routerOn = atlas => {
   if (opened?.atlas !== atlas) opened = { atlas, router: createAtlasRouter(atlas) };
   return opened.router;
 };
@@ -30,7 +29,9 @@ export default ({ map, job, request, deadline }) => {
   };
   try {
     checkTime();
-    return { json: JSON.stringify(inOneGo(JOBS[job](routerFor(map), request, atlasOf(map)), checkTime).reply) };
+    // Asked once: just after an import, each call opens the map anew and closes the one before.
+    const atlas = atlasOf(map);
+    return { json: JSON.stringify(inOneGo(JOBS[job](routerOn(atlas), request, atlas), checkTime).reply) };
   } catch (error) {
     if (!(error instanceof RoutingRefusal)) throw error;
     return { refusal: [422, error.code, error.message] };

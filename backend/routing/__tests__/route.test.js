@@ -356,6 +356,12 @@ test("a search ends at its deadline, and the next one works", () => {
   expect(kilometres(JSON.parse(routeTask({ map, job: "route", request, deadline: Infinity }).json))).toBe(3);
 });
 
+test("a route is answered while the server has yet to notice an import", () => {
+  const map = { dataDir: server.dataDir, version: "of the map before" };
+  const request = { waypoints: [at(500, 500), at(1500, 500)], sport: "hike" };
+  expect(kilometres(JSON.parse(routeTask({ map, job: "route", request, deadline: Infinity }).json))).toBe(3);
+});
+
 test("routes follow a region that is imported anew", async () => {
   const ends = [[8500, 9000], BORDER_TRAIL.at(-1)];
   const changed = new Promise(resolve => server.app.regions.onChange(resolve));
